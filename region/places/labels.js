@@ -1,8 +1,8 @@
 // A place's name in each language, made up from the names that the map has when it lacks one.
+import { toLatin } from '../../rules/alphabets.js';
 import { meaningOf, STREET } from './generic-words.js';
 import {
   hasCyrillic,
-  toLatin,
   toRussianLetters,
   unmixAlphabets,
   withUzbekApostrophes,

@@ -1,12 +1,7 @@
-const table = (list) => new Map(list.split(/\s+/).map((pair) => pair.split('=')));
+import { inCaseOf, letterTable, toLatin } from '../../../rules/alphabets.js';
 
-/** Russian, Uzbek and Karakalpak letters in the Uzbek Latin alphabet. */
-export const LATIN_OF = table(`а=a б=b в=v г=g д=d е=e ё=yo ж=j з=z и=i й=y к=k л=l м=m н=n о=o п=p
-  р=r с=s т=t у=u ф=f х=x ц=ts ч=ch ш=sh щ=sh ъ=ʼ ы=i ь= э=e ю=yu я=ya ў=oʻ қ=q ғ=gʻ ҳ=h ә=a ң=n
-  ө=o ү=u і=i`);
-
-const RUSSIAN_OF = table(`yoʻ=йу oʻ=у gʻ=г sh=ш ch=ч ts=ц yo=ё yu=ю ya=я ye=е a=а b=б c=ц d=д e=е
-  f=ф g=г h=х i=и ı=ы j=ж k=к l=л m=м n=н o=о p=п q=к r=р s=с t=т u=у v=в w=в x=х y=й z=з ʼ=`);
+const RUSSIAN_OF = letterTable(`yoʻ=йу oʻ=у gʻ=г sh=ш ch=ч ts=ц yo=ё yu=ю ya=я ye=е a=а b=б c=ц d=д
+  e=е f=ф g=г h=х i=и ı=ы j=ж k=к l=л m=м n=н o=о p=п q=к r=р s=с t=т u=у v=в w=в x=х y=й z=з ʼ=`);
 const LATIN_LETTER = new RegExp([...RUSSIAN_OF.keys()].join('|'), 'gi');
 
 const LATIN_TWINS = 'aceopxyABCEHKMOPTX';
@@ -36,22 +31,6 @@ export function unmixAlphabets(text) {
 
 /** Writes oʻ and gʻ with the sign that Uzbek spelling asks for. */
 export const withUzbekApostrophes = (text) => text.replace(AFTER_O_OR_G, 'ʻ');
-
-const isCapital = (letter = '') => letter !== letter.toLowerCase();
-
-function inCaseOf(original, replacement, following) {
-  if (!isCapital(original[0])) return replacement;
-  if (isCapital(following)) return replacement.toUpperCase();
-  return replacement.charAt(0).toUpperCase() + replacement.slice(1);
-}
-
-export const toLatin = (text) =>
-  text
-    .replace(/(?<!\p{L})ц/giu, (letter) => inCaseOf(letter, 'с'))
-    .replace(/(?<=^|[^\p{L}]|[аеиоуъь])е/giu, (letter) => inCaseOf(letter, 'йе'))
-    .replace(/[\u0400-\u04ff]/g, (letter, at, whole) =>
-      inCaseOf(letter, LATIN_OF.get(letter.toLowerCase()) ?? letter, whole[at + 1]),
-    );
 
 /** Uzbek, in either alphabet, in the letters that a Russian reader knows. */
 export const toRussianLetters = (text) =>

@@ -1,6 +1,7 @@
 // A word has three keys, each blind to more than the last: its spelling, its sound and its outline.
 // The beginning of a word has the beginning of the word's outline, so one sorted list serves all.
-import { APOSTROPHES, LATIN_OF, unmixAlphabets } from './alphabets.js';
+import { LATIN_OF } from '../../../rules/alphabets.js';
+import { APOSTROPHES, unmixAlphabets } from './alphabets.js';
 
 const SPECIAL_LETTERS = { x: 'h', q: 'k', w: 'v', ı: 'i', ş: 'sh', ç: 'ch', ß: 'ss', '№': ' ' };
 const INVISIBLE = /[\p{M}\p{Cf}]/u;
