@@ -23,3 +23,6 @@ export const NO_WISHES = Object.freeze({
   noSmoking: false,
   comment: '',
 });
+
+/** The reasons that only a driver or the operator can give. A passenger's reason is free text. */
+export const CANCEL_REASONS = { noShow: 'no_show', operator: 'operator' };
