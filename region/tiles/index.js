@@ -1,16 +1,16 @@
 import { availableParallelism } from 'node:os';
 import { Piscina } from 'piscina';
+import { MAX_WAITING_TILES, isTile } from '../../rules/tiles.js';
 import { padBounds } from '../area/bounds.js';
 import { makeServiceArea } from '../area/service-area.js';
 import { readManifest } from '../storage.js';
-import { MAX_ZOOM, MIN_ZOOM, tileAt } from './mercator.js';
+import { tileAt } from './mercator.js';
 
 export { tilesPart } from './build.js';
 
 /** The map goes on this far past the service area, so that a screen at its edge is full. */
 const MARGIN_M = 3000;
 const MOST_WORKERS = 2;
-const MOST_WAITING = 256;
 const IDLE_MS = 5 * 60_000;
 
 /** `render` rejects at once when too many tiles are waiting already. */
@@ -24,7 +24,7 @@ export function createTileRenderer(dir) {
     workerData: { dir },
     minThreads: 0,
     maxThreads: Math.min(MOST_WORKERS, Math.ceil(availableParallelism() / 2)),
-    maxQueue: MOST_WAITING,
+    maxQueue: MAX_WAITING_TILES,
     idleTimeout: IDLE_MS,
     // On a machine with few cores, offers and chat come before the map.
     niceIncrement: 5,
@@ -34,7 +34,7 @@ export function createTileRenderer(dir) {
 
   return {
     has(z, x, y) {
-      if (![z, x, y].every(Number.isInteger) || z < MIN_ZOOM || z > MAX_ZOOM) return false;
+      if (!isTile({ z, x, y })) return false;
       const [first, last] = [tileAt(northWest, z), tileAt(southEast, z)];
       return x >= first.x && x <= last.x && y >= first.y && y <= last.y;
     },

@@ -1,7 +1,8 @@
 // A label is shown unless a more important one that is shown is in its way. The question is asked
 // of the whole map and not of one tile, so neighbouring tiles agree and no label is cut.
+import { TILE_PX } from '../../rules/tiles.js';
 import { candidateFinder, WIDEST_PX } from './label-candidates.js';
-import { pixelsPerUnit, TILE_PX, tileBox } from './mercator.js';
+import { pixelsPerUnit, tileBox } from './mercator.js';
 import { LABELS } from './style.js';
 
 const CLEARANCE_PX = 14;

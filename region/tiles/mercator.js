@@ -1,7 +1,6 @@
 // Shapes are stored in whole units of a Web Mercator world that is 2^30 units wide.
-export const TILE_PX = 512;
-export const MIN_ZOOM = 10;
-export const MAX_ZOOM = 18;
+import { TILE_PX } from '../../rules/tiles.js';
+
 const WORLD = 2 ** 30;
 
 export const worldX = (lng) => Math.round((lng / 360 + 0.5) * WORLD);

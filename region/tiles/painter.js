@@ -1,8 +1,9 @@
 import { createRequire } from 'node:module';
 import { createCanvas, GlobalFonts } from '@napi-rs/canvas';
+import { TILE_PX } from '../../rules/tiles.js';
 import { DOT_GAP_PX } from './label-candidates.js';
 import { labelsOn } from './label-layout.js';
-import { pixelsPerUnit, TILE_PX, tileBox } from './mercator.js';
+import { pixelsPerUnit, tileBox } from './mercator.js';
 import { toPalettePng } from './palette-png.js';
 import { openShapes } from './shapes.js';
 import { COLOUR, LAYERS, lineWidthAt } from './style.js';

@@ -1,6 +1,6 @@
 // Tiles travel over patchy mobile data, and a small fixed palette makes them several times lighter.
 import { encode } from 'fast-png';
-import { TILE_PX } from './mercator.js';
+import { TILE_PX } from '../../rules/tiles.js';
 import { COLOUR } from './style.js';
 
 const rgb = (hex) => [1, 3, 5].map((at) => parseInt(hex.slice(at, at + 2), 16));
