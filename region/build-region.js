@@ -32,5 +32,16 @@ export function buildRegion(
   const { id, bytes } = writeRegion(dir, facts, { roads, places, tiles });
   const { bounds } = serviceArea;
   const turnRestrictions = roads.restrictionCount;
-  return { dir, id, name, centre, bounds, roadKm, cutOffKm, turnRestrictions, bytes };
+  return {
+    dir,
+    id,
+    name,
+    centre,
+    bounds,
+    roadKm,
+    cutOffKm,
+    turnRestrictions,
+    ...places.counts,
+    bytes,
+  };
 }

@@ -6,18 +6,17 @@ import { sampleTown } from './sample-town/index.js';
 import { findManifest } from './storage.js';
 
 const PREFIX = 'sample-town-';
+const SOURCE_FOLDERS = [import.meta.dirname, path.join(import.meta.dirname, '../rules')];
 /** An older copy may still serve a running process, so it is not removed at once. */
 const KEEP_OLD_COPIES_MS = 24 * 60 * 60 * 1000;
 
 /** Changes whenever the code that makes or stores the town does. */
 function sourceFingerprint() {
   const hash = createHash('sha256');
-  const isSource = (name) => /^(?!testing)[^.]+\.js$/.test(name);
-  for (const name of fs
-    .readdirSync(import.meta.dirname, { recursive: true })
-    .filter(isSource)
-    .sort()) {
-    hash.update(fs.readFileSync(path.join(import.meta.dirname, name)));
+  const isSource = (name) => /^(?!testing)[^.]+\.js(on)?$/.test(name);
+  for (const folder of SOURCE_FOLDERS) {
+    const names = fs.readdirSync(folder, { recursive: true }).filter(isSource).sort();
+    for (const name of names) hash.update(fs.readFileSync(path.join(folder, name)));
   }
   return hash.digest('hex').slice(0, 12);
 }

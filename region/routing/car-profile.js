@@ -46,6 +46,7 @@ const forCars = (tags, key) =>
 
 /** 'open', 'visitors', 'closed', or undefined when the tags do not say. */
 function accessOf(tags) {
+  if (tags.taxi === 'no') return 'closed';
   const value = CAR_CLASSES.map((name) => tags[name]).find(Boolean) ?? tags.access;
   const values = value?.split(/\s*;\s*/) ?? [];
   if (values.some((one) => OPEN.includes(one))) return 'open';
@@ -85,7 +86,8 @@ function boardingPenaltyOf({ highway, tunnel = 'no', bridge = 'no' }) {
 }
 
 export function isCarRoad(tags) {
-  if (!TOWN_KMH.has(tags.highway) || tags.area === 'yes' || tags.impassable === 'yes') return false;
+  if (!TOWN_KMH.has(tags.highway) || tags.area === 'yes') return false;
+  if (tags.impassable === 'yes' || tags.smoothness === 'impassable') return false;
   return tags.service !== 'emergency_access' && accessOf(tags) !== 'closed';
 }
 
@@ -101,7 +103,7 @@ export function waitAt(tags) {
   const { barrier } = tags;
   if (!barrier) return tags.highway === 'traffic_signals' ? SIGNAL_SECONDS : 0;
   const access = accessOf(tags);
-  if (access === 'closed') return Infinity;
+  if (access === 'closed' || tags.locked === 'yes') return Infinity;
   if (OPENINGS.includes(barrier) || (barrier === 'kerb' && tags.kerb !== 'raised')) return 0;
   return access || GATES.includes(barrier) ? GATE_SECONDS : Infinity;
 }

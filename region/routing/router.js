@@ -1,3 +1,4 @@
+import { UNITS_PER_DEGREE } from './arcs.js';
 import { DriveFinder } from './drive-finder.js';
 import { MAINLAND } from './islands.js';
 import { RouteLine } from './route-line.js';
@@ -7,6 +8,7 @@ const totalsOf = ({ metres, seconds }) => ({
   metres: Math.round(metres),
   seconds: Math.round(seconds),
 });
+const pointOf = ({ lat, lng }) => ({ lat: lat / UNITS_PER_DEGREE, lng: lng / UNITS_PER_DEGREE });
 const sumOf = (legs, key) => legs.reduce((sum, leg) => sum + leg[key], 0);
 
 /** Answers routes from the data that `roadsPart` built, in whole metres and seconds. */
@@ -34,7 +36,13 @@ export function openRouter(data) {
     if (drives.includes(null)) return null;
     const legs = drives.map(totalsOf);
     const polyline = line.encode(spots, drives);
-    return { metres: sumOf(legs, 'metres'), seconds: sumOf(legs, 'seconds'), polyline, legs };
+    return {
+      metres: sumOf(legs, 'metres'),
+      seconds: sumOf(legs, 'seconds'),
+      polyline,
+      legs,
+      stopsAt: spots.map(pointOf),
+    };
   }
 
   function drivesTo(origins, target) {

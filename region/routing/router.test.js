@@ -56,6 +56,12 @@ describe('a route', () => {
     assert.equal(way(pointAt(350, -20), pointAt(50, 10)), '.b.');
   });
 
+  test('says where it meets each point', () => {
+    const { stopsAt } = block({}).route(pointAt(50, -20), pointAt(200, 180), pointAt(350, 10));
+    const expected = [pointAt(50, 0), pointAt(200, 100), pointAt(350, 0)];
+    assert.ok(expected.every((point, i) => metresBetween(point, stopsAt[i]) < 1));
+  });
+
   test('goes round the block to a point behind it on a one-way street', () => {
     const { route, way } = block(ONE_WAY);
     assert.equal(way(pointAt(300, 0), pointAt(100, 0)), '.ceda.');
@@ -92,6 +98,9 @@ describe('tags on a road', () => {
     [{ access: 'no', psv: 'yes' }, 'adec', 'ceda'],
     [{ access: 'no', motor_vehicle: 'yes' }, 'abc', 'cba'],
     [{ motor_vehicle: 'agricultural; forestry' }, 'adec', 'ceda'],
+    [{ smoothness: 'impassable' }, 'adec', 'ceda'],
+    [{ smoothness: 'bad' }, 'abc', 'cba'],
+    [{ motorcar: 'yes', taxi: 'no' }, 'adec', 'ceda'],
     [{ maxspeed: '5' }, 'adec', 'ceda'],
     [{ maxspeed: 'UZ:urban' }, 'abc', 'cba'],
   ];
@@ -114,6 +123,9 @@ describe('tags on a node', () => {
     [{ barrier: 'bollard', motorcar: 'yes' }, 'abc'],
     [{ barrier: 'gate' }, 'abc'],
     [{ barrier: 'gate', access: 'private' }, 'adec'],
+    [{ barrier: 'gate', locked: 'yes' }, 'adec'],
+    [{ barrier: 'gate', locked: 'no' }, 'abc'],
+    [{ barrier: 'lift_gate', taxi: 'no' }, 'adec'],
     [{ barrier: 'kerb' }, 'abc'],
   ];
   for (const [tags, expected] of cases) {
