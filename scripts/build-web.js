@@ -19,7 +19,7 @@ function hashSources() {
   return hash.digest('hex');
 }
 
-function writeCompressedTwins() {
+function writeCompressedCopies() {
   for (const name of readdirSync(DIST_DIR, { recursive: true })) {
     if (!COMPRESSIBLE.test(name)) continue;
     const file = path.join(DIST_DIR, name);
@@ -31,7 +31,7 @@ function writeCompressedTwins() {
 
 export function exportApp(script) {
   installPackages(APP_DIR);
-  runNpm(APP_DIR, ['run', script], { EXPO_OFFLINE: '1', EXPO_NO_TELEMETRY: '1' });
+  runNpm(APP_DIR, `run ${script}`, { EXPO_OFFLINE: '1', EXPO_NO_TELEMETRY: '1' });
 }
 
 export function buildWeb() {
@@ -39,6 +39,6 @@ export function buildWeb() {
   if (existsSync(BUILT_FROM) && readFileSync(BUILT_FROM, 'utf8') === sources) return;
   console.error('Building the web app.');
   exportApp('export:web');
-  writeCompressedTwins();
+  writeCompressedCopies();
   writeFileSync(BUILT_FROM, sources);
 }

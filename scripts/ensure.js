@@ -1,5 +1,5 @@
-// Makes what a command needs, when it is missing or out of date: `ensure.js packages web`.
-// It runs before any package is installed, so scripts/ imports only Node's own modules.
+// `ensure.js packages web` installs or builds those things, if they are missing or out of date.
+// It runs before any package is installed, so it imports only Node's own modules.
 import { buildWeb, exportApp } from './build-web.js';
 import { installPackages } from './install-packages.js';
 import { APP_DIR, ROOT_DIR } from './npm.js';
@@ -11,7 +11,4 @@ const STEPS = {
   'phone-bundles': () => exportApp('export:phones'),
 };
 
-// An install that this script started runs `prepare`, which would build what nobody asked for.
-if (!process.env.REGIONAL_TAXI_INSTALLING) {
-  for (const step of process.argv.slice(2)) STEPS[step]();
-}
+for (const step of process.argv.slice(2)) STEPS[step]();

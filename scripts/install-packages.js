@@ -21,7 +21,5 @@ function isInstalled(dir) {
 export function installPackages(dir) {
   if (isInstalled(dir)) return;
   console.error(`Installing the packages of ${dir}. The first time takes a few minutes.`);
-  runNpm(dir, ['install', '--include=dev', '--no-save', '--no-audit', '--no-fund'], {
-    REGIONAL_TAXI_INSTALLING: '1',
-  });
+  runNpm(dir, 'install --include=dev --no-save --no-audit --no-fund');
 }

@@ -4,20 +4,16 @@ import { fileURLToPath } from 'node:url';
 export const ROOT_DIR = fileURLToPath(new URL('..', import.meta.url));
 export const APP_DIR = fileURLToPath(new URL('../app', import.meta.url));
 
-/** Runs a Node program to its end, and ends this process too if it fails. */
-export function runNode(args, options) {
-  const { status } = spawnSync(process.execPath, args, { stdio: 'inherit', ...options });
-  if (status !== 0) process.exit(status ?? 1);
-}
-
 /**
- * Runs the npm that started this script, in `dir`. The flags undo what an outer
- * `npm install --global` hands down. Standard output is left to the command that was asked for.
+ * Runs `npm COMMAND` in `dir`, and ends this process if it fails. Its messages go to standard
+ * error, so that standard output holds only the result of the user's own command.
  */
-export function runNpm(dir, args, env) {
-  runNode([process.env.npm_execpath, '--prefix', dir, '--global=false', ...args], {
+export function runNpm(dir, command, env) {
+  const { status } = spawnSync(`npm ${command}`, {
+    shell: true,
     cwd: dir,
     env: { ...process.env, ...env },
     stdio: ['ignore', process.stderr, process.stderr],
   });
+  if (status !== 0) process.exit(status ?? 1);
 }

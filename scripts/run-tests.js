@@ -1,6 +1,8 @@
 // `run-tests.js SUFFIX FOLDER… [--flag=value…]`, because Node 20's test runner takes no globs.
+import { spawnSync } from 'node:child_process';
 import { availableParallelism } from 'node:os';
-import { runNode } from './npm.js';
+import { installPackages } from './install-packages.js';
+import { ROOT_DIR } from './npm.js';
 import { sourceFiles } from './source-files.js';
 
 const [suffix, ...rest] = process.argv.slice(2);
@@ -13,11 +15,16 @@ if (files.length === 0) {
   process.exit(1);
 }
 
-runNode([
-  '--test',
-  '--test-reporter=spec',
-  // The default leaves one core idle, which on two cores is half of them.
+const reporters = ['spec', ...(process.env.TEST_RESULTS_FILE ? ['./.ci/results-reporter.js'] : [])];
+const flags = [
+  ...reporters.flatMap((name) => [`--test-reporter=${name}`, '--test-reporter-destination=stdout']),
+  // By default Node leaves one core unused, which is half of a two-core machine.
   `--test-concurrency=${availableParallelism()}`,
   ...rest.filter(isFlag),
-  ...files,
-]);
+];
+
+installPackages(ROOT_DIR);
+const { status } = spawnSync(process.execPath, ['--test', ...flags, ...files], {
+  stdio: 'inherit',
+});
+process.exitCode = status ?? 1;

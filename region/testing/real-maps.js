@@ -9,7 +9,9 @@ const FOLDER = path.resolve(import.meta.dirname, '../../../shared/region');
 export const realFile = (name) => path.join(FOLDER, name);
 
 /** Options for a test that needs those files. */
-export const needsRealMaps = { skip: !fs.existsSync(FOLDER) && `${FOLDER} is absent` };
+export const needsRealMaps = {
+  skip: !fs.existsSync(FOLDER) && `the real maps are not in ${FOLDER}`,
+};
 
 export async function readRealMap(name, wants) {
   const read = (pbf) => readMapData(pbf, null, wants);
