@@ -1,12 +1,22 @@
 import { makeServiceArea } from './area/service-area.js';
-import { openPlaces } from './places/index.js';
+import { addOwnPlaces, openPlaces } from './places/index.js';
 import { openRouter } from './routing/router.js';
 import { readManifest, readPart } from './storage.js';
 
 export async function loadRegion(dir) {
   const manifest = readManifest(dir);
   const { id, name, sample, centre, attribution, polygon } = manifest;
-  const { search, reverse } = openPlaces(readPart(dir, 'places', manifest));
+  const serviceArea = makeServiceArea(polygon);
+  const places = readPart(dir, 'places', manifest);
+
+  function placesFrom(data) {
+    const { search, reverse, relabel } = openPlaces(data);
+    const searchNear = (query) =>
+      search({ ...query, lat: query.lat ?? centre.lat, lng: query.lng ?? centre.lng });
+    return { search: searchNear, reverse, relabel };
+  }
+  const mapPlaces = placesFrom(places);
+
   return {
     dir,
     id,
@@ -14,10 +24,14 @@ export async function loadRegion(dir) {
     sample,
     centre,
     attribution,
-    ...makeServiceArea(polygon),
+    ...serviceArea,
     ...openRouter(readPart(dir, 'roads', manifest)),
-    search: (query) =>
-      search({ ...query, lat: query.lat ?? centre.lat, lng: query.lng ?? centre.lng }),
-    reverse,
+    ...mapPlaces,
+
+    /** `search`, `reverse` and `relabel` that also know `rows`, each `{ name, otherNames, lat, lng }`. */
+    withOwnPlaces(rows) {
+      const served = rows.filter(serviceArea.contains);
+      return served.length > 0 ? placesFrom(addOwnPlaces(places, served)) : mapPlaces;
+    },
   };
 }

@@ -1,6 +1,11 @@
 import { meaningNamed } from './generic-words.js';
 import { capitalised } from './labels.js';
 
+export const KINDS = ['street', 'house', 'area', 'place', 'corner'];
+
+export const BEFORE_NUMBER = ', ';
+export const BETWEEN_STREETS = { uz: ' va ', ru: ' и ', en: ' and ' };
+
 /** Gives entries and houses their `{ label, kind, detail }` in a language. */
 export function describer(data) {
   const { labels, entryKinds, entryCategories, entryStreets, entryAreas } = data;
@@ -19,7 +24,7 @@ export function describer(data) {
     house(house, language) {
       const [owner, area] = [houseOwners[house], houseAreas[house]];
       return {
-        label: `${labels[language][owner]}, ${houseNumbers[house]}`,
+        label: labels[language][owner] + BEFORE_NUMBER + houseNumbers[house],
         kind: 'house',
         detail: area === owner ? '' : (labels[language][area] ?? ''),
       };

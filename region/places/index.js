@@ -1,8 +1,12 @@
 import { buildPlaces } from './build/index.js';
 import { describer } from './describe.js';
 import { kindOf } from './features.js';
+import { relabeller } from './relabel.js';
 import { openReverse } from './reverse.js';
 import { openSearch } from './search/index.js';
+
+export { addOwnPlaces } from './build/own-places.js';
+export { KINDS as PLACE_KINDS } from './describe.js';
 
 export const placesPart = {
   wants: (type, tags) => Boolean(tags['addr:housenumber'] ?? kindOf(type, tags)),
@@ -11,5 +15,6 @@ export const placesPart = {
 
 export function openPlaces(data) {
   const describe = describer(data);
-  return { search: openSearch(data, describe), reverse: openReverse(data, describe) };
+  const reverse = openReverse(data, describe);
+  return { search: openSearch(data, describe), reverse, relabel: relabeller(data, reverse) };
 }

@@ -9,6 +9,7 @@ const AT_SMALL_PLACE_M = 30;
 const ON_STREET_M = 100;
 const IN_AREA_M = 600;
 const NEAR_M = 300;
+const AT_OWN_PLACE_M = 30;
 
 const NEAR = {
   uz: (name) => `${name} yaqinida`,
@@ -29,8 +30,8 @@ export function openReverse(data, describe) {
   /** Returns a function that gives the nearest point's `{ id, metres }`. */
   function finder(bytes, coords, idOf, offsetOf) {
     const nearest = openPointIndex(bytes, origin);
-    return (point, withinM) => {
-      const found = nearest(point, withinM);
+    return (point, withinM, accepts) => {
+      const found = nearest(point, withinM, accepts && ((i) => accepts(idOf(i))));
       if (found === undefined) return NOTHING;
       const at = offsetOf(found);
       return {
@@ -56,12 +57,19 @@ export function openReverse(data, describe) {
   const nearestPlace = entryFinder(data.placeIndex, data.placeOwners, data.placeOffsets);
   const nearestArea = entryFinder(data.areaIndex, data.areaOwners, data.areaOffsets);
 
-  /** A house number serves a driver best, unless a landmark is nearer. */
+  const isOwn = (entry) => entry >= data.firstOwnEntry;
+  const hasOwnPlaces = isOwn(data.entryKinds.length - 1);
+  const isLandmark = (entry) =>
+    isOwn(entry) || meaningNamed(data.entryCategories[entry])?.group === 'landmark';
+
+  /** A house number serves a driver best, unless a landmark is nearer or the operator named the spot. */
   function exactLabel(point, language) {
+    const own = hasOwnPlaces ? nearestPlace(point, AT_OWN_PLACE_M, isOwn) : NOTHING;
+    if (own !== NOTHING) return labels[language][own.id];
     const house = nearestHouse(point, AT_HOUSE_M);
     const place = nearestPlace(point, Math.min(house.metres, AT_LANDMARK_M));
     const name = place === NOTHING ? undefined : labels[language][place.id];
-    if (name && meaningNamed(data.entryCategories[place.id])?.group === 'landmark') return name;
+    if (name && isLandmark(place.id)) return name;
     if (house !== NOTHING) return describe.house(house.id, language).label;
     if (place.metres > AT_SMALL_PLACE_M) return undefined;
     const street = labels[language][data.entryStreets[place.id]];

@@ -28,7 +28,7 @@ function bracketedForms(name) {
   return inside ? [name, before + after, inside + after] : [name];
 }
 
-function namesOf({ kind, category, names }, entry) {
+export function namesOf({ kind, category, names }, entry) {
   const forms = names.flatMap(bracketedForms).map((name) => wordsOf(name).slice(0, MOST_WORDS));
   const meanings = [kind === 'street' ? STREET : category, ...forms.flat().map((w) => w.meaning)];
   const meaningTerms = [...new Set(meanings)].filter(Boolean).map(meaningTerm);
@@ -62,8 +62,18 @@ function termsByTypoKey(terms) {
   return lists;
 }
 
-export function buildNameIndex(entries) {
-  const names = entries.flatMap(namesOf);
+/** The names that an index was built from. */
+export function namesIn({ nameEntries, nameTelling, nameTermStarts, nameTerms, termSpellings }) {
+  return Array.from(nameEntries, (entry, name) => {
+    const terms = [];
+    for (let i = nameTermStarts[name]; i < nameTermStarts[name + 1]; i++) {
+      terms.push(termSpellings[nameTerms[i]]);
+    }
+    return { entry, terms, telling: nameTelling[name] };
+  });
+}
+
+export function buildNameIndex(names) {
   const terms = [...new Set(names.flatMap((name) => name.terms))]
     .map(describeTerm)
     .sort((a, b) => (a.outline < b.outline ? -1 : Number(a.outline > b.outline)));

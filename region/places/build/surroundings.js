@@ -26,6 +26,12 @@ export function indexEntries(entries, origin, accepts) {
   };
 }
 
+/** Returns a function that gives the entry of the nearest point in an index, or NONE. */
+export function ownerFinder(bytes, owners, origin) {
+  const nearest = openPointIndex(bytes, origin);
+  return (point, withinM) => owners[nearest(point, withinM)] ?? NONE;
+}
+
 /** Finds the street and the area that a point belongs to; each is an entry's number or NONE. */
 export function surroundings(entries, origin, streets) {
   const areas = indexEntries(entries, origin, ({ kind, isTown }) => kind === 'area' && !isTown);
@@ -45,8 +51,8 @@ export function surroundings(entries, origin, streets) {
   });
 
   return {
-    areaNear: (point, withinM) => areas.owners[nearestArea(point, withinM)] ?? NONE,
-    streetNear: (point, withinM) => streets.owners[nearestStreet(point, withinM)] ?? NONE,
+    areaNear: ownerFinder(areas.bytes, areas.owners, origin),
+    streetNear: ownerFinder(streets.bytes, streets.owners, origin),
 
     /** The street or area that an address names. */
     named(name, point) {

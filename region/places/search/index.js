@@ -1,4 +1,3 @@
-import { MAX_LENGTH } from '../../../rules/limits.js';
 import { DEFAULT_LANGUAGE } from '../../../rules/vocabulary.js';
 import { isNameWord, wordsOf } from '../spelling/words.js';
 import { COST, COSTLIEST_EXACT } from './costs.js';
@@ -9,6 +8,7 @@ import { shortlist } from './shortlist.js';
 import { typoFinder } from './typos.js';
 import { openVocabulary } from './vocabulary.js';
 
+const MOST_CHARACTERS = 500;
 const MOST_WORDS = 12;
 
 export function openSearch(data, describe) {
@@ -37,15 +37,16 @@ export function openSearch(data, describe) {
   }
 
   return function search({ q, lat, lng, language = DEFAULT_LANGUAGE, limit = 10 }) {
-    const typed = wordsOf(q.slice(0, MAX_LENGTH.placeLabel)).slice(0, MOST_WORDS);
+    const typed = wordsOf(q.slice(0, MOST_CHARACTERS)).slice(0, MOST_WORDS);
     findMatches(vocabulary.lookUp(typed));
     return shortlist(matches, { lat, lng }, limit).map((match) => {
       const { label, kind, detail } =
         match.id < matches.firstHouse
           ? describe.entry(match.id, language)
           : describe.house(match.id - matches.firstHouse, language);
+      const approximate = match.cost + matches.best >= COST.houseNotMatched;
       const distanceM = Math.round(match.metres);
-      return { label, lat: match.lat, lng: match.lng, distanceM, kind, detail };
+      return { label, lat: match.lat, lng: match.lng, distanceM, kind, detail, approximate };
     });
   };
 }

@@ -1,6 +1,6 @@
 import { makeServiceArea } from '../../area/service-area.js';
 import { boxRing, pointAt } from '../../testing/drawn-map.js';
-import { openPlaces, placesPart } from '../index.js';
+import { addOwnPlaces, openPlaces, placesPart } from '../index.js';
 
 /** 20 km across, around the corner from which the helpers below count metres east and south. */
 export const AREA = makeServiceArea({
@@ -25,4 +25,7 @@ export const mapOf = (features) => ({
   areas: [],
 });
 
-export const placesOf = (features) => openPlaces(placesPart.build(mapOf(features), AREA));
+export function placesOf(features, ownPlaces) {
+  const data = placesPart.build(mapOf(features), AREA);
+  return openPlaces(ownPlaces ? addOwnPlaces(data, ownPlaces) : data);
+}

@@ -1,0 +1,66 @@
+// Entries are stored as columns: one array for each fact, with an item for each entry.
+import { LANGUAGES } from '../../../rules/vocabulary.js';
+import { boundsOf } from '../features.js';
+import { packLists } from './lists.js';
+import { NONE } from './surroundings.js';
+
+const PLACE_STREET_WITHIN_M = 150;
+const AREA_WITHIN_M = 1200;
+
+function middlePointOf({ coords }) {
+  const middle = 2 * Math.floor(coords.length / 4);
+  return { lat: coords[middle], lng: coords[middle + 1] };
+}
+
+const areaOf = (entry, around) =>
+  entry.kind === 'area' ? NONE : around.areaNear(middlePointOf(entry), AREA_WITHIN_M);
+
+function streetOf(entry, around) {
+  if (entry.kind !== 'place') return NONE;
+  const point = middlePointOf(entry);
+  const named = entry.streetName ? around.named(entry.streetName, point) : NONE;
+  return named === NONE ? around.streetNear(point, PLACE_STREET_WITHIN_M) : named;
+}
+
+function boxOf({ coords }) {
+  const { south, west, north, east } = boundsOf(coords);
+  return [south, west, north, east];
+}
+
+const byLanguage = (valueIn) =>
+  Object.fromEntries(LANGUAGES.map((language) => [language, valueIn(language)]));
+
+export function entryColumns(entries, around) {
+  const coords = packLists(
+    entries.map((entry) => entry.coords),
+    Float64Array,
+  );
+  return {
+    labels: byLanguage((language) => entries.map(({ labels }) => labels[language])),
+    entryKinds: entries.map(({ kind }) => kind),
+    entryCategories: entries.map(({ category }) => category?.en ?? ''),
+    entryStreets: Int32Array.from(entries, (entry) => streetOf(entry, around)),
+    entryAreas: Int32Array.from(entries, (entry) => areaOf(entry, around)),
+    entryBounds: Float64Array.from(entries.flatMap(boxOf)),
+    entryCoordStarts: coords.starts,
+    entryCoords: coords.items,
+  };
+}
+
+export function joined(first, second) {
+  if (Array.isArray(first)) return first.concat(second);
+  const both = new first.constructor(first.length + second.length);
+  both.set(first);
+  both.set(second, first.length);
+  return both;
+}
+
+/** The columns of `data`, followed by `more` from `entryColumns`. */
+export function withMoreEntries(data, { labels, entryCoordStarts, ...more }) {
+  const coordStarts = entryCoordStarts.slice(1).map((start) => start + data.entryCoords.length);
+  return {
+    ...Object.fromEntries(Object.keys(more).map((key) => [key, joined(data[key], more[key])])),
+    labels: byLanguage((language) => joined(data.labels[language], labels[language])),
+    entryCoordStarts: joined(data.entryCoordStarts, coordStarts),
+  };
+}
