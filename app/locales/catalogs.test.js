@@ -2,11 +2,9 @@ import { priceTrip } from '../../rules/fare';
 import { STATUSES } from '../../rules/order-states';
 import * as codes from '../../rules/vocabulary';
 import { keyFamilies, wholeKeys } from '../testing/keysInCode';
-import en from './en';
-import ru from './ru';
 import systemRu from './system.ru.json';
 import systemUz from './system.uz.json';
-import uz from './uz';
+import { catalogOf, en, ru, TOPICS, uz } from './texts';
 
 /** For each key that the code puts together, the endings that it can have. */
 const FAMILIES = {
@@ -52,7 +50,9 @@ const PLURAL_FORMS = { uz: [''], ru: ['_one', '_few', '_many'], en: ['_one', '_o
 
 const entriesOf = (catalog, prefix = '') =>
   Object.entries(catalog).flatMap(([name, value]) =>
-    typeof value === 'string' ? [[prefix + name, value]] : entriesOf(value, `${prefix}${name}.`),
+    typeof value === 'object'
+      ? entriesOf(value, `${prefix}${name}.`)
+      : [[prefix + name, value ?? '']],
   );
 const keysOf = (catalog) => entriesOf(catalog).map(([key]) => key);
 const withoutForm = (key) => key.replace(/_(one|few|many|other)$/, '');
@@ -68,6 +68,11 @@ const english = Object.fromEntries(entriesOf(en).map(([key, text]) => [withoutFo
 
 test('every key that is put together at run time is listed here', () => {
   expect(distinct(keyFamilies())).toEqual(distinct(Object.keys(FAMILIES)));
+});
+
+test('no key is written in two topics', () => {
+  const keys = TOPICS.flatMap((topic) => keysOf(catalogOf('uz', [topic])));
+  expect(keys.toSorted()).toEqual(distinct(keys));
 });
 
 describe.each(Object.entries({ uz, ru, en }))('%s', (language, catalog) => {

@@ -2,9 +2,7 @@ import 'intl-pluralrules'; // Hermes has no Intl.PluralRules.
 import i18n from 'i18next';
 import { initReactI18next } from 'react-i18next';
 import { DEFAULT_LANGUAGE } from '../../rules/vocabulary';
-import en from './en';
-import ru from './ru';
-import uz from './uz';
+import { en, ru, uz } from './texts';
 
 i18n.use(initReactI18next).init({
   resources: { uz: { translation: uz }, ru: { translation: ru }, en: { translation: en } },

@@ -1,7 +1,7 @@
 // Where the flows start from, and ways to read the map.
 import { fireEvent } from '@testing-library/react-native';
 import { Platform } from 'react-native';
-import en from '../locales/en';
+import { en } from '../locales/texts';
 import { launch, server } from './app';
 import { phone } from './native/phone';
 import { byId, reads, tap, type } from './user';

@@ -1,15 +1,7 @@
-import { readFileSync } from 'node:fs';
-import { LANGUAGES } from '../../rules/vocabulary.js';
+import { en, ru, uz } from '../../app/locales/texts/index.js';
 
 const KEY = /^[a-z]\w*(\.\w+)+$/;
-
-// app/ is not an ES package to Node, so a catalog is imported by its content.
-async function loadCatalog(language) {
-  const source = readFileSync(new URL(`../../app/locales/${language}.js`, import.meta.url), 'utf8');
-  return [language, (await import(`data:text/javascript,${encodeURIComponent(source)}`)).default];
-}
-
-const CATALOGS = Object.fromEntries(await Promise.all(LANGUAGES.map(loadCatalog)));
+const CATALOGS = { uz, ru, en };
 
 function lookUp(language, key, count) {
   const find = (name) => name.split('.').reduce((part, step) => part?.[step], CATALOGS[language]);

@@ -1,5 +1,5 @@
 import { Vibration } from 'react-native';
-import en from '../../locales/en';
+import { en } from '../../locales/texts';
 import { launch, server } from '../app';
 import { eventually } from '../eventually';
 import { location, tickBackgroundTask } from '../native/location';

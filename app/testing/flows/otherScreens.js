@@ -1,8 +1,7 @@
 import { screen } from '@testing-library/react-native';
 import { shareAsync } from 'expo-sharing';
 import { Share } from 'react-native';
-import en from '../../locales/en';
-import ru from '../../locales/ru';
+import { en, ru } from '../../locales/texts';
 import { server } from '../app';
 import { eventually } from '../eventually';
 import { phone } from '../native/phone';

@@ -1,7 +1,7 @@
 import { fireEvent, screen } from '@testing-library/react-native';
 import { setStringAsync } from 'expo-clipboard';
 import { Linking } from 'react-native';
-import en from '../../locales/en';
+import { en } from '../../locales/texts';
 import { launch, server } from '../app';
 import { eventually } from '../eventually';
 import { phone } from '../native/phone';

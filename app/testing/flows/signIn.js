@@ -1,5 +1,4 @@
-import en from '../../locales/en';
-import uz from '../../locales/uz';
+import { en, uz } from '../../locales/texts';
 import { launch, server } from '../app';
 import { eventually } from '../eventually';
 import { phone } from '../native/phone';

@@ -1,0 +1,49 @@
+export default {
+  history: {
+    title: { uz: 'Tarix', ru: 'История', en: 'History' },
+    details: { uz: 'Safar', ru: 'Поездка', en: 'Trip' },
+    empty: { uz: 'Hali safarlar yoʻq', ru: 'Поездок пока нет', en: 'No trips yet' },
+    emptyText: {
+      uz: 'Safarlar va cheklar shu yerda koʻrinadi.',
+      ru: 'Здесь появятся поездки и чеки.',
+      en: 'Your trips and receipts will appear here.',
+    },
+    addressRemoved: { uz: 'Manzil oʻchirilgan', ru: 'Адрес удалён', en: 'Address removed' },
+    notCharged: {
+      uz: 'Safar boʻlmadi, hech narsa yechilmadi.',
+      ru: 'Поездка не состоялась, ничего не списано.',
+      en: 'The trip did not take place, and nothing was charged.',
+    },
+  },
+  rating: {
+    title: { uz: 'Safarni baholash', ru: 'Оценить поездку', en: 'Rate trip' },
+    edit: { uz: 'Bahoni oʻzgartirish', ru: 'Изменить оценку', en: 'Change the rating' },
+    stars: {
+      uz: '{{count}} yulduz',
+      ru: { one: '{{count}} звезда', few: '{{count}} звезды', many: '{{count}} звёзд' },
+      en: { one: '{{count}} star', other: '{{count}} stars' },
+    },
+    chooseStars: {
+      uz: '1 dan 5 gacha yulduz tanlang',
+      ru: 'Поставьте от 1 до 5 звёзд',
+      en: 'Choose from 1 to 5 stars',
+    },
+    review: { uz: 'Fikringiz (ixtiyoriy)', ru: 'Отзыв (по желанию)', en: 'Review (optional)' },
+    favourite: { uz: 'Sevimli haydovchi', ru: 'Любимый водитель', en: 'Favourite driver' },
+    send: { uz: 'Baholash', ru: 'Оценить', en: 'Submit' },
+    skip: { uz: 'Keyinroq', ru: 'Пропустить', en: 'Skip' },
+    thanks: {
+      uz: 'Bahoyingiz uchun rahmat',
+      ru: 'Спасибо за оценку',
+      en: 'Thank you for your rating',
+    },
+    reaction: {
+      clean_car: { uz: 'Toza mashina', ru: 'Чистая машина', en: 'Clean car' },
+      polite: { uz: 'Xushmuomala', ru: 'Вежливый', en: 'Polite' },
+      safe_driving: { uz: 'Ehtiyotkor haydadi', ru: 'Аккуратно водит', en: 'Safe driving' },
+      knew_the_route: { uz: 'Yoʻlni biladi', ru: 'Знает дорогу', en: 'Knew the route' },
+      late: { uz: 'Kechikdi', ru: 'Опоздал', en: 'Late' },
+      rude: { uz: 'Qoʻpol', ru: 'Грубил', en: 'Rude' },
+    },
+  },
+};
