@@ -11,7 +11,7 @@ export const wantedByAnyPart = (type, tags) =>
 
 /** Builds every part from `mapData` and writes the region to `dir`. Gives the import's summary. */
 export function buildRegion(
-  { dir, mapData, name, polygon, attribution, sample },
+  { dir, mapData, name, polygon, attribution, sample, source, replaces },
   report = () => {},
 ) {
   const serviceArea = makeServiceArea(polygon);
@@ -29,12 +29,12 @@ export function buildRegion(
   const tiles = build('Preparing the map', tilesPart);
 
   const facts = { name, sample, attribution, centre, polygon };
-  const { id, bytes } = writeRegion(dir, facts, { roads, places, tiles });
+  const written = writeRegion(dir, facts, { roads, places, tiles }, { source, replaces });
   const { bounds } = serviceArea;
   const turnRestrictions = roads.restrictionCount;
   return {
     dir,
-    id,
+    ...written,
     name,
     centre,
     bounds,
@@ -42,6 +42,5 @@ export function buildRegion(
     cutOffKm,
     turnRestrictions,
     ...places.counts,
-    bytes,
   };
 }

@@ -1,3 +1,4 @@
+import fs from 'node:fs';
 import path from 'node:path';
 import { readBoundaryFile, swappedError } from './area/boundary-file.js';
 import {
@@ -12,13 +13,13 @@ import { makeServiceArea } from './area/service-area.js';
 import { buildRegion, wantedByAnyPart } from './build-region.js';
 import { withPbfFile } from './osm/pbf-file.js';
 import { readMapData } from './osm/read-map-data.js';
+import { progressReporter } from './progress.js';
 import { RegionError } from './region-error.js';
 import { isCarRoad } from './routing/car-profile.js';
+import { cutExtract, mapBoundsOf, withPbfBytes } from './source/cut-extract.js';
 import { checkRegionTarget } from './storage.js';
 
 const ATTRIBUTION = '© OpenStreetMap contributors';
-/** The best route between two places inside the area may leave it, by a bypass for one. */
-const MARGIN_M = 3000;
 /** A whole file's area reaches this far past its outermost roads, to take in their houses. */
 const ROADSIDE_M = 300;
 
@@ -57,33 +58,26 @@ function noRoadsError({ file, boundaryFile }, serviceArea, extent) {
   );
 }
 
-async function readArea(pbf, { file, boundaryFile, areaName }) {
+/** Gives `buildRegion` the map, the area, and as `source` the part of the file that it needs. */
+async function readArea(pbf, { file, boundaryFile, areaName }, report) {
   let area = null;
   if (boundaryFile != null) area = readBoundaryFile(boundaryFile);
   else if (areaName != null) area = await findNamedArea(pbf, areaName);
 
   const serviceArea = area && makeServiceArea(area.polygon);
-  const bounds = serviceArea && padBounds(serviceArea.bounds, MARGIN_M);
-  const { mapData, extent } = await readMapData(pbf, bounds, wantedByAnyPart);
+  const bounds = area && mapBoundsOf(area.polygon);
+  const cut = area && (await cutExtract(pbf, bounds));
+  const read = (extract) => readMapData(extract, bounds, wantedByAnyPart);
+  const { mapData, extent } = await (cut ? withPbfBytes(cut.bytes, report, read) : read(pbf));
   const roads = mapData.lines.filter(({ tags }) => isCarRoad(tags));
   if (!roads.some((road) => !serviceArea || enters(road, serviceArea))) {
-    throw noRoadsError({ file, boundaryFile }, serviceArea, extent);
+    throw noRoadsError({ file, boundaryFile }, serviceArea, cut?.extent ?? extent);
   }
   return {
     mapData,
     name: area?.name ?? nameFromFile(file),
     polygon: area?.polygon ?? areaAroundRoads(roads),
-  };
-}
-
-/** Calls `onProgress` with a line of text: once as a step begins, then at most every two seconds. */
-function progressReporter(onProgress) {
-  let last = {};
-  return (step, share) => {
-    const begins = step !== last.step;
-    if (!begins && (share === 1 || performance.now() - last.at < 2000)) return;
-    last = { step, at: performance.now() };
-    onProgress(begins ? `${step}…` : `${step}… ${Math.round(share * 100)}%`);
+    source: cut?.bytes ?? fs.readFileSync(file),
   };
 }
 
@@ -92,14 +86,14 @@ function progressReporter(onProgress) {
  * `boundaryFile`, the administrative boundary `areaName`, or else the whole file. Nothing is written
  * until all is built, so a failure leaves the previous region as it was.
  */
-export async function importRegion({ outDir, onProgress = () => {}, ...source }) {
-  if (source.boundaryFile != null && source.areaName != null) {
+export async function importRegion({ outDir, onProgress = () => {}, ...input }) {
+  if (input.boundaryFile != null && input.areaName != null) {
     throw new RegionError('Give either --boundary or --area, not both.');
   }
   checkRegionTarget(outDir);
   const started = performance.now();
   const report = progressReporter(onProgress);
-  const area = await withPbfFile(source.file, report, (pbf) => readArea(pbf, source));
+  const area = await withPbfFile(input.file, report, (pbf) => readArea(pbf, input, report));
   const summary = buildRegion(
     { ...area, dir: outDir, attribution: ATTRIBUTION, sample: false },
     report,

@@ -2,5 +2,7 @@
 export { ensureSampleTown } from './ensure-sample-town.js';
 export { importRegion } from './import-region.js';
 export { loadRegion } from './load-region.js';
+export { PLACE_KINDS } from './places/index.js';
 export { RegionError } from './region-error.js';
 export { createTileRenderer } from './tiles/index.js';
+export { upgradeRegion } from './upgrade-region.js';

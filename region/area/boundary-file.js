@@ -1,5 +1,6 @@
 import fs from 'node:fs';
 import { RegionError, withFileErrors } from '../region-error.js';
+import { KIND } from '../storage.js';
 import { polygonGeometry } from './service-area.js';
 
 const MAX_FILE_MB = 50;
@@ -76,9 +77,13 @@ function cleanRing(file, ring) {
   return isClosed(positions) ? positions : [...positions, positions[0]];
 }
 
-/** `{name, polygon}` of a GeoJSON file: all its polygons together, and their name if they have one. */
+/**
+ * `{name, polygon}` of a GeoJSON file: all its polygons together, and their name if they have one.
+ * A region's manifest gives that region's.
+ */
 export function readBoundaryFile(file) {
   const json = readJson(file);
+  if (json?.kind === KIND) return { name: json.name, polygon: json.polygon };
   const polygons = polygonsIn(geometriesIn(json));
   if (polygons.length === 0) {
     throw boundaryError(file, `holds no Polygon or MultiPolygon. ${SAVE_AS}`);

@@ -1,93 +1,14 @@
-// Writes .osm.pbf fixtures. Field numbers are those of the format's two .proto files.
-import { deflateSync } from 'node:zlib';
-import { PbfWriter } from 'pbf';
+import { blockBytes, headerBytes } from '../source/pbf-writer.js';
 
-const MEMBER_TYPES = ['node', 'way', 'relation'];
-
-function message(write) {
-  const writer = new PbfWriter();
-  write(writer);
-  return Buffer.from(writer.finish());
-}
-
-const deltas = (values) => values.map((value, i) => value - (values[i - 1] ?? 0));
-
-function frame(type, block, compressed) {
-  const blob = message((out) =>
-    out.writeBytesField(compressed ? 3 : 1, compressed ? deflateSync(block) : block),
-  );
-  const header = message((out) => {
-    out.writeStringField(1, type);
-    out.writeVarintField(3, blob.length);
-  });
-  const length = Buffer.alloc(4);
-  length.writeUInt32BE(header.length);
-  return Buffer.concat([length, header, blob]);
-}
-
-function dataBlock(field, writeElements) {
-  const strings = [''];
-  const stringId = (text) =>
-    strings.includes(text) ? strings.indexOf(text) : strings.push(text) - 1;
-  const group = message((out) =>
-    writeElements(stringId).forEach((bytes) => out.writeBytesField(field, bytes)),
-  );
-  const table = message((out) => strings.forEach((text) => out.writeStringField(1, text)));
-  return message((out) => {
-    out.writeBytesField(1, table);
-    out.writeBytesField(2, group);
-  });
-}
-
-const nodeBlock = (points) =>
-  dataBlock(2, (stringId) => [
-    message((out) => {
-      const degrees = (key) => deltas(points.map((point) => Math.round(point[key] * 1e7)));
-      out.writePackedSVarint(1, deltas(points.map(({ id }) => id)));
-      out.writePackedSVarint(8, degrees('lat'));
-      out.writePackedSVarint(9, degrees('lng'));
-      out.writePackedVarint(
-        10,
-        points.flatMap(({ tags }) => [...Object.entries(tags).flat().map(stringId), 0]),
-      );
-    }),
-  ]);
-
-const taggedBlock = (field, elements, writeRest) =>
-  dataBlock(field, (stringId) =>
-    elements.map((element, index) =>
-      message((out) => {
-        out.writeVarintField(1, element.id ?? index + 1);
-        out.writePackedVarint(2, Object.keys(element.tags).map(stringId));
-        out.writePackedVarint(3, Object.values(element.tags).map(stringId));
-        writeRest(out, element, stringId);
-      }),
-    ),
-  );
-
-const wayBlock = (lines) =>
-  taggedBlock(3, lines, (out, { nodeIds }) => out.writePackedSVarint(8, deltas(nodeIds)));
-
-const relationBlock = (relations) =>
-  taggedBlock(4, relations, (out, { members }, stringId) => {
-    out.writePackedVarint(
-      8,
-      members.map(({ role }) => stringId(role)),
-    );
-    out.writePackedSVarint(9, deltas(members.map(({ ref }) => ref)));
-    out.writePackedVarint(
-      10,
-      members.map(({ type }) => MEMBER_TYPES.indexOf(type)),
-    );
-  });
-
-/** The bytes of a drawn map. Its `restrictions` may hold relations of any type. */
+/** The .osm.pbf bytes of a drawn map. Its `restrictions` may hold relations of any type. */
 export function writePbf({ points, lines, restrictions }, options = {}) {
-  const { compressed = true, features = ['OsmSchema-V0.6', 'DenseNodes'], backwards } = options;
-  const header = message((out) => features.forEach((feature) => out.writeStringField(4, feature)));
-  const blocks = [nodeBlock(points), wayBlock(lines), relationBlock(restrictions)];
-  return Buffer.concat([
-    frame('OSMHeader', header, compressed),
-    ...(backwards ? blocks.reverse() : blocks).map((block) => frame('OSMData', block, compressed)),
-  ]);
+  const blocks = Object.entries({
+    node: points.map((point) => ({ ...point, lon: point.lng })),
+    way: lines.map((line) => ({ ...line, refs: line.nodeIds })),
+    relation: restrictions,
+  }).map(([type, elements]) => {
+    const numbered = elements.map((element, index) => ({ id: index + 1, ...element }));
+    return blockBytes(type, numbered, options);
+  });
+  return Buffer.concat([headerBytes(options), ...(options.backwards ? blocks.reverse() : blocks)]);
 }

@@ -1,9 +1,11 @@
+import fs from 'node:fs';
 import { availableParallelism } from 'node:os';
 import { Piscina } from 'piscina';
 import { MAX_WAITING_TILES, isTile } from '../../rules/tiles.js';
 import { padBounds } from '../area/bounds.js';
 import { makeServiceArea } from '../area/service-area.js';
-import { readManifest } from '../storage.js';
+import { RegionError } from '../region-error.js';
+import { holdPart, readManifest } from '../storage.js';
 import { tileAt } from './mercator.js';
 
 export { tilesPart } from './build.js';
@@ -13,15 +15,23 @@ const MARGIN_M = 3000;
 const MOST_WORKERS = 2;
 const IDLE_MS = 5 * 60_000;
 
-/** `render` rejects at once when too many tiles are waiting already. */
-export function createTileRenderer(dir) {
-  const { bounds } = makeServiceArea(readManifest(dir).polygon);
+/**
+ * Draws the region that is in `dir` now, also after a new import there. `regionId` makes sure that it
+ * is the one that the caller loaded. `render` rejects at once when too many tiles are waiting already.
+ */
+export function createTileRenderer(dir, regionId) {
+  const manifest = readManifest(dir);
+  if (regionId && regionId !== manifest.id) {
+    throw new RegionError(`A new region was imported to ${dir} during the start. Start again.`);
+  }
+  const part = holdPart(dir, 'tiles', manifest);
+  const { bounds } = makeServiceArea(manifest.polygon);
   const { south, west, north, east } = padBounds(bounds, MARGIN_M);
   const northWest = { lat: north, lng: west };
   const southEast = { lat: south, lng: east };
   const workers = new Piscina({
     filename: new URL('./worker.js', import.meta.url).href,
-    workerData: { dir },
+    workerData: part,
     minThreads: 0,
     maxThreads: Math.min(MOST_WORKERS, Math.ceil(availableParallelism() / 2)),
     maxQueue: MAX_WAITING_TILES,
@@ -32,6 +42,7 @@ export function createTileRenderer(dir) {
     atomics: 'disabled',
   });
 
+  let closing;
   return {
     has(z, x, y) {
       if (!isTile({ z, x, y })) return false;
@@ -39,6 +50,6 @@ export function createTileRenderer(dir) {
       return x >= first.x && x <= last.x && y >= first.y && y <= last.y;
     },
     render: async (z, x, y) => Buffer.from(await workers.run({ z, x, y })),
-    close: () => workers.destroy(),
+    close: () => (closing ??= workers.destroy().then(() => fs.closeSync(part.descriptor))),
   };
 }
