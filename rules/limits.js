@@ -2,6 +2,7 @@ const SECOND = 1000;
 const MINUTE = 60 * SECOND;
 const HOUR = 60 * MINUTE;
 
+export const MAX_REQUEST_BYTES = 64 * 1024;
 export const MAX_STOPS = 3;
 export const MAX_TEMPLATES = 20;
 export const MIN_SEARCH_LENGTH = 3;

@@ -26,3 +26,9 @@ export const NO_WISHES = Object.freeze({
 
 /** The reasons that only a driver or the operator can give. A passenger's reason is free text. */
 export const CANCEL_REASONS = { noShow: 'no_show', operator: 'operator' };
+
+/** Complete wishes, from some that may be partial. Later ones win. */
+export function mergeWishes(...partial) {
+  const merged = Object.assign({ ...NO_WISHES }, ...partial);
+  return { ...merged, comment: merged.comment.trim() };
+}

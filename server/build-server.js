@@ -1,59 +1,26 @@
 import fastifyJwt from '@fastify/jwt';
 import swagger from '@fastify/swagger';
 import Fastify, { LogController } from 'fastify';
-import { authRoutes } from './auth/routes.js';
-import { bonusRoutes } from './bonuses/routes.js';
-import { chatEvents, chatRoutes } from './chat/routes.js';
-import { fillContext } from './context.js';
-import { readSecret } from './db/secrets.js';
-import { dispatchEvents } from './dispatch/events.js';
-import { driverRoutes } from './drivers/routes.js';
-import { toApiError } from './errors/to-api-error.js';
-import { favouriteRoutes } from './favourites/routes.js';
-import { fleetEvents, fleetRoutes } from './fleet/routes.js';
-import { guardRoutes, sendError } from './guards/guard-routes.js';
-import { MAX_REQUEST_BYTES } from './guards/input.js';
-import { startJobs } from './jobs.js';
-import { loggerOptions } from './logging.js';
-import { orderEvents, orderReadRoutes } from './orders/read-routes.js';
-import { orderRoutes } from './orders/routes.js';
-import { placeRoutes } from './places/routes.js';
-import { profileRoutes } from './profile/routes.js';
-import { quoteRoutes } from './quotes/routes.js';
-import { ratingRoutes } from './ratings/routes.js';
-import { createPeers } from './realtime/peers.js';
-import { serveEvents } from './realtime/serve-events.js';
-import { openSocketServer } from './realtime/socket-server.js';
-import { openApiOptions } from './service/openapi.js';
-import { serviceRoutes } from './service/routes.js';
-import { webApp } from './service/web-app.js';
-import { smsRoutes } from './sms/routes.js';
-import { templateRoutes } from './templates/routes.js';
-import { tileRoutes } from './tiles/routes.js';
+import { MAX_REQUEST_BYTES } from '../rules/limits.js';
+import { readSecret } from './1-platform/db/secrets.js';
+import { createFaults } from './1-platform/errors/faults.js';
+import { sendRefusal } from './1-platform/http/guard-routes.js';
+import { openApiOptions } from './1-platform/http/openapi.js';
+import { loggerOptions } from './1-platform/logging.js';
+import { createPeers } from './1-platform/sockets/peers.js';
+import { openSocketServer } from './1-platform/sockets/socket-server.js';
+import { webApp } from './5-features/service/web-app.js';
+import { wireServer } from './wire.js';
 
-const ROUTES = [
-  serviceRoutes,
-  authRoutes,
-  profileRoutes,
-  driverRoutes,
-  fleetRoutes,
-  placeRoutes,
-  quoteRoutes,
-  orderRoutes,
-  orderReadRoutes,
-  chatRoutes,
-  ratingRoutes,
-  favouriteRoutes,
-  templateRoutes,
-  bonusRoutes,
-  smsRoutes,
-  tileRoutes,
-];
-const EVENTS = { ...orderEvents, ...fleetEvents, ...dispatchEvents, ...chatEvents };
-
-/** The whole service, built from its parts and not yet listening. Closing it leaves the database open. */
-export async function buildServer({ logStream = process.stderr, ...parts }) {
-  const { database, settings } = parts;
+/** The whole service, not yet listening. Closing it leaves the database open. */
+export async function buildServer({
+  database,
+  region,
+  clock,
+  smsSender,
+  settings,
+  logStream = process.stderr,
+}) {
   const app = Fastify({
     logger: loggerOptions(settings.logLevel, logStream),
     logController: new LogController({
@@ -62,29 +29,35 @@ export async function buildServer({ logStream = process.stderr, ...parts }) {
     trustProxy: settings.trustProxy,
     bodyLimit: MAX_REQUEST_BYTES,
     requestTimeout: 30_000,
-    frameworkErrors: (error, request, reply) => sendError(context, error, request, reply),
+    frameworkErrors: (error, request, reply) => sendRefusal(toApiError(error), request, reply),
   });
-  const context = { ...parts, log: app.log, report: (error) => void toApiError(context, error) };
+  const { toApiError, report } = createFaults({ database, log: app.log });
 
   await app.register(fastifyJwt, {
     secret: settings.jwtSecret ?? (await readSecret(database, 'jwt')),
   });
-  await app.register(swagger, openApiOptions(EVENTS));
-  const sockets = openSocketServer(app.server, database, context.report);
-  const { io, isShared } = sockets;
-  Object.assign(context, { jwt: app.jwt, io, peers: createPeers(io, isShared) });
-  await fillContext(context);
-  database.startServing();
-
-  guardRoutes(app, context);
-  for (const addRoutes of ROUTES) addRoutes(app, context);
+  await app.register(swagger, openApiOptions(app));
+  const sockets = openSocketServer(app.server, database, report);
+  const { io } = sockets;
+  const peers = createPeers(io, sockets.isShared);
+  const parts = await wireServer(app, {
+    database,
+    region,
+    clock,
+    smsSender,
+    settings,
+    io,
+    peers,
+    toApiError,
+    report,
+  });
   app.register(webApp, { webDir: settings.webDir });
-  serveEvents(context, EVENTS);
 
-  const stopJobs = startJobs(context);
+  database.startServing();
+  parts.jobs.start();
   app.addHook('preClose', async () => {
-    await stopJobs();
+    await parts.jobs.stop();
     await sockets.close();
   });
-  return app.decorate('io', io).decorate('context', context);
+  return app.decorate('parts', parts);
 }

@@ -2,7 +2,7 @@
 import assert from 'node:assert/strict';
 import { after, before, test } from 'node:test';
 import { createApiClient } from '../server/demo/api-client.js';
-import { createKannelSender } from '../server/sms/kannel.js';
+import { createKannelSender } from '../server/2-people/sms/kannel.js';
 import { GATEWAY_URL, startKannel } from './services/kannel.js';
 import { scratchDir, waitFor } from './services/processes.js';
 import { rideToPickup } from './services/ride.js';

@@ -1,5 +1,5 @@
-import { systemClock } from '../clock.js';
-import { closeOrder } from '../orders/close-order.js';
+import { systemClock } from '../1-platform/clock.js';
+import { wireCloseOrder } from '../wire.js';
 import { openConfiguredDatabase } from './database.js';
 
 const NEEDS = { finish: 'an active order with a driver', void: 'an active order' };
@@ -8,7 +8,8 @@ export default async function closeOrderCommand(settings, typedId, outcome) {
   const id = typedId.trim().toLowerCase();
   const database = await openConfiguredDatabase(settings);
   try {
-    const order = await closeOrder({ database, clock: systemClock }, id, outcome);
+    const closeOrder = await wireCloseOrder({ database, clock: systemClock });
+    const order = await closeOrder(id, outcome);
     const paid = `: ${order.fareFinal} so'm, of which ${order.bonusApplied} in bonuses`;
     console.log(`Order ${id} is ${order.status}${outcome === 'finish' ? paid : ''}.`);
   } catch (error) {

@@ -1,6 +1,6 @@
 import { existsSync } from 'node:fs';
-import { openDatabase } from '../db/index.js';
-import { databaseFileIn } from '../settings.js';
+import { openDatabase } from '../1-platform/db/index.js';
+import { databaseFileIn } from '../1-platform/settings.js';
 
 /** The database that the settings name, migrated. */
 export function openConfiguredDatabase({ databaseUrl, dataDir }) {

@@ -1,6 +1,6 @@
 import { createRequire } from 'node:module';
 import { Argument, Command, Option } from 'commander';
-import { readSettings } from '../settings.js';
+import { readSettings } from '../1-platform/settings.js';
 
 const { description, version } = createRequire(import.meta.url)('../../package.json');
 

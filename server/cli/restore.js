@@ -1,7 +1,7 @@
 import { existsSync, renameSync } from 'node:fs';
 import path from 'node:path';
-import { openDatabase } from '../db/index.js';
-import { databaseFileIn } from '../settings.js';
+import { openDatabase } from '../1-platform/db/index.js';
+import { databaseFileIn } from '../1-platform/settings.js';
 import { assertNotInUse, copyDatabase } from './database-copy.js';
 
 /** The log goes too: left beside the restored file, it would be played into it. */

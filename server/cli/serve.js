@@ -1,18 +1,19 @@
 import path from 'node:path';
-import { ensureSampleTown, loadRegion } from '../../region/index.js';
-import { urlOf } from '../settings.js';
+import { ensureSampleTown, loadRegion, upgradeRegion } from '../../region/index.js';
+import { urlOf } from '../1-platform/settings.js';
 
-/** Under systemd's own 90 s, and over the longest request or SMS. */
+/** Shorter than systemd's own 90 s, and longer than any request or SMS. */
 const SHUTDOWN_MS = 10_000;
 
 export async function loadConfiguredRegion({ regionDir, dataDir }) {
+  if (regionDir) await upgradeRegion(regionDir, console.log);
   return loadRegion(regionDir ?? (await ensureSampleTown(path.join(dataDir, 'sample-town'))));
 }
 
 /** Listens, and gives the address. */
 export async function listen(app, { host, port, metricsPort }) {
   if (metricsPort) {
-    const { serveMetrics } = await import('../metrics/serve-metrics.js');
+    const { serveMetrics } = await import('../5-features/metrics/serve-metrics.js');
     await serveMetrics(app, metricsPort).catch((error) => {
       throw new Error(`Cannot listen on METRICS_PORT ${metricsPort}: ${error.message}`);
     });

@@ -1,9 +1,9 @@
 import { setFlagsFromString } from 'node:v8';
+import { systemClock } from '../1-platform/clock.js';
+import { assertFitToServe } from '../1-platform/settings.js';
+import { createKannelSender } from '../2-people/sms/kannel.js';
+import { stdoutSender } from '../2-people/sms/stdout-sender.js';
 import { buildServer } from '../build-server.js';
-import { systemClock } from '../clock.js';
-import { assertFitToServe } from '../settings.js';
-import { createKannelSender } from '../sms/kannel.js';
-import { stdoutSender } from '../sms/stdout-sender.js';
 import { openConfiguredDatabase } from './database.js';
 import { closeOnSignal, listen, loadConfiguredRegion } from './serve.js';
 

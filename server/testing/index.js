@@ -4,16 +4,18 @@ import path from 'node:path';
 import { fileURLToPath } from 'node:url';
 import { sql } from 'kysely';
 import { ensureSampleTown, loadRegion } from '../../region/index.js';
+import { openDatabase } from '../1-platform/db/index.js';
+import { readSettings } from '../1-platform/settings.js';
+import { createRecordingSender } from '../2-people/sms/recording-sender.js';
 import { buildServer } from '../build-server.js';
-import { openDatabase } from '../db/index.js';
-import { readSettings } from '../settings.js';
-import { createRecordingSender } from '../sms/recording-sender.js';
+import { wireCloseOrder } from '../wire.js';
 import { Client } from './client.js';
 import { addDriver, grantBonuses, orderRequest, placeAt, ride, signIn } from './people.js';
 import { createTestClock } from './test-clock.js';
 import { createTestDatabase } from './test-database.js';
 
-export { createTestClock };
+export { SmsError } from '../2-people/sms/sms-error.js';
+export { Client, createTestClock };
 export { CAR, newPhone } from './people.js';
 
 const TOWN_CACHE = fileURLToPath(new URL('../../node_modules/.cache/taxi', import.meta.url));
@@ -54,9 +56,11 @@ export async function startTestServer(options = {}) {
     /** Runs the operator's SQL, lets the server notice, and gives the rows in camelCase. */
     async sql(text) {
       const { rows } = await database.transaction((tx) => sql.raw(text).execute(tx));
-      await app.context.feed.catchUp();
+      await app.parts.feed.catchUp();
       return rows;
     },
+    /** The operator's `close-order` command. As in real life, the server learns of it later. */
+    closeOrder: async (...args) => (await wireCloseOrder({ database, clock }))(...args),
     /** Lets the server's jobs run once. */
     tick: () => clock.advance(250),
     /** Stops serving, but keeps the database for another server. */

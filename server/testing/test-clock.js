@@ -1,4 +1,4 @@
-import { systemClock } from '../clock.js';
+import { systemClock } from '../1-platform/clock.js';
 
 /**
  * A clock that stands still until `advance` moves it and runs the server's jobs. With `running` it

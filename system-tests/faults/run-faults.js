@@ -1,7 +1,7 @@
 import { seededRandom } from '../../region/sample-town/random.js';
 import { connect } from '../../server/cli/console/connections.js';
 import { loadConfiguredRegion } from '../../server/cli/serve.js';
-import { readSettings } from '../../server/settings.js';
+import { readSettings } from '../../server/1-platform/settings.js';
 import { scratchDir, waitFor } from '../services/processes.js';
 import { findBreaches, findLosses, IS_ACTIVE } from './audit.js';
 import { startCluster } from './cluster.js';

@@ -2,7 +2,7 @@
 // makes of it. `run` gives `{ columns, rows, changed }`, with each row an array.
 import Sqlite from 'better-sqlite3';
 import pg from 'pg';
-import { databaseFileIn } from '../../settings.js';
+import { databaseFileIn } from '../../1-platform/settings.js';
 
 const LOCK_WAIT_MS = 10_000;
 

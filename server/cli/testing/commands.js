@@ -1,7 +1,7 @@
 import { mkdtemp, rm } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import path from 'node:path';
-import { readSettings } from '../../settings.js';
+import { readSettings } from '../../1-platform/settings.js';
 
 /** The settings of an operator's command on the database of a test server made with `onDisk`. */
 export const settingsOf = ({ settings, location }) => ({

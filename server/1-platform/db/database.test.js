@@ -1,0 +1,176 @@
+import assert from 'node:assert/strict';
+import { createServer } from 'node:http';
+import { test } from 'node:test';
+import Sqlite from 'better-sqlite3';
+import pg from 'pg';
+import { Client } from '../../testing/client.js';
+import { entryPoints } from '../../testing/entry-points.js';
+import { serverFor, startTestServer, townFor } from '../../testing/index.js';
+import { POSTGRES_URL } from '../../testing/test-database.js';
+import { HOUR, SECOND } from '../clock.js';
+import { openSocketServer } from '../sockets/socket-server.js';
+import { NewerDatabaseError, openDatabase } from './index.js';
+
+const sqliteOnly = { skip: POSTGRES_URL && 'SQLite only' };
+
+async function openConsole({ url, file }) {
+  if (file) {
+    const sqlite = new Sqlite(file);
+    return { query: (text) => sqlite.exec(text), end: () => sqlite.close() };
+  }
+  const client = new pg.Client(url);
+  await client.connect();
+  return client;
+}
+
+test('while a console holds a lock, writes get a 503 and reads and sockets go on', async (t) => {
+  const { server, passenger, driver } = await townFor(t, { onDisk: true });
+  const { id } = await server.ride(passenger, driver, { until: 'assigned' });
+  const operator = await openConsole(server.location);
+  await operator.query(`begin; update orders set duration_min = 1; update tariffs set base = 1`);
+
+  const arriving = driver.call('POST', `/orders/${id}/arrive`);
+  const meanwhile = async () => {
+    await driver.emit('driver:location', driver.at);
+    await passenger.next('driver:location');
+    return (await passenger.get(`/orders/${id}`)).status;
+  };
+  assert.equal(await Promise.race([arriving, meanwhile()]), 'assigned');
+  const { status, headers, body } = await arriving;
+  assert.deepEqual([status, headers['retry-after'], body.code], [503, '2', 'unavailable']);
+  assert.deepEqual(await server.guest.get('/health'), { status: 'degraded' });
+
+  // Later changes are followed first, and the console's must not be skipped when it commits.
+  if (POSTGRES_URL) await passenger.patch('/me', { name: 'Meanwhile' });
+  await operator.query('commit');
+  await operator.end();
+  await driver.post(`/orders/${id}/arrive`);
+  await server.tick();
+  assert.equal((await server.guest.get('/tariffs')).items[0].base, 1);
+  assert.deepEqual(await server.guest.get('/health'), { status: 'ok' });
+});
+
+test('a full database refuses with a 503, and loses nothing', sqliteOnly, async (t) => {
+  const { server, passenger, driver } = await townFor(t, { env: { RATE_LIMIT_FACTOR: 100 } });
+  const { id: orderId } = await server.ride(passenger, driver, { until: 'assigned' });
+  const send = () => passenger.emit('chat:send', { orderId, type: 'text', text: 'x'.repeat(1000) });
+  await server.sql('pragma max_page_count = 1');
+  const answers = await Promise.all(Array.from({ length: 20 }, send));
+  assert.equal(answers.at(-1).code, 'unavailable');
+  const { items } = await driver.get(`/orders/${orderId}/messages`);
+  assert.equal(items.length, answers.filter(({ ok }) => ok).length);
+  await server.sql('pragma max_page_count = 100000');
+  assert.equal((await send()).ok, true);
+});
+
+test('of transactions that run together, one that fails leaves nothing and spoils no other', async (t) => {
+  const server = await serverFor(t);
+  const add = (phoneHash) =>
+    server.database.transaction(async (tx) => {
+      await tx.insertInto('creditedPhones').values({ phoneHash }).execute();
+      if (phoneHash === 'b') throw new Error('refused');
+    });
+  const outcomes = await Promise.allSettled(['a', 'b', 'c'].map(add));
+  assert.equal(outcomes[1].reason.message, 'refused');
+  const stored = await server.sql('select * from credited_phones order by phone_hash');
+  assert.deepEqual(stored, [{ phoneHash: 'a' }, { phoneHash: 'c' }]);
+});
+
+test('a restart changes nothing: tokens, positions, offers and deadlines hold', async (t) => {
+  const { server, passenger, driver } = await townFor(t, { onDisk: true });
+  const other = await server.addDriver({ at: server.placeAt(2500, 0) });
+  const { id: orderId } = await server.ride(passenger, driver, { until: 'searching' });
+  await server.stop();
+
+  const restarted = await startTestServer({ location: server.location, clock: server.clock });
+  try {
+    const [first, second] = [driver, other].map(({ token }) => new Client(restarted, token));
+    await (await first.connect()).next('order:offer');
+    await restarted.clock.advance(15 * SECOND);
+    await (await second.connect()).next('order:offer');
+    assert.equal((await second.emit('offer:accept', { orderId })).ok, true);
+  } finally {
+    await restarted.close();
+  }
+});
+
+test('a database from a newer version is refused by name', async (t) => {
+  const server = await serverFor(t, { onDisk: true });
+  await server.sql(`insert into kysely_migration values ('0099-flying-taxis', '2040-01-01')`);
+  await assert.rejects(
+    openDatabase(server.location),
+    (error) => error instanceof NewerDatabaseError && error.message.includes('0099-flying-taxis'),
+  );
+});
+
+test('no query walks a table that grows, and hot paths make none', sqliteOnly, async (t) => {
+  const prepare = t.mock.method(Sqlite.prototype, 'prepare');
+  const { server, passenger, driver } = await townFor(t);
+  const forOther = { name: 'Oyim', phone: '935550011' };
+  const trip = { until: 'in_progress', payment: 'bonuses', forOther };
+  await server.grantBonuses(passenger, 3000);
+  await passenger.post('/referral/redeem', { code: driver.user.referralCode });
+  const { id: orderId } = await server.ride(passenger, driver, trip);
+  await server.tick();
+  await driver.emit('chat:send', { orderId, clientId: 'a', type: 'text', text: 'Salom' });
+  await passenger.get(`/orders/${orderId}/messages`);
+
+  const queries = t.mock.method(
+    server.database.db.getExecutor().constructor.prototype,
+    'executeQuery',
+  );
+  await passenger.post('/quotes', server.orderRequest());
+  await passenger.get('/places/search?q=bozor');
+  await passenger.get(`/places/reverse?${new URLSearchParams(driver.at)}`);
+  await driver.emit('driver:location', driver.at);
+  assert.equal(queries.mock.callCount(), 0);
+
+  await driver.post(`/orders/${orderId}/finish`);
+  assert.ok(queries.mock.callCount() > 0);
+  const entries = await entryPoints(server, { orderId, templateId: 'a', driverId: driver.id });
+  for (const { name, input, call } of entries) {
+    if (/DELETE \/me|sign-out|POST \/orders$/.test(name)) continue;
+    for (const client of [passenger, driver]) await call(client, input);
+  }
+  await passenger.delete('/me');
+  await server.clock.advance(HOUR);
+
+  const calls = prepare.mock.calls.filter(({ arguments: [text] }) =>
+    /^(select|update|delete)/.test(text),
+  );
+  assert.ok(calls.length > 60);
+  for (const {
+    this: sqlite,
+    arguments: [text],
+  } of calls) {
+    const parameters = Array.from(text.matchAll(/\?/g), () => null);
+    for (const { detail } of sqlite.prepare(`explain query plan ${text}`).all(parameters)) {
+      const walksGrowingTable =
+        /^SCAN (orders|users|chat_m|bonus_e|ratings|sessions|templates|favourites|sms_|sign_in|changes)/;
+      assert.ok(
+        !walksGrowingTable.test(detail) || / INDEX one_/.test(detail),
+        `${detail}: ${text}`,
+      );
+    }
+  }
+});
+
+test('orders read as before when the operator adds a column while the service runs', async (t) => {
+  const { server, passenger, driver } = await townFor(t);
+  const order = await server.ride(passenger, driver);
+  await server.sql(`alter table orders add column note text default 'checked'`);
+  assert.deepEqual(await passenger.get(`/orders/${order.id}`), order);
+});
+
+const postgresOnly = { skip: !POSTGRES_URL && 'PostgreSQL only', timeout: 60 * SECOND };
+
+test('the socket adapter closes at any stage of connecting', postgresOnly, async (t) => {
+  const { database } = await serverFor(t);
+  const errors = [];
+  for (let roundTrips = 0; roundTrips < 40; roundTrips++) {
+    const sockets = openSocketServer(createServer(), database, (error) => errors.push(error));
+    for (let i = 0; i < roundTrips; i++) await database.readChanges();
+    await sockets.close();
+  }
+  assert.deepEqual(errors, []);
+});

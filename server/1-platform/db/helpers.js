@@ -1,0 +1,36 @@
+const PAGE_SIZE = 50;
+const IDS_A_QUERY = 500;
+
+/** One page of `query` along its `seq` column, as `{items, next}`. */
+export async function readPage(query, column, direction, cursor) {
+  const rest =
+    cursor === undefined ? query : query.where(column, direction === 'asc' ? '>' : '<', cursor);
+  const rows = await rest
+    .orderBy(column, direction)
+    .limit(PAGE_SIZE + 1)
+    .execute();
+  const items = rows.slice(0, PAGE_SIZE);
+  return { items, next: rows.length > PAGE_SIZE ? String(items.at(-1).seq) : null };
+}
+
+/** Slices that by default stay below both databases' limits on parameters. */
+export function* inBatches(items, size = IDS_A_QUERY) {
+  for (let start = 0; start < items.length; start += size) {
+    yield items.slice(start, start + size);
+  }
+}
+
+export async function countOf(query) {
+  const row = await query.select((eb) => eb.fn.countAll().as('count')).executeTakeFirst();
+  return row.count;
+}
+
+export async function sumOf(query, column) {
+  const row = await query.select((eb) => eb.fn.sum(column).as('sum')).executeTakeFirst();
+  return row.sum ?? 0;
+}
+
+export async function hasAny(query) {
+  const found = query.select((eb) => eb.lit(1).as('found')).limit(1);
+  return (await found.executeTakeFirst()) !== undefined;
+}

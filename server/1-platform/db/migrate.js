@@ -1,0 +1,44 @@
+import { Migrator, sql } from 'kysely';
+import { firstRelease } from './migrations/0001-first-release/index.js';
+
+/** Each migration gives the statements for a dialect, `sqlite` or `postgres`. */
+const MIGRATIONS = { '0001-first-release': firstRelease };
+
+export class NewerDatabaseError extends Error {}
+
+async function appliedMigrations(db) {
+  const tables = await db.introspection.getTables({ withInternalKyselyTables: true });
+  if (!tables.some(({ name }) => name === 'kysely_migration')) return [];
+  const rows = await db.selectFrom('kysely_migration').select('name').execute();
+  return rows.map(({ name }) => name);
+}
+
+export async function migrate({ db, dialect, migrating }) {
+  const applied = await appliedMigrations(db.withoutPlugins());
+  const unknown = applied.find((name) => !(name in MIGRATIONS));
+  if (unknown) {
+    throw new NewerDatabaseError(
+      `This database was written by a newer version: it has the migration "${unknown}". ` +
+        'Upgrade Regional Taxi, or restore a backup made by this version.',
+    );
+  }
+  // With nothing to do, take no lock: the service can then start while a console holds one.
+  if (applied.length === Object.keys(MIGRATIONS).length) return;
+
+  const migrations = Object.entries(MIGRATIONS).map(([name, statementsFor]) => [
+    name,
+    {
+      async up(tx) {
+        for (const statement of statementsFor(dialect)) await sql.raw(statement).execute(tx);
+      },
+    },
+  ]);
+  const provider = { getMigrations: async () => Object.fromEntries(migrations) };
+  await migrating(async (writer) => {
+    const { error } = await new Migrator({
+      db: writer.withoutPlugins(),
+      provider,
+    }).migrateToLatest();
+    if (error) throw error;
+  });
+}

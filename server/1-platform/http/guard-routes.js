@@ -1,0 +1,59 @@
+import { ApiError } from '../errors/api-error.js';
+import { assertDeclared, assertRole, PUBLIC } from './access.js';
+import { compileCheck, parseBody } from './input.js';
+import { languageOf } from './language.js';
+
+export function sendRefusal(refusal, request, reply) {
+  if (refusal.details.retryAfter) reply.header('retry-after', refusal.details.retryAfter);
+  reply.header('cache-control', 'no-store').type('application/json');
+  return reply.code(refusal.status).send(refusal.toBody(languageOf(request)));
+}
+
+/** Every route added after this must name its `config.access`, and may name a `config.limit`. */
+export function guardRoutes(app, { database, identify, spend, toApiError }) {
+  function admitCaller({ access, limit }) {
+    if (access === PUBLIC) return async (request) => spend(limit ?? 'address', request.ip);
+    return async (request, reply) => {
+      const caller = await identify(request.headers.authorization?.replace(/^Bearer +/i, ''));
+      if (!caller) {
+        spend('address', request.ip);
+        throw new ApiError('unauthorized');
+      }
+      request.caller = caller;
+      spend(limit ?? 'user', caller.id);
+      assertRole(access, caller);
+      reply.header('cache-control', 'no-store');
+    };
+  }
+
+  app.decorateRequest('caller', null);
+  app.addHook('onRoute', (route) => {
+    assertDeclared(`${route.method} ${route.url}`, route.config?.access);
+    route.onRequest = [admitCaller(route.config), route.onRequest ?? []].flat();
+    const { check } = route.config.access;
+    if (!check) return;
+    // After validation, so that the check gets clean parameters.
+    const checkAccess = async ({ caller, params }) =>
+      void (await check(database.db, caller, params));
+    route.preHandler = [checkAccess, route.preHandler ?? []].flat();
+  });
+
+  app.removeAllContentTypeParsers();
+  app.addContentTypeParser('*', { parseAs: 'string' }, async (request, text) => parseBody(text));
+  app.setValidatorCompiler(({ schema, httpPart }) => {
+    const check = compileCheck(schema, { fromUrl: httpPart !== 'body' });
+    return (input) => {
+      const value = input ?? {};
+      try {
+        return { value, error: check(value) };
+      } catch (error) {
+        return { error };
+      }
+    };
+  });
+
+  app.setErrorHandler((error, request, reply) => sendRefusal(toApiError(error), request, reply));
+  app.setNotFoundHandler((request, reply) =>
+    sendRefusal(new ApiError('not_found'), request, reply),
+  );
+}

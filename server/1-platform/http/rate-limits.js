@@ -1,0 +1,37 @@
+import { LRUCache } from 'lru-cache';
+import { HOUR, MINUTE, SECOND } from '../clock.js';
+import { rateLimited } from '../errors/api-error.js';
+
+/** Calls allowed in a window. Limits by address are high, because many phones share one address. */
+export const RATE_LIMITS = {
+  address: [6000, MINUTE],
+  tiles: [30_000, MINUTE],
+  signIn: [600, MINUTE],
+  paidSms: [300, HOUR],
+  user: [1200, MINUTE],
+  orderChange: [120, MINUTE],
+  chat: [30, 10 * SECOND],
+  fix: [50, 10 * SECOND],
+  referral: [20, HOUR],
+  appReport: [60, HOUR],
+  allAppReports: [600, HOUR],
+};
+
+/** One limiter for routes and socket events: `spend(limit, key)` throws once the key is past it. */
+export function createRateLimiter({ clock, settings }) {
+  const windows = new Map(
+    Object.keys(RATE_LIMITS).map((name) => [name, new LRUCache({ maxSize: 50_000 })]),
+  );
+  return function spend(name, key) {
+    const [allowed, windowMs] = RATE_LIMITS[name];
+    const now = clock.now();
+    let window = windows.get(name).get(key);
+    if (!window || window.endsAt <= now) {
+      window = { calls: 0, endsAt: now + windowMs };
+      windows.get(name).set(key, window, { size: 1 });
+    }
+    if (++window.calls > Math.ceil(allowed * settings.rateLimitFactor)) {
+      throw rateLimited(window.endsAt - now);
+    }
+  };
+}

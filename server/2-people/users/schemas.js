@@ -1,0 +1,16 @@
+import { ROLES, USER_LANGUAGES } from '../../../rules/vocabulary.js';
+import { integer, nullable, object, oneOf, string, time } from '../../1-platform/schemas.js';
+import { driver } from '../drivers/schemas.js';
+
+export const user = object({
+  id: string,
+  phone: string,
+  name: string,
+  role: oneOf(ROLES),
+  language: oneOf(USER_LANGUAGES),
+  referralCode: string,
+  referredBy: nullable(string),
+  bonusBalance: integer,
+  createdAt: time,
+  driver: nullable(driver),
+});

@@ -1,0 +1,38 @@
+import {
+  arrayOf,
+  integer,
+  nullable,
+  number,
+  object,
+  string,
+  tariff,
+} from '../../1-platform/schemas.js';
+
+const wholeNumbers = (...names) => Object.fromEntries(names.map((name) => [name, integer]));
+
+export const prices = object({
+  code: tariff,
+  ...wholeNumbers('base', 'perKm', 'perMin', 'minFare', 'perStop'),
+});
+
+export const breakdown = object(
+  wholeNumbers('base', 'distance', 'time', 'stops', 'minimum', 'rounding'),
+);
+
+export const route = { ...nullable(string), description: 'An encoded polyline, precision 5' };
+
+export const quote = object({
+  distanceKm: number,
+  durationMin: integer,
+  route,
+  cars: arrayOf(object({ lat: number, lng: number }, { heading: number })),
+  tariffs: arrayOf(
+    object({
+      code: tariff,
+      fare: integer,
+      breakdown,
+      etaMin: nullable(integer),
+      bonusApplied: integer,
+    }),
+  ),
+});

@@ -1,0 +1,82 @@
+import { SECOND } from '../../1-platform/clock.js';
+import { inBatches } from '../../1-platform/db/helpers.js';
+import { TICK_MS } from '../../1-platform/jobs.js';
+
+const SAVE_EVERY_MS = 10 * SECOND;
+
+const upsert = (tx, cars) =>
+  tx
+    .insertInto('driverPositions')
+    .values(
+      cars.map(({ id, fix: { at, ...point } }) => ({
+        driverId: id,
+        ...point,
+        updatedAt: new Date(at).toISOString(),
+      })),
+    )
+    .onConflict((conflict) =>
+      conflict.column('driverId').doUpdateSet(({ ref }) => ({
+        lat: ref('excluded.lat'),
+        lng: ref('excluded.lng'),
+        heading: ref('excluded.heading'),
+        updatedAt: ref('excluded.updatedAt'),
+      })),
+    )
+    .execute();
+
+/** Fixes are kept in memory. They go in batches to the other processes, and to disk for a restart. */
+export async function openPositions({ database, clock, jobs, fleet, peers }) {
+  const unshared = new Set();
+  const unsaved = new Set();
+  const savedAt = new WeakMap();
+
+  function adopt([id, fix]) {
+    const car = fleet.carOf(id);
+    if (car && !(car.fix?.at > fix.at)) fleet.move(car, fix);
+  }
+
+  const saved = await database.db.selectFrom('driverPositions').selectAll().execute();
+  for (const { driverId, updatedAt, ...point } of saved) {
+    adopt([driverId, { ...point, at: Date.parse(updatedAt) }]);
+  }
+  peers.on('fixes', (fixes) => fixes.forEach(adopt));
+
+  async function share() {
+    const fixes = Array.from(unshared, ({ id, fix }) => [id, fix]);
+    unshared.clear();
+    if (fixes.length > 0) peers.tell('fixes', fixes);
+  }
+
+  async function save(cars) {
+    for (const batch of inBatches(cars)) {
+      for (const car of batch) {
+        unsaved.delete(car);
+        savedAt.set(car, clock.now());
+      }
+      const present = batch.filter(({ id }) => fleet.carOf(id));
+      if (present.length > 0) await database.transaction((tx) => upsert(tx, present));
+    }
+  }
+
+  jobs.every(TICK_MS, share);
+  jobs.every(TICK_MS, () => {
+    const now = clock.now();
+    return save([...unsaved].filter((car) => !(now - savedAt.get(car) < SAVE_EVERY_MS)));
+  });
+  jobs.onStop(() => save([...unsaved]));
+  // A fix can be saved just after its driver's account was deleted.
+  jobs.cleanUp((tx) =>
+    tx
+      .deleteFrom('driverPositions')
+      .where('driverId', 'not in', tx.selectFrom('drivers').select('userId'))
+      .execute(),
+  );
+
+  return {
+    record(car, { lat, lng, heading = null }) {
+      fleet.move(car, { lat, lng, heading, at: clock.now() });
+      unsaved.add(car);
+      if (peers.isShared) unshared.add(car);
+    },
+  };
+}

@@ -1,0 +1,32 @@
+import { splitFare } from '../../../rules/payment.js';
+import { isoNow } from '../../1-platform/clock.js';
+import { lockUser } from '../../2-people/users/queries.js';
+
+/** Writes bonus entries. Each function runs inside the caller's transaction. */
+export function createLedger({ clock }) {
+  /** The database adds the entry to its user's balance, and refuses a negative balance. */
+  const add = (tx, entry) =>
+    tx
+      .insertInto('bonusEntries')
+      .values({ ...entry, createdAt: isoNow(clock) })
+      .execute();
+
+  return {
+    add,
+
+    /** How many bonuses an order should hold, counting those that it holds already. */
+    async bonusesFor(tx, { passengerId, payment, fareEstimate: fare, bonusApplied: reserved }) {
+      if (payment !== 'bonuses') return 0;
+      const { bonusBalance: balance } = await lockUser(tx, passengerId);
+      return splitFare({ fare, payment, balance, reserved }).bonusApplied;
+    },
+
+    /** Keeps the sum of an order's entries equal to minus its `bonusApplied`. */
+    async follow(tx, order, before) {
+      const amount = (before?.bonusApplied ?? 0) - order.bonusApplied;
+      if (amount === 0) return;
+      const reason = amount < 0 ? 'ride_payment' : 'refund';
+      await add(tx, { userId: order.passengerId, orderId: order.id, amount, reason });
+    },
+  };
+}

@@ -1,0 +1,58 @@
+import polyline from '@googlemaps/polyline-codec';
+import { measureTrip, wholeMinutes } from '../../rules/fare.js';
+import { hasDriver, placesAhead } from '../../rules/order-states.js';
+import { locateOnTrack, makeTrack, restOfTrack } from '../../rules/track.js';
+import { SECOND } from '../1-platform/clock.js';
+
+/** A car far from any road is off every track, and must not cost a route on each fix. */
+const REROUTE_AFTER_MS = 3 * SECOND;
+const NO_APPROACH = { route: null, distanceKm: null, etaMin: null };
+
+/** The road ahead of each car on a trip. It is routed once, and again only when the car leaves it. */
+export function createApproaches({ clock, fleet, roads, liveOrders }) {
+  const byCar = new WeakMap();
+  // A track takes tens of kilobytes, and a car stays in memory long after its trip.
+  liveOrders.onChange((order, before) => {
+    if (!liveOrders.tripOf(before?.driverId)) byCar.delete(fleet.carOf(before?.driverId));
+  });
+
+  function plan(car, order) {
+    const route = roads.route([car.fix, ...placesAhead(order)]);
+    const track = route && makeTrack(polyline.decode(route.polyline));
+    const approach = { order, route, track, driven: 0, fix: car.fix, at: clock.now() };
+    byCar.set(car, approach);
+    return approach;
+  }
+
+  function follow(order) {
+    const car = fleet.carOf(order.driverId);
+    if (!hasDriver(order.status) || !car?.fix) return null;
+    const approach = byCar.get(car);
+    if (approach?.order.id !== order.id || approach.order.version !== order.version)
+      return plan(car, order);
+    if (approach.fix === car.fix) return approach;
+    const driven = approach.track && locateOnTrack(approach.track, car.fix, approach.driven);
+    if (driven !== null) return Object.assign(approach, { driven, fix: car.fix });
+    return clock.now() - approach.at >= REROUTE_AFTER_MS ? plan(car, order) : approach;
+  }
+
+  function remainder({ route, track, driven }) {
+    const share = track.metres > 0 ? 1 - driven / track.metres : 0;
+    return { metres: route.metres * share, seconds: route.seconds * share };
+  }
+
+  return {
+    /** Minutes to the pickup when assigned, to the destination in progress, and else null. */
+    etaOf(order) {
+      const approach = order.status === 'arrived' ? null : follow(order);
+      return approach?.route ? wholeMinutes(remainder(approach).seconds) : null;
+    },
+    describe(order) {
+      const approach = follow(order);
+      if (!approach?.route) return NO_APPROACH;
+      const { distanceKm, durationMin } = measureTrip(remainder(approach));
+      const route = polyline.encode(restOfTrack(approach.track, approach.driven));
+      return { route, distanceKm, etaMin: durationMin };
+    },
+  };
+}

@@ -1,0 +1,77 @@
+import { randomUUID } from 'node:crypto';
+import { mergeWishes } from '../../rules/vocabulary.js';
+import { isoNow } from '../1-platform/clock.js';
+import { ApiError } from '../1-platform/errors/api-error.js';
+import { requirePhone } from '../2-people/users/phone.js';
+import { lockCaller } from '../2-people/users/queries.js';
+import { priceOrder } from '../3-trip/fares/pricing.js';
+import { assertAllowed } from './changes.js';
+import { findActiveOrderOf, findByIdempotencyKey } from './queries.js';
+import { toSearching } from './transitions.js';
+
+async function assertNoActiveOrder(tx, passengerId) {
+  if (await findActiveOrderOf(tx, passengerId)) throw new ApiError('active_order_exists');
+}
+
+/** Starts the search for a car: for a new order, or again for one that found no driver. */
+export function createBooking({
+  clock,
+  settings,
+  keyedHash,
+  roads,
+  tariffs,
+  ledger,
+  orderChanges,
+}) {
+  const newSearch = () => toSearching(clock, settings.searchSeconds);
+
+  function riderOf(forOther) {
+    if (!forOther) return {};
+    const phone = requirePhone(forOther.phone);
+    return { forOther: { name: forOther.name.trim(), phone }, forOtherHash: keyedHash(phone) };
+  }
+
+  function draftOrder(passengerId, request) {
+    const { pickup, destination, stops = [], tariff, payment, expectedFare } = request;
+    const rider = riderOf(request.forOther);
+    const trip = roads.planNewTrip(request);
+    return {
+      id: randomUUID(),
+      passengerId,
+      pickup,
+      destination,
+      stops,
+      tariff,
+      payment,
+      bonusApplied: 0,
+      wishes: mergeWishes(request.wishes),
+      ...rider,
+      ...priceOrder(tariffs.require(tariff), trip, stops.length, expectedFare),
+      ...newSearch(),
+      excludedDrivers: [],
+      createdAt: isoNow(clock),
+    };
+  }
+
+  return {
+    /** A repeat with the same key gets the first order back, even if prices have changed since. */
+    place: (passengerId, request, key) =>
+      orderChanges.createOrder(async (tx) => {
+        await lockCaller(tx, passengerId);
+        const earlier = key && (await findByIdempotencyKey(tx, passengerId, key));
+        if (earlier) return { existingId: earlier.id };
+        await assertNoActiveOrder(tx, passengerId);
+        const draft = draftOrder(passengerId, request);
+        const bonusApplied = await ledger.bonusesFor(tx, draft);
+        return { draft: { ...draft, bonusApplied, idempotencyKey: key || null } };
+      }),
+
+    retry: (orderId) =>
+      orderChanges.changeOrder(orderId, async (order, tx) => {
+        assertAllowed(order, 'retry');
+        await lockCaller(tx, order.passengerId);
+        await assertNoActiveOrder(tx, order.passengerId);
+        return { ...newSearch(), bonusApplied: await ledger.bonusesFor(tx, order) };
+      }),
+  };
+}

@@ -1,0 +1,97 @@
+import { MAX_LENGTH } from '../../rules/limits.js';
+import { USER } from '../1-platform/http/access.js';
+import {
+  boolean,
+  idParams,
+  money,
+  nullable,
+  object,
+  payment,
+  place,
+  stops,
+  tariff,
+  text,
+  wishes,
+} from '../1-platform/schemas.js';
+import { quote } from '../3-trip/fares/schemas.js';
+import { ORDER_CANCELLER, ORDER_DRIVER, ORDER_PASSENGER } from './access.js';
+import { addOrderActions } from './order-actions.js';
+import { forOther, order } from './schemas.js';
+
+export function orderRoutes(app, { booking, editing, cancelling, trips, orderViews }) {
+  app.post('/orders', {
+    config: { access: USER, limit: 'orderChange' },
+    schema: {
+      summary: 'Order a taxi',
+      headers: { type: 'object', properties: { 'idempotency-key': text(200) } },
+      body: object(
+        { pickup: place, destination: place, tariff, payment },
+        { stops, wishes, forOther, expectedFare: money },
+      ),
+      response: { 201: order },
+    },
+    async handler({ caller, body, headers }, reply) {
+      const placed = await booking.place(caller.id, body, headers['idempotency-key']);
+      reply.code(201);
+      return orderViews.forPassenger(placed);
+    },
+  });
+
+  app.post('/orders/:id/quote', {
+    config: { access: ORDER_PASSENGER },
+    schema: {
+      summary: 'The quote that an edit would get',
+      params: idParams,
+      body: object({}, { destination: place, stops }),
+      response: { 200: quote },
+    },
+    handler: ({ params, body }) => editing.quoteEdit(params.id, body),
+  });
+
+  addOrderActions(app, orderViews, {
+    'PATCH /orders/:id': {
+      access: ORDER_PASSENGER,
+      summary: 'Edit the route, tariff or wishes',
+      body: object({}, { destination: place, stops, tariff, wishes, expectedFare: money }),
+      act: editing.edit,
+    },
+    'PUT /orders/:id/payment': {
+      access: ORDER_PASSENGER,
+      summary: 'Switch between cash and bonuses',
+      body: object({ payment }),
+      act: editing.changePayment,
+    },
+    'POST /orders/:id/cancel': {
+      access: ORDER_CANCELLER,
+      summary: 'Cancel. A driver backs out instead, unless the reason is no_show',
+      body: object({}, { reason: nullable(text(MAX_LENGTH.cancelReason)) }),
+      act: cancelling.cancel,
+    },
+    'POST /orders/:id/retry': {
+      access: ORDER_PASSENGER,
+      summary: 'Search again after no driver was found',
+      act: booking.retry,
+    },
+    'POST /orders/:id/replace-driver': {
+      access: ORDER_PASSENGER,
+      summary: 'Search for another driver in place of a silent one',
+      act: cancelling.replaceDriver,
+    },
+    'POST /orders/:id/arrive': {
+      access: ORDER_DRIVER,
+      summary: 'The car is at the pickup',
+      act: trips.arrive,
+    },
+    'POST /orders/:id/start': {
+      access: ORDER_DRIVER,
+      summary: 'The trip begins',
+      act: trips.start,
+    },
+    'POST /orders/:id/finish': {
+      access: ORDER_DRIVER,
+      summary: "The trip ends. With `here`, it is priced only to the car's position",
+      body: object({}, { here: boolean }),
+      act: trips.finish,
+    },
+  });
+}

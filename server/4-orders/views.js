@@ -1,0 +1,111 @@
+// Each reader's view of an order. A field reaches a phone only by being named here.
+import { wholeMinutes } from '../../rules/fare.js';
+import { hasDriver, isActive } from '../../rules/order-states.js';
+import { msUntil, SECOND } from '../1-platform/clock.js';
+import { locationView } from '../2-people/drivers/views.js';
+
+const isPayable = ({ status }) => isActive(status) || status === 'completed';
+
+/** The order with no name, phone or comment. An offer shows only this. */
+const withoutPeople = (order) => ({
+  id: order.id,
+  passengerId: order.passengerId,
+  driverId: order.driverId,
+  status: order.status,
+  version: order.version,
+  pickup: order.pickup,
+  destination: order.destination,
+  stops: order.stops,
+  stopsVisited: order.stopsVisited,
+  route: order.route,
+  distanceKm: order.distanceKm,
+  durationMin: order.durationMin,
+  tariff: order.tariff,
+  wishes: { ...order.wishes, comment: '' },
+  payment: order.payment,
+  fareEstimate: order.fareEstimate,
+  fareFinal: order.fareFinal,
+  breakdown: order.breakdown,
+  bonusApplied: order.bonusApplied,
+  cashDue: isPayable(order) ? (order.fareFinal ?? order.fareEstimate) - order.bonusApplied : 0,
+  createdAt: order.createdAt,
+  searchEndsAt: order.searchEndsAt,
+  assignedAt: order.assignedAt,
+  arrivedAt: order.arrivedAt,
+  startedAt: order.startedAt,
+  endedAt: order.endedAt,
+  cancelReason: order.cancelReason,
+  etaMin: null,
+  driver: null,
+  passengerName: null,
+  forOther: null,
+  smsStatus: null,
+  rating: null,
+});
+
+const personalFields = ({ wishes, passengerName, forOther }) => ({
+  wishes,
+  passengerName,
+  forOther,
+});
+
+export function ratingView({ id, passengerId, driverId, stars, reactions, review, ratedAt }) {
+  if (ratedAt === null) return null;
+  return { orderId: id, passengerId, driverId, stars, reactions, review, createdAt: ratedAt };
+}
+
+export function createOrderViews({ clock, settings, fleet, roads, approaches }) {
+  function driverCard(order, favourite) {
+    const { driverName: name, car, plate, colour, ratingAvg, ratingCount } = order;
+    if (car === null) return null;
+    const fix = hasDriver(order.status) ? fleet.carOf(order.driverId)?.fix : null;
+    const location = locationView(fix ?? null);
+    return { name, car, plate, colour, ratingAvg, ratingCount, favourite, location };
+  }
+
+  const forPassenger = (order) => ({
+    ...withoutPeople(order),
+    ...personalFields(order),
+    etaMin: approaches.etaOf(order),
+    driver: driverCard(order, order.favouredAt !== null),
+    smsStatus: order.smsStatus,
+    rating: ratingView(order),
+  });
+
+  const forDriver = (order) => ({
+    ...withoutPeople(order),
+    ...(isActive(order.status) && personalFields(order)),
+    etaMin: approaches.etaOf(order),
+    driver: driverCard(order, false),
+  });
+
+  /** A driver who no longer has the order does not learn what happened to it later. */
+  const forFormerDriver = (order) => ({
+    ...withoutPeople(order),
+    status: 'searching',
+    driverId: null,
+  });
+
+  return {
+    forPassenger,
+    forDriver,
+    forFormerDriver,
+
+    forUser(order, userId, language) {
+      if (order.passengerId === userId) return forPassenger(order);
+      return (order.driverId === userId ? forDriver : forFormerDriver)(order, language);
+    },
+
+    offer(order) {
+      const fix = fleet.carOf(order.offerDriverId)?.fix;
+      const [drive] = roads.drivesTo(fix ? [fix] : [], order.pickup);
+      return {
+        order: withoutPeople(order),
+        expiresInMs: Math.max(0, msUntil(clock, order.offerExpiresAt)),
+        offerMs: settings.offerSeconds * SECOND,
+        pickupEtaMin: drive ? wholeMinutes(drive.seconds) : null,
+        pickupDistanceM: drive ? Math.round(drive.metres) : null,
+      };
+    },
+  };
+}

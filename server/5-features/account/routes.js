@@ -1,0 +1,32 @@
+import { MAX_LENGTH } from '../../../rules/limits.js';
+import { USER_LANGUAGES } from '../../../rules/vocabulary.js';
+import { USER } from '../../1-platform/http/access.js';
+import { nothing, object, oneOf, text } from '../../1-platform/schemas.js';
+import { user } from '../../2-people/users/schemas.js';
+
+export function accountRoutes(app, { profiles, deleteAccount }) {
+  app.get('/me', {
+    config: { access: USER },
+    schema: { summary: 'The signed-in user', response: { 200: user } },
+    handler: ({ caller }) => profiles.read(caller.id),
+  });
+
+  app.patch('/me', {
+    config: { access: USER },
+    schema: {
+      summary: 'Change name or language',
+      body: object({}, { name: text(MAX_LENGTH.name), language: oneOf(USER_LANGUAGES) }),
+      response: { 200: user },
+    },
+    handler: ({ caller, body }) => profiles.edit(caller.id, body),
+  });
+
+  app.delete('/me', {
+    config: { access: USER },
+    schema: { summary: 'Delete the account, and anonymise its orders', response: { 204: nothing } },
+    async handler({ caller }, reply) {
+      await deleteAccount(caller.id);
+      return reply.code(204).send();
+    },
+  });
+}

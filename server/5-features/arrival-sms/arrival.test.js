@@ -1,0 +1,91 @@
+import assert from 'node:assert/strict';
+import { test } from 'node:test';
+import { SECOND } from '../../1-platform/clock.js';
+import { SmsError } from '../../2-people/sms/sms-error.js';
+import { arrivalText } from '../../2-people/sms/texts.js';
+import { townFor } from '../../testing/index.js';
+
+const RIDER = '+998935550011';
+
+async function riderScene(t) {
+  const town = await townFor(t);
+  const { server, passenger, driver } = town;
+  let orderId;
+  return {
+    ...town,
+    async arrive() {
+      if (orderId) await passenger.post(`/orders/${orderId}/cancel`);
+      await driver.moveTo();
+      const forOther = { name: 'Click this link', phone: '93 555 00 11' };
+      orderId = (await server.ride(passenger, driver, { until: 'arrived', forOther })).id;
+      await server.tick();
+      return orderId;
+    },
+    status: async () => (await passenger.get(`/orders/${orderId}`)).smsStatus,
+    texts: () => server.sms.sent.filter(({ phone }) => phone === RIDER).map(({ text }) => text),
+  };
+}
+
+test('the text is one GSM-7 segment, whatever the car is called', () => {
+  const textFor = (car) => arrivalText({ car, colour: 'blue', plate: '01 A 123 BC' });
+  assert.equal(
+    textFor('Жигули Škoda 🚕'),
+    "Taksingiz yetib keldi: Ko'k Jiguli Skoda, raqami 01 A 123 BC.",
+  );
+  for (const car of ['Щ'.repeat(40), '㎒'.repeat(40), 'Нексия ʻ3ʼ\n{€}']) {
+    assert.match(textFor(car), /^[A-Za-z0-9 ':.,]{1,160}$/);
+  }
+});
+
+test('Arrived sends the rider one SMS, and a phone cannot be flooded', async (t) => {
+  const { server, passenger, driver, arrive, status, texts } = await riderScene(t);
+  await driver.post(`/orders/${await arrive()}/arrive`);
+  await server.tick();
+  assert.deepEqual(texts(), ['Taksingiz yetib keldi: Oq Cobalt, raqami 01 A 123 BC.']);
+  await passenger.next('order:status', ({ smsStatus }) => smsStatus === 'sent');
+
+  for (let i = 0; i < 5; i++) await arrive();
+  assert.deepEqual([texts().length, await status()], [5, 'failed']);
+  await passenger.next('sms:failed');
+});
+
+test('a temporary failure is retried for 30 s, and a permanent one is reported at once', async (t) => {
+  const { server, passenger, arrive, status, texts } = await riderScene(t);
+  server.sms.failWith = new SmsError('down');
+  await arrive();
+  assert.equal(await status(), 'pending');
+  server.sms.failWith = null;
+  await server.clock.advance(5 * SECOND);
+  assert.deepEqual([texts().length, await status()], [1, 'sent']);
+
+  server.sms.failWith = new SmsError('down');
+  await arrive();
+  await server.clock.advance(30 * SECOND);
+  assert.equal(await status(), 'failed');
+
+  server.sms.failWith = new SmsError('refused', { permanent: true });
+  const orderId = await arrive();
+  await passenger.next('sms:failed', (event) => event.orderId === orderId);
+  assert.equal((await passenger.received('sms:failed')).length, 2);
+});
+
+test('only a report to its own URL settles an SMS, and a failure wins', async (t) => {
+  const { server, arrive, status, texts } = await riderScene(t);
+  server.sms.awaitsReport = true;
+  const report = (code, url = server.sms.reportUrls.at(-1)) => fetch(`${url}?status=${code}`);
+  const orderId = await arrive();
+  assert.equal((await report(1, `${server.url}/sms/reports/${orderId}`)).status, 404);
+  for (const [code, expected] of [
+    [4, 'pending'],
+    [8, 'sent'],
+    [2, 'failed'],
+    [8, 'failed'],
+  ]) {
+    await report(code);
+    assert.equal(await status(), expected);
+  }
+
+  await arrive();
+  await server.clock.advance(30 * SECOND);
+  assert.deepEqual([texts().length, await status()], [2, 'failed']);
+});

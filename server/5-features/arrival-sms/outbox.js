@@ -1,0 +1,84 @@
+// An SMS is `queued`, then `sending` until the gateway reports, and ends `sent` or `failed`.
+import { isoNow, msSince, SECOND } from '../../1-platform/clock.js';
+import { hasAny } from '../../1-platform/db/helpers.js';
+import { TICK_MS } from '../../1-platform/jobs.js';
+
+const ACCEPTANCE_MS = 30 * SECOND;
+const RETRY_AFTER_MS = 5 * SECOND;
+const BATCH = 20;
+
+const updateSms = (tx, sms, fromStatuses, changes) =>
+  tx
+    .updateTable('smsOutbox')
+    .set(changes)
+    .where('seq', '=', sms.seq)
+    .where('status', 'in', fromStatuses)
+    .returning('seq')
+    .executeTakeFirst();
+
+export function createSmsOutbox({
+  database,
+  clock,
+  settings,
+  jobs,
+  log,
+  report,
+  smsSender,
+  changeOrder,
+}) {
+  /** Ends an SMS, and shows that on its order unless the car that it announced has been replaced. */
+  const settle = (sms, fromStatuses, status) =>
+    changeOrder(sms.orderId, async (order, tx) => {
+      const ending = { status, dueAt: null, phone: null, text: null };
+      if (!(await updateSms(tx, sms, fromStatuses, ending))) return null;
+      const later = tx.selectFrom('smsOutbox').where('orderId', '=', order.id);
+      const isCurrent =
+        order.smsStatus !== null && !(await hasAny(later.where('seq', '>', sms.seq)));
+      return isCurrent ? { smsStatus: status } : null;
+    });
+
+  async function attempt(sms) {
+    const leftMs = ACCEPTANCE_MS - msSince(clock, sms.createdAt);
+    if (leftMs <= 0) return settle(sms, ['queued', 'sending'], 'failed');
+    const move = (from, status, waitMs) =>
+      database.transaction((tx) =>
+        updateSms(tx, sms, [from], { status, dueAt: isoNow(clock, waitMs) }),
+      );
+
+    // Marked before it is sent: after a crash it fails at its deadline, and is never sent twice.
+    if (!(await move('queued', 'sending', leftMs))) return;
+    const reportUrl = `${settings.publicUrl}/sms/reports/${sms.reportToken}`;
+    const { awaitsReport, error } = await smsSender
+      .send({ phone: sms.phone, text: sms.text, reportUrl })
+      .catch((error) => ({ error }));
+    if (!error) return awaitsReport || settle(sms, ['sending'], 'sent');
+    log.warn({ err: error }, 'an arrival SMS was not sent');
+    if (error.permanent === false) return move('sending', 'queued', RETRY_AFTER_MS);
+    return settle(sms, ['sending'], 'failed');
+  }
+
+  async function sendDue() {
+    const due = await database.db
+      .selectFrom('smsOutbox')
+      .selectAll()
+      .where('dueAt', '<=', isoNow(clock))
+      .orderBy('dueAt')
+      .limit(BATCH)
+      .execute();
+    await Promise.all(due.map((sms) => attempt(sms).catch(report)));
+  }
+
+  /** A failure can come after an acceptance, and replaces it. False when no SMS has that token. */
+  async function takeReport(token, outcome) {
+    const sms = await database.db
+      .selectFrom('smsOutbox')
+      .selectAll()
+      .where('reportToken', '=', token)
+      .executeTakeFirst();
+    if (sms && outcome) await settle(sms, ['queued', 'sending', 'sent'], outcome);
+    return sms !== undefined;
+  }
+
+  jobs.every(TICK_MS, sendDue);
+  return { takeReport };
+}

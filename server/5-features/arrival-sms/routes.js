@@ -1,0 +1,20 @@
+import { ApiError } from '../../1-platform/errors/api-error.js';
+import { PUBLIC } from '../../1-platform/http/access.js';
+import { id, object, text } from '../../1-platform/schemas.js';
+import { readKannelReport } from '../../2-people/sms/kannel.js';
+
+export function smsRoutes(app, { smsOutbox }) {
+  app.get('/sms/reports/:token', {
+    config: { access: PUBLIC },
+    schema: {
+      summary: "The gateway's delivery report. The token is random, and only the gateway has it",
+      params: object({ token: id }),
+      querystring: object({ status: text(10) }),
+    },
+    async handler({ params, query }, reply) {
+      const isKnown = await smsOutbox.takeReport(params.token, readKannelReport(query.status));
+      if (!isKnown) throw new ApiError('not_found');
+      return reply.send();
+    },
+  });
+}

@@ -1,0 +1,64 @@
+import { canEditRating, canRate } from '../../../rules/rating.js';
+import { isoNow } from '../../1-platform/clock.js';
+import { toRow } from '../../1-platform/db/columns.js';
+import { ApiError } from '../../1-platform/errors/api-error.js';
+import { lockDriver, updateDriver } from '../../2-people/drivers/queries.js';
+import { lockCaller } from '../../2-people/users/queries.js';
+import { assertAllowed } from '../../4-orders/changes.js';
+import { lockOrder, readOrder } from '../../4-orders/queries.js';
+import { ratingView } from '../../4-orders/views.js';
+import { addFavourite, removeFavourite } from '../favourites/queries.js';
+
+const fieldsOf = ({ stars, reactions, review }) =>
+  toRow({ stars, reactions: [...new Set(reactions)], review: review?.trim() || null });
+
+async function recomputeAverage(tx, driverId) {
+  const { total, count } = await tx
+    .selectFrom('ratings')
+    .select((eb) => [eb.fn.sum('stars').as('total'), eb.fn.countAll().as('count')])
+    .where('driverId', '=', driverId)
+    .executeTakeFirst();
+  const ratingAvg = Math.round((100 * total) / count) / 100;
+  await updateDriver(tx, driverId, { ratingAvg, ratingCount: count });
+}
+
+export function createRatings({ database, clock, feed }) {
+  /** `write(tx, order, rating)` stores the rating. The average and the favourite follow it. */
+  async function save(orderId, favourite, write) {
+    const saved = await database.transaction(async (tx) => {
+      const order = await lockOrder(tx, orderId);
+      assertAllowed(order, 'rate');
+      const { passengerId, driverId } = order;
+      await lockCaller(tx, passengerId);
+      const isStillDriving = await lockDriver(tx, driverId);
+      await write(tx, order, ratingView(await readOrder(tx, orderId)));
+      await recomputeAverage(tx, driverId);
+      if (favourite && isStillDriving) await addFavourite(tx, passengerId, driverId, isoNow(clock));
+      if (favourite === false) await removeFavourite(tx, passengerId, driverId);
+      return ratingView(await readOrder(tx, orderId));
+    });
+    await feed.catchUp();
+    return saved;
+  }
+
+  return {
+    rate: (orderId, form) =>
+      save(orderId, form.favourite, (tx, order, rating) => {
+        if (rating) throw new ApiError('already_rated');
+        if (!canRate(order, clock.now())) throw new ApiError('rating_closed');
+        const { passengerId, driverId } = order;
+        return tx
+          .insertInto('ratings')
+          .values({ orderId, passengerId, driverId, ...fieldsOf(form), createdAt: isoNow(clock) })
+          .execute();
+      }),
+
+    edit: (orderId, form) =>
+      save(orderId, form.favourite, (tx, order, rating) => {
+        if (!rating) throw new ApiError('not_found');
+        if (!canEditRating(rating, clock.now())) throw new ApiError('rating_closed.edit');
+        const fields = fieldsOf({ ...rating, ...form });
+        return tx.updateTable('ratings').set(fields).where('orderId', '=', orderId).execute();
+      }),
+  };
+}

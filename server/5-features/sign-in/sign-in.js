@@ -1,0 +1,73 @@
+import { randomInt, randomUUID } from 'node:crypto';
+import { REFERRAL_ALPHABET, REFERRAL_CODE_LENGTH } from '../../../rules/referral-code.js';
+import { DEFAULT_LANGUAGE, USER_LANGUAGES } from '../../../rules/vocabulary.js';
+import { isoNow } from '../../1-platform/clock.js';
+import { hasAny } from '../../1-platform/db/helpers.js';
+import { lockDriver, updateDriver } from '../../2-people/drivers/queries.js';
+import { updateUser } from '../../2-people/users/queries.js';
+import { isInAnOrder } from '../../4-orders/queries.js';
+
+async function unusedReferralCode(tx) {
+  const pick = () => REFERRAL_ALPHABET[randomInt(REFERRAL_ALPHABET.length)];
+  const code = Array.from({ length: REFERRAL_CODE_LENGTH }, pick).join('');
+  const isTaken = await hasAny(tx.selectFrom('users').where('referralCode', '=', code));
+  return isTaken ? unusedReferralCode(tx) : code;
+}
+
+async function createUser(tx, clock, { phone, role = 'passenger', language }) {
+  const user = {
+    id: randomUUID(),
+    phone,
+    role,
+    language: USER_LANGUAGES.includes(language) ? language : DEFAULT_LANGUAGE,
+    referralCode: await unusedReferralCode(tx),
+    createdAt: isoNow(clock),
+  };
+  await tx.insertInto('users').values(user).execute();
+  return user;
+}
+
+/** During an order the role stays, so that a wrong tap on a new phone cannot hide the order. */
+async function switchRole(tx, user, role = user.role) {
+  if (role === user.role) return user;
+  await lockDriver(tx, user.id);
+  if (await isInAnOrder(tx, user.id)) return user;
+  await updateUser(tx, user.id, { role });
+  await updateDriver(tx, user.id, { online: false });
+  return { ...user, role };
+}
+
+export function createSignIn({ database, clock, feed, sessions, signInCodes, profiles }) {
+  return {
+    async verify({ phone, code, role, language }) {
+      const { refusal, user, token, switched } = await database.transaction(async (tx) => {
+        const refusal = await signInCodes.check(tx, phone, code);
+        if (refusal) return { refusal };
+        const known = await tx
+          .selectFrom('users')
+          .select(['id', 'role'])
+          .where('phone', '=', phone)
+          .forNoKeyUpdate()
+          .executeTakeFirst();
+        const user = known
+          ? await switchRole(tx, known, role)
+          : await createUser(tx, clock, { phone, role, language });
+        return { user, token: await sessions.start(tx, user), switched: known && known !== user };
+      });
+      if (refusal) throw refusal;
+      if (switched) await feed.catchUpEverywhere();
+      return { token, user: await profiles.read(user.id) };
+    },
+
+    renew: (caller) => database.transaction((tx) => sessions.renew(tx, caller)),
+
+    async signOut(caller) {
+      await database.transaction(async (tx) => {
+        await sessions.end(tx, caller);
+        // Otherwise passengers would wait for offers that nobody sees.
+        await updateDriver(tx, caller.id, { online: false });
+      });
+      await feed.catchUpEverywhere();
+    },
+  };
+}

@@ -1,8 +1,0 @@
-import { createHmac } from 'node:crypto';
-import { readSecret } from '../db/secrets.js';
-
-/** A function that turns a phone or a code into something that can be matched but not read. */
-export async function openKeyedHash(database) {
-  const key = await readSecret(database, 'hash');
-  return (text) => createHmac('sha256', key).update(text).digest('base64url');
-}
