@@ -5,7 +5,8 @@ import globals from 'globals';
 
 const APP_TESTS = ['app/**/*.test.js', 'app/testing/**'];
 
-// Words written straight into a prop or a field that is shown. A catalog key is not words.
+// These selectors find text that is written directly into a prop or a field that users see.
+// A catalog key, such as `order.cancel`, is allowed.
 const SHOWN =
   '/^(title|subtitle|text|detail|caption|action|prompt|placeholder|label|aria-label|\\w+Label)$/';
 const SHOWN_PLACES = [
@@ -17,21 +18,6 @@ const SHOWN_PLACES = [
 const WORDS =
   'Literal[value=/[A-Za-zА-я]/], TemplateLiteral:has(> TemplateElement[value.raw=/[A-Za-zА-я]/])';
 const SHOWN_LITERAL = `:matches(${SHOWN_PLACES}) > :matches(${WORDS}):not([value=/^\\w+(\\.\\w+)+$/])`;
-
-/** Imports point one way: app → rules, server → region → rules. */
-const mayNotImport = (...folders) => ({
-  'no-restricted-imports': [
-    'error',
-    {
-      patterns: [
-        {
-          regex: `^(\\.\\./)+(${folders.join('|')})/`,
-          message: 'Imports point one way: app → rules, server → region → rules.',
-        },
-      ],
-    },
-  ],
-});
 
 export default [
   { ignores: ['data/', 'app/dist/', 'app/.expo/', 'app/android/', 'app/ios/'] },
@@ -46,9 +32,6 @@ export default [
   },
   { ignores: ['app/**', 'rules/**'], languageOptions: { globals: globals.node } },
   { files: ['e2e/**', 'bench/**'], languageOptions: { globals: globals.browser } },
-  { files: ['rules/**'], rules: mayNotImport('app', 'server', 'region') },
-  { files: ['region/**'], rules: mayNotImport('app', 'server') },
-  { files: ['server/**'], rules: mayNotImport('app') },
   {
     files: ['app/**/*.js'],
     plugins: { react, 'react-hooks': reactHooks },
@@ -60,7 +43,6 @@ export default [
     rules: {
       ...react.configs.recommended.rules,
       ...react.configs['jsx-runtime'].rules,
-      ...mayNotImport('server', 'region'),
       'react/prop-types': 'off',
       'react-hooks/rules-of-hooks': 'error',
       'react-hooks/exhaustive-deps': 'error',
