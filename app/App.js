@@ -7,6 +7,7 @@ import { StatusBar } from 'expo-status-bar';
 import { useEffect } from 'react';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
 import AppFrame from './components/AppFrame';
+import CrashGuard from './components/CrashGuard';
 import { fonts } from './constants/theme';
 import SocketProvider from './context/SocketProvider';
 import './locales';
@@ -29,7 +30,9 @@ export default function App() {
       <QueryClientProvider client={queryClient}>
         <SocketProvider>
           <StatusBar style="light" />
-          <AppFrame>{restored && (fontsLoaded || fontError) ? <RootStack /> : null}</AppFrame>
+          <CrashGuard>
+            <AppFrame>{restored && (fontsLoaded || fontError) ? <RootStack /> : null}</AppFrame>
+          </CrashGuard>
         </SocketProvider>
       </QueryClientProvider>
     </SafeAreaProvider>

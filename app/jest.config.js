@@ -3,7 +3,7 @@ const { transformIgnorePatterns } = require('jest-expo/jest-preset');
 const common = {
   modulePaths: ['<rootDir>/node_modules'], // Babel's helpers for the files in rules/.
   modulePathIgnorePatterns: ['<rootDir>/(dist|\\.expo|android|ios)/'],
-  // Its other builds need a browser's or a phone's XMLHttpRequest.
+  // The other builds of axios need a browser's or a phone's XMLHttpRequest.
   moduleNameMapper: { '^axios$': '<rootDir>/node_modules/axios/dist/node/axios.cjs' },
 };
 

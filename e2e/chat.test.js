@@ -100,7 +100,7 @@ scenario(
     const { passenger, driver, order } = await rideUntil(server, 'assigned');
     const phone = await open(passenger, { tapped: true });
     await openChat(phone);
-    // The server stores the first message, but the phone never hears of that.
+    // The server stores the first message, but the phone gets no answer.
     phone.socket.dropIncoming = /first/;
     phone.socket.dropOutgoing = /second|third/;
     for (const text of ['first', 'second', 'third']) await say(phone, text);

@@ -1,15 +1,51 @@
+import { useEffect, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { KeyboardAvoidingView, StyleSheet, View } from 'react-native';
+import { Keyboard, KeyboardAvoidingView, StyleSheet, View } from 'react-native';
 import { SafeAreaInsetsContext, useSafeAreaInsets } from 'react-native-safe-area-context';
 import { colors, sizes, space } from '../constants/theme';
-import useConnectionTrouble from '../hooks/useConnectionTrouble';
-import useKeyboardShown from '../hooks/useKeyboardShown';
+import { useConnection, useOnline } from '../stores/connection';
+import { useSession } from '../stores/session';
 import AppText from './AppText';
 import CrashGuard from './CrashGuard';
 import DialogHost from './DialogHost';
 import Icon from './Icon';
 import NoticeHost from './NoticeHost';
 import Row from './Row';
+
+function useKeyboardShown() {
+  const [shown, setShown] = useState(false);
+  useEffect(() => {
+    const watches = [
+      Keyboard.addListener('keyboardDidShow', () => setShown(true)),
+      Keyboard.addListener('keyboardDidHide', () => setShown(false)),
+    ];
+    return () => watches.forEach((watch) => watch.remove());
+  }, []);
+  return shown;
+}
+
+/** A shorter loss of the connection shows no banner. */
+const BANNER_DELAY_MS = 4000;
+
+/** 'offline' without a network, 'reconnecting' when our server has been away a while, or null. */
+function useConnectionTrouble() {
+  const online = useOnline();
+  const signedIn = useSession(({ token }) => Boolean(token));
+  const down = useConnection(({ live }) => !live) && signedIn && online;
+  const [downLong, setDownLong] = useState(false);
+
+  useEffect(() => {
+    if (!down) return;
+    const timer = setTimeout(setDownLong, BANNER_DELAY_MS, true);
+    return () => {
+      clearTimeout(timer);
+      setDownLong(false);
+    };
+  }, [down]);
+
+  if (!online) return 'offline';
+  return down && downLong ? 'reconnecting' : null;
+}
 
 /** What surrounds every screen: room for the keyboard, the offline banner, notices and dialogs. */
 export default function AppFrame({ children }) {

@@ -2,7 +2,7 @@ import { StyleSheet, Text } from 'react-native';
 import { colors, fonts, fontSize } from '../constants/theme';
 
 const LINE_HEIGHT = 1.3;
-/** Small text follows the phone's text size furthest; large text is legible as it is. */
+/** Small text grows most with the phone's text size. Large text is already easy to read. */
 const largestScale = (size) => Math.min(1.6, fontSize.hero / fontSize[size]);
 
 /** `size` and `tone` are names from the theme; `lines` cuts the text off after that many. */

@@ -1,7 +1,7 @@
 import Svg, { Path, Rect } from 'react-native-svg';
 import { colors, sizes } from '../constants/theme';
 
-/** A taxi's chequers, as on the app's icon. */
+/** The checked pattern of a taxi, as on the app's icon. */
 export default function BrandMark() {
   return (
     <Svg width={sizes.input} height={sizes.input} viewBox="0 0 50 50" aria-hidden>

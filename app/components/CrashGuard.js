@@ -1,33 +1,35 @@
 import i18n from 'i18next';
-import { Component } from 'react';
+import { ErrorBoundary } from 'react-error-boundary';
 import { StyleSheet, View } from 'react-native';
-import { space } from '../constants/theme';
+import { colors, space } from '../constants/theme';
+import { reportCrash } from '../services/reports.service';
 import Button from './Button';
 import EmptyState from './EmptyState';
 
-/** A screen that fails to draw gives a way back, where React would leave a blank page mid-ride. */
-export default class CrashGuard extends Component {
-  state = { crashed: false };
+function Crashed({ resetErrorBoundary }) {
+  return (
+    <View style={styles.page}>
+      <EmptyState icon="alert-circle" title={i18n.t('errors.crashed')}>
+        <Button label={i18n.t('common.retry')} onPress={resetErrorBoundary} />
+      </EmptyState>
+    </View>
+  );
+}
 
-  static getDerivedStateFromError() {
-    return { crashed: true };
-  }
-
-  render() {
-    if (!this.state.crashed) return this.props.children;
-    return (
-      <View style={styles.page}>
-        <EmptyState icon="alert-circle" title={i18n.t('errors.crashed')}>
-          <Button
-            label={i18n.t('common.retry')}
-            onPress={() => this.setState({ crashed: false })}
-          />
-        </EmptyState>
-      </View>
-    );
-  }
+/** When rendering fails, this reports the error and shows Retry in place of a blank page. */
+export default function CrashGuard({ children }) {
+  return (
+    <ErrorBoundary FallbackComponent={Crashed} onError={reportCrash}>
+      {children}
+    </ErrorBoundary>
+  );
 }
 
 const styles = StyleSheet.create({
-  page: { flex: 1, justifyContent: 'center', padding: space.screen },
+  page: {
+    flex: 1,
+    justifyContent: 'center',
+    padding: space.screen,
+    backgroundColor: colors.background,
+  },
 });

@@ -5,7 +5,7 @@ import Icon from './Icon';
 import Stack from './Stack';
 import Tappable from './Tappable';
 
-/** Something to know about, with the `action` that deals with it when there is one. */
+/** A short piece of information, with an optional `action` button. */
 export default function Hint({
   icon = 'information-circle',
   tone,

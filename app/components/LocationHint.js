@@ -3,7 +3,7 @@ import { improveAccess } from '../services/position';
 import { useLocationAccess } from '../stores/location';
 import Hint from './Hint';
 
-/** Says what keeps the app from an exact position; a tap asks again or opens Settings. */
+/** Says why the app has no exact position. A tap asks for permission or opens Settings. */
 export default function LocationHint() {
   const { t } = useTranslation();
   const access = useLocationAccess();

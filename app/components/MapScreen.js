@@ -1,10 +1,22 @@
-import { ScrollView, StyleSheet, View } from 'react-native';
+import { useTranslation } from 'react-i18next';
+import { Platform, ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { colors, radius, sizes, space } from '../constants/theme';
 import useNarrow from '../hooks/useNarrow';
-import MapCredit from './map/MapCredit';
+import { useRegion } from '../stores/region';
+import AppText from './AppText';
 import Row from './Row';
 import Stack from './Stack';
+
+function MapCredit() {
+  const { t } = useTranslation();
+  const region = useRegion();
+  return (
+    <AppText size="credit" tone="muted" style={styles.credit} lines={1} allowFontScaling={false}>
+      {region?.sample ? t('map.sampleCredit') : region?.attribution}
+    </AppText>
+  );
+}
 
 /**
  * A map above a panel. `topControls` and `mapControl` float on the map. The panel's content
@@ -69,4 +81,11 @@ const styles = StyleSheet.create({
   scroll: { flexGrow: 0 },
   content: { gap: space.sm },
   footer: { paddingTop: space.sm },
+  credit: {
+    paddingHorizontal: space.xs,
+    borderRadius: radius.tag,
+    backgroundColor: colors.scrim,
+    // A phone's map puts its maker's logo here, and its licence says that it must stay visible.
+    marginBottom: Platform.OS === 'web' ? 0 : space.xl + space.xs,
+  },
 });

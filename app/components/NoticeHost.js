@@ -38,7 +38,7 @@ export default function NoticeHost() {
 }
 
 const styles = StyleSheet.create({
-  // Clear of the back button, which must stay within reach.
+  // It must not cover the back button.
   place: { position: 'absolute', left: space.screen + sizes.touch + space.sm, right: space.md },
   notice: {
     flexDirection: 'row',

@@ -5,7 +5,7 @@ import Button from './Button';
 import EmptyState from './EmptyState';
 import Spinner from './Spinner';
 
-/** What stands in for a query's data: failure, offline or loading. */
+/** Shown while a query has no data: it failed, the phone is offline, or it is loading. */
 export default function QueryState({ query: { error, isPaused, isFetching, refetch } }) {
   const { t } = useTranslation();
   if (isPaused) {

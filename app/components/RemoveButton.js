@@ -1,12 +1,10 @@
 import { useTranslation } from 'react-i18next';
-import useWrite from '../hooks/useWrite';
 import { confirm } from '../stores/dialog';
 import RoundButton from './RoundButton';
 
-/** Asks, with its `label` as the question, and then calls `remove`. */
-export default function RemoveButton({ label, remove }) {
+/** Asks, with its `label` as the question, and then runs `remove`, a service's mutation. */
+export default function RemoveButton({ label, remove: { run, state } }) {
   const { t } = useTranslation();
-  const { run, state } = useWrite(remove);
   const question = {
     title: `${label}?`,
     label: t('common.delete'),

@@ -4,7 +4,7 @@ import Icon from './Icon';
 import { discStyle } from './IconDisc';
 import Tappable from './Tappable';
 
-/** An icon alone, so `label` is what a screen reader says. `bare` leaves the disc out. */
+/** An icon alone, so `label` is what a screen reader says. `bare` removes the circle behind it. */
 export default function RoundButton({ icon, tone = 'text', bare, filled, style, ...props }) {
   return (
     <Tappable style={[bare ? styles.bare : discStyle, filled && styles.filled, style]} {...props}>

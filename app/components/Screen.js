@@ -9,9 +9,9 @@ import Row from './Row';
 import Stack from './Stack';
 
 /**
- * A titled page. A `root` has a large title and no way back, and so has a `tab`, which stands on
- * the tab bar. The content scrolls, unless it is
- * `fixed` because it holds a list or a map. The `footer` stays in view.
+ * A page with a title. A `root` or a `tab` has a large title and no back button, and a `tab` is above
+ * the tab bar. The content scrolls, unless it is `fixed` because it holds a list or a map. The
+ * `footer` is always visible.
  */
 export default function Screen({
   title,

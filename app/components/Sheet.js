@@ -18,7 +18,7 @@ export default function Sheet({ title, onClose, children }) {
   const { height } = useWindowDimensions();
   const sides = useNarrow() ? space.md : space.screen;
   const { bottom } = useSafeAreaInsets();
-  // iOS shows one modal at a time, and drops a second without a word.
+  // iOS shows one modal at a time, and ignores a second one.
   const underDialog = useDialog(({ dialog }) => Boolean(dialog));
   if (underDialog) return null;
   return (
@@ -29,7 +29,7 @@ export default function Sheet({ title, onClose, children }) {
           enablePanDownToClose
           onClose={onClose}
           maxDynamicContentSize={height * TALLEST_SHARE}
-          // The library's own parts announce themselves in English and hide the content on iOS.
+          // The library's parts have English labels, and hide the content from iOS's screen reader.
           accessible={false}
           accessibilityRole={null}
           accessibilityLabel={null}

@@ -1,7 +1,7 @@
 import { Pressable, StyleSheet } from 'react-native';
 import { opacity, sizes } from '../constants/theme';
 
-/** The base of every control: large enough for a thumb, and shows that it is pressed or off. */
+/** The base of every control: large enough for a thumb, and shows that it is pressed or disabled. */
 export default function Tappable({ role = 'button', label, disabled, style, onPress, ...props }) {
   return (
     <Pressable

@@ -62,7 +62,7 @@ export const sizes = {
   page: 480,
 };
 
-/** How far labels that stand four abreast may grow with the phone's text size. */
+/** How far labels in a row of four may grow with the phone's text size. */
 export const FOUR_ABREAST_SCALE = 1.15;
 
 export const opacity = { pressed: 0.7, disabled: 0.4 };

@@ -3,7 +3,7 @@ import { useRef } from 'react';
 import { useTranslation } from 'react-i18next';
 import { confirm } from '../stores/dialog';
 
-/** Asks before unsaved changes are left behind. Call the result once they are saved. */
+/** Asks before the user leaves with unsaved changes. Call the result once they are saved. */
 export default function useLeaveGuard(hasChanges) {
   const { t } = useTranslation();
   const navigation = useNavigation();

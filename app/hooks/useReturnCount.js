@@ -1,7 +1,7 @@
 import { useEffect, useState } from 'react';
 import { AppState } from 'react-native';
 
-/** Grows each time the user comes back to the app: a dependency for what must be redone then. */
+/** Counts the user's returns to the app. Use it as a dependency to repeat an effect on each. */
 export default function useReturnCount() {
   const [count, setCount] = useState(0);
   useEffect(() => {

@@ -33,7 +33,7 @@ const FAMILIES = {
   'driver.step': ['arrive', 'start', 'finish'],
   'fare.part': Object.keys(priceTrip({}, {}).breakdown),
   'location.hint': ['denied', 'blocked', 'off', 'approximate'],
-  'order.cancelledBy': ['no_show', 'operator'],
+  'order.cancelledBy': Object.values(codes.CANCEL_REASONS),
   'order.eta': ['assigned', 'in_progress'],
   'order.status': STATUSES,
   'order.title': STATUSES,

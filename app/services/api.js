@@ -5,7 +5,7 @@ import { setToken, useSession } from '../stores/session';
 
 export const TIMEOUT_MS = 15_000;
 
-/** Every failure, with a message to show. `retryable` means that the same call may yet work. */
+/** Any failed call, with a message to show. `retryable` means that it may work if repeated. */
 export class ApiError extends Error {
   constructor({ code, message, ...details }, retryable = false) {
     super(message);

@@ -3,11 +3,11 @@ import { serverNow } from '../stores/connection';
 import { emptyUserStores, restoreUserStores } from '../stores/createUserStore';
 import { setToken, useAccount, useSession } from '../stores/session';
 import { api } from './api';
-
 import { queryClient } from './queryClient';
 import { eraseToken, readToken, saveToken } from './tokenVault';
+import useWrite from './useWrite';
 
-/** A token lasts 90 days; one that is a week into them is renewed. */
+/** A token lasts 90 days. It is renewed when it is a week old. */
 const RENEW_WITHIN_MS = 83 * 24 * 3600 * 1000;
 
 export const codeSentTo = (phone, { retryAfter, delivery }) => ({
@@ -16,24 +16,25 @@ export const codeSentTo = (phone, { retryAfter, delivery }) => ({
   resendAt: Date.now() + retryAfter * 1000,
 });
 
-export const requestCode = async (phone) =>
-  codeSentTo(phone, await api.post('/auth/request-code', { phone }));
+/** `run({ phone })` asks for an SMS code. The result is that of `codeSentTo`. */
+export const useRequestCode = (options) =>
+  useWrite(
+    async ({ phone }) => codeSentTo(phone, await api.post('/auth/request-code', { phone })),
+    options,
+  );
 
-export async function signIn({ phone, code, role }) {
-  const { token, user } = await api.post('/auth/verify', { phone, code, role });
-  useAccount.setState({ user });
-  setToken(token);
-}
+export const useSignIn = ({ phone, role }, options) =>
+  useWrite(async (code) => {
+    const { token, user } = await api.post('/auth/verify', { phone, code, role });
+    useAccount.setState({ user });
+    setToken(token);
+  }, options);
 
-export async function signOut() {
-  await api.post('/auth/sign-out');
-  setToken(null);
-}
+const forgetToken = () => setToken(null);
 
-export async function deleteAccount() {
-  await api.delete('/me');
-  setToken(null);
-}
+export const useSignOut = () => useWrite(() => api.post('/auth/sign-out').then(forgetToken));
+
+export const useDeleteAccount = () => useWrite(() => api.delete('/me').then(forgetToken));
 
 /**
  * Renews a token that is getting old, or whose role was changed on another phone. One that looks
@@ -49,14 +50,14 @@ export async function renewOutdatedToken() {
 }
 
 export async function restoreSession() {
-  // An unreadable vault, as after a restore onto another phone, means signing in again.
+  // If the token cannot be read, as after a restore onto another phone, the user signs in again.
   const [token] = await Promise.all([readToken().catch(() => null), restoreUserStores()]);
   if (!token && useAccount.getState().user) emptyUserStores();
   setToken(token);
   useSession.setState({ restored: true });
 }
 
-/** Stores each new token, and leaves nothing of a user behind once theirs is gone. */
+/** Stores each new token, and erases all the user's data from the phone when the token is gone. */
 export const keepSession = () =>
   useSession.subscribe(({ token, restored }, before) => {
     if (!restored || token === before.token) return;

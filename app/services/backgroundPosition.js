@@ -14,9 +14,9 @@ const start = () =>
     accuracy: Location.Accuracy.High,
     activityType: Location.ActivityType.AutomotiveNavigation,
     timeInterval: DRIVER_FIX_EVERY_MS,
-    // Android's default is 50 m, and a parked car that says nothing gets no offers.
+    // Android's default is 50 m, and a parked car that sends no positions gets no offers.
     distanceInterval: 0,
-    // This paces iOS. At the full interval, Android would hold back each fix that came a bit early.
+    // This sets the rate on iOS. At the full interval, Android would delay a fix that came early.
     deferredUpdatesInterval: DRIVER_FIX_EVERY_MS * 0.8,
     pausesUpdatesAutomatically: false,
     showsBackgroundLocationIndicator: true,
@@ -31,33 +31,36 @@ const start = () =>
 let wanted = false;
 let lastChange = Promise.resolve();
 
-/** Starts or stops the task, one change at a time, so that the last wish is the one that holds. */
-function applyWish() {
+/** Makes one change at a time, so that the task ends in the state that `wanted` asks for. */
+function startOrStopTask() {
   lastChange = lastChange
     .then(() => (wanted ? start() : Location.stopLocationUpdatesAsync(TASK)))
-    .catch(() => {}); // As in Expo Go. Positions then flow only while the app is in front.
+    .catch(() => {}); // It fails in Expo Go. Positions are then sent only while the app is open.
   return lastChange;
 }
 
 TaskManager.defineTask(TASK, async ({ data }) => {
   // The system keeps the task of an app that was killed, also once its driver is off duty.
-  if (!wanted) return applyWish();
-  // In front, the socket carries positions. Behind a navigator it may be asleep, so they go by REST.
+  if (!wanted) return startOrStopTask();
+  // In the foreground the socket sends positions. In the background it may be closed, so use REST.
   const position = data?.locations?.at(-1);
   if (!position || AppState.currentState === 'active') return;
   const { lat, lng, heading } = toFix(position);
-  await api.post('/driver/location', { lat, lng, heading }).catch(() => {}); // Another is due soon.
+  await api.post('/driver/location', { lat, lng, heading }).catch(() => {}); // The next comes soon.
 });
 
-/** Keeps a driver's positions flowing behind other apps. It needs only the in-use permission. */
+/** Sends a driver's positions from the background. It needs only the in-use permission. */
 export function keepPositionsFlowing() {
   wanted = true;
-  applyWish();
-  // Android refuses to start it from behind another app, or behind the permission prompt.
-  const returns = AppState.addEventListener('change', (state) => state === 'active' && applyWish());
+  startOrStopTask();
+  // Android refuses to start it from the background, or while the permission prompt is open.
+  const returns = AppState.addEventListener(
+    'change',
+    (state) => state === 'active' && startOrStopTask(),
+  );
   return () => {
     returns.remove();
     wanted = false;
-    applyWish();
+    startOrStopTask();
   };
 }

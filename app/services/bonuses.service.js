@@ -5,19 +5,22 @@ import { showNotice } from '../stores/notice';
 import { updateUser } from '../stores/session';
 import { api, pagedList } from './api';
 import { refresh } from './queryClient';
+import useWrite from './useWrite';
+
+const KEYS = { ledger: ['bonuses'] };
+
+export const refreshBonuses = () => refresh(KEYS.ledger);
 
 export const useBonuses = () =>
-  useInfiniteQuery({ queryKey: ['bonuses'], ...pagedList('/bonuses') });
+  useInfiniteQuery({ queryKey: KEYS.ledger, ...pagedList('/bonuses') });
 
-export async function redeemCode(code) {
-  await api.post('/referral/redeem', { code });
-  await refresh('bonuses');
-}
+export const useRedeemCode = (options) =>
+  useWrite(({ code }) => api.post('/referral/redeem', { code }).then(refreshBonuses), options);
 
 export function receiveBonusChange({ balance, entry }) {
   updateUser({ bonusBalance: balance });
-  refresh('bonuses');
-  // An order's own entries follow from what the passenger has just done, and need no notice.
+  refreshBonuses();
+  // The passenger caused an order's entries, so they need no notice.
   if (entry.amount > 0 && !entry.orderId) {
     const text = i18n.t('bonuses.credited', { amount: formatMoney(entry.amount) });
     showNotice({ icon: 'gift', text });

@@ -1,16 +1,14 @@
 import i18n from 'i18next';
 import { allows } from '../../rules/order-states';
-import { openChat } from './navigation';
-import { isMine, useChat, useChatActivity, useChatDraft } from '../stores/chat';
+import { EMPTY_CHAT, isMine, useChat, useChatActivity, useChatDraft } from '../stores/chat';
 import { hideNotice } from '../stores/notice';
-import { useOrderStore } from '../stores/order';
 import { useSession } from '../stores/session';
 import { api } from './api';
-import { createConversation, EMPTY_CHAT } from './conversation';
-import { alertUser } from './notices';
+import { createConversation } from './conversation';
+import { openChat } from './navigation';
+import { alertUser, vibrate } from './notices';
 import { pointOf } from './places.service';
 import { currentFix, warmFix } from './position';
-import { vibrate } from './vibrate';
 
 const DOUBLE_TAP_MS = 1500;
 
@@ -35,15 +33,15 @@ export const conversation = createConversation({
   onArrival: announce,
 });
 
-export const followOrderInChat = () =>
-  useOrderStore.subscribe(({ order }) => {
-    if (!useSession.getState().restored) return; // The stored outbox may not have been read yet.
-    if (!order?.driverId) useChat.setState(EMPTY_CHAT);
-    else if (allows(order.status, 'chat')) {
-      const isNew = conversation.open({ orderId: order.id, driverId: order.driverId });
-      if (isNew) useChatDraft.setState({ text: '' });
-    }
-  });
+/** Keeps the chat on this order and its driver. Without a driver, the chat is empty. */
+export function switchChatTo(order) {
+  if (!useSession.getState().restored) return; // The stored outbox may not have been read yet.
+  if (!order?.driverId) useChat.setState(EMPTY_CHAT);
+  else if (allows(order.status, 'chat')) {
+    const isNew = conversation.open({ orderId: order.id, driverId: order.driverId });
+    if (isNew) useChatDraft.setState({ text: '' });
+  }
+}
 
 let lastPointAt = 0;
 

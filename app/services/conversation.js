@@ -2,16 +2,14 @@
 // goes one at a time under its own id, so it arrives once and in order however often it is sent.
 import { nanoid } from 'nanoid/non-secure';
 
-export const EMPTY_CHAT = { party: null, messages: [], outbox: [], syncedSeq: 0, readSeq: 0 };
-
 const WAITS = { ackMs: 8000, retryMs: 1000 };
-const PASSING_REFUSALS = ['rate_limited', 'unavailable', 'internal_error'];
+const TEMPORARY_REFUSALS = ['rate_limited', 'unavailable', 'internal_error'];
 
 const pause = (ms) => new Promise((resolve) => setTimeout(resolve, ms));
 
 /**
  * `store` is a zustand store that starts as EMPTY_CHAT. `fetchMessages(orderId, params)` gives a
- * page of the order's messages. `onArrival(message)` hears once of each stored message.
+ * page of the order's messages. `onArrival(message)` is called once for each stored message.
  */
 export function createConversation({ store, fetchMessages, onArrival, waits = WAITS }) {
   let socket = null;
@@ -48,7 +46,7 @@ export function createConversation({ store, fetchMessages, onArrival, waits = WA
       .catch(() => null);
     if (!reply) return; // Stored or not, sending it again is safe.
     if (reply.ok) receive([reply.message]);
-    else if (PASSING_REFUSALS.includes(reply.code))
+    else if (TEMPORARY_REFUSALS.includes(reply.code))
       await pause(reply.retryAfter * 1000 || waits.retryMs);
     else markFailure(content.clientId, reply.message);
   }
@@ -61,7 +59,7 @@ export function createConversation({ store, fetchMessages, onArrival, waits = WA
     flushing = false;
   }
 
-  /** Only a fetch moves `syncedSeq`: a live message may have overtaken one that was missed. */
+  /** Only a fetch moves `syncedSeq`: an earlier message may be missing when a live one arrives. */
   async function catchUp() {
     const { party, syncedSeq: after } = state();
     let cursor;
@@ -80,23 +78,25 @@ export function createConversation({ store, fetchMessages, onArrival, waits = WA
   }
 
   return {
-    /** Returns what detaches the socket again. */
+    /** Returns a function that detaches the socket. */
     attach(newSocket) {
-      const onConnect = () => Promise.all([flush(), catchUp()]);
       const onMessage = (message) => receive([message]);
-      socket = newSocket.on('connect', onConnect).on('chat:message', onMessage);
-      onConnect();
+      socket = newSocket.on('connect', flush).on('chat:message', onMessage);
+      flush();
       return () => {
-        newSocket.off('connect', onConnect).off('chat:message', onMessage);
+        newSocket.off('connect', flush).off('chat:message', onMessage);
         socket = null;
       };
     },
 
-    /** Another order or another driver starts from nothing. True when it did. */
+    /** Fetches the messages that the socket missed. Call it after each connection. */
+    catchUp,
+
+    /** Starts an empty chat if the order or the driver is new, and then returns true. */
     open({ orderId, driverId }) {
       const { party } = state();
       if (party?.orderId === orderId && party.driverId === driverId) return false;
-      store.setState({ ...EMPTY_CHAT, party: { orderId, driverId } });
+      store.setState({ ...store.getInitialState(), party: { orderId, driverId } });
       catchUp();
       return true;
     },

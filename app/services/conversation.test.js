@@ -2,11 +2,15 @@ import axios from 'axios';
 import range from 'lodash/range';
 import { io } from 'socket.io-client';
 import { createStore } from 'zustand/vanilla';
+import { EMPTY_CHAT } from '../stores/chat';
 import { eventually } from '../testing/eventually';
 import { startFlakyProxy } from '../testing/flakyProxy';
 import { startServer } from '../testing/server';
-import { createConversation, EMPTY_CHAT } from './conversation';
+import { createConversation } from './conversation';
 
+jest.mock('@react-native-async-storage/async-storage', () =>
+  require('@react-native-async-storage/async-storage/jest/async-storage-mock'),
+);
 jest.setTimeout(90_000);
 
 let server, passenger, driver, party;
@@ -28,7 +32,8 @@ afterEach(async () => {
 
 /** The app's chat with its own socket, and with waits short enough for a test. */
 function openChat({ token }, url, stored = EMPTY_CHAT) {
-  const store = createStore(() => stored);
+  const store = createStore(() => EMPTY_CHAT);
+  store.setState(stored);
   const chat = { store, arrivals: [], attempts: 0 };
   const fetchMessages = (orderId, params) =>
     axios
@@ -55,6 +60,7 @@ function openChat({ token }, url, stored = EMPTY_CHAT) {
     reconnectionDelayMax: 40,
   });
   socket.onAnyOutgoing(() => chat.attempts++);
+  socket.on('connect', conversation.catchUp);
   const detach = conversation.attach(socket);
   conversation.open(party);
 

@@ -8,21 +8,38 @@ import { receiveOrder } from '../stores/order';
 import { currentRegion, withinBounds } from '../stores/region';
 import { updateUserFrom } from '../stores/session';
 import { api, ApiError, TIMEOUT_MS, unreachableError } from './api';
-import { warmFix } from './position';
+import { askForAccess, warmFix } from './position';
+import { refresh } from './queryClient';
+import useWrite from './useWrite';
 
+const KEYS = { earnings: ['earnings'] };
 const LATE_FIX_MS = 500;
 
-export async function saveDriver(details) {
-  await updateUserFrom(
-    api.put('/driver', details).then((driver) => ({ driver, name: details.name })),
+export const refreshEarnings = () => refresh(KEYS.earnings);
+
+export const useEarnings = () =>
+  useQuery({
+    queryKey: KEYS.earnings,
+    queryFn: ({ signal }) => api.get('/driver/earnings', { signal }),
+  });
+
+export const useSaveDriver = (options) =>
+  useWrite(
+    (details) =>
+      updateUserFrom(
+        api.put('/driver', details).then((driver) => ({ driver, name: details.name })),
+      ),
+    options,
   );
-}
 
-export const setOnline = (online) =>
-  updateUserFrom(api.put('/driver/online', { online }).then((driver) => ({ driver })));
+/** `run(true)` also asks for the location permission, since a driver gets no offers without it. */
+export const useSetOnline = () =>
+  useWrite((online) => {
+    if (online) askForAccess();
+    return updateUserFrom(api.put('/driver/online', { online }).then((driver) => ({ driver })));
+  });
 
-/** `answer` is accept or decline. */
-export async function answerOffer(socket, answer, { id: orderId, fareEstimate }) {
+async function answerOffer(socket, answer, { id: orderId, fareEstimate }) {
   const reply = await socket
     .timeout(TIMEOUT_MS)
     .emitWithAck(`offer:${answer}`, { orderId, expectedFare: fareEstimate })
@@ -33,7 +50,14 @@ export async function answerOffer(socket, answer, { id: orderId, fareEstimate })
   if (!reply.ok) throw new ApiError(reply);
 }
 
-/** The demo's newcomers may be anywhere in the world, so it parks them in the town's centre. */
+export const useAcceptOffer = (socket, order) =>
+  useWrite(() => answerOffer(socket, 'accept', order));
+
+/** A refusal is not shown: it means that the offer is already gone. */
+export const useDeclineOffer = (socket, order) =>
+  useWrite(() => answerOffer(socket, 'decline', order), { onRefusal: () => {} });
+
+/** In the demo, a driver who is outside the region is placed in the town's centre. */
 function carPosition() {
   const fix = warmFix();
   const region = currentRegion();
@@ -51,11 +75,11 @@ export function reportPositions(socket) {
     if (!position) return;
     const { lat, lng, heading } = position;
     receiveCarFix({ lat, lng, heading, seenAt: serverNow() });
-    if (!socket.connected) return; // A position is worth nothing later, so none is queued.
+    if (!socket.connected) return; // An old position is useless, so none is queued.
     socket.emit('driver:location', { lat, lng, heading });
     sentAt = Date.now();
   }
-  // Going by the fixes' own beat sends each one at once, not up to a whole interval late.
+  // Each fix is sent as it arrives. With only the timer, it could be a whole interval late.
   const stop = useLocation.subscribe(() => {
     if (Date.now() - sentAt > DRIVER_FIX_EVERY_MS - LATE_FIX_MS) report();
   });
@@ -67,9 +91,3 @@ export function reportPositions(socket) {
     clearTimeout(timer);
   };
 }
-
-export const useEarnings = () =>
-  useQuery({
-    queryKey: ['earnings'],
-    queryFn: ({ signal }) => api.get('/driver/earnings', { signal }),
-  });

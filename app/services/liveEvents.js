@@ -1,39 +1,16 @@
-import { isActive } from '../../rules/order-states';
 import { receiveCarFix } from '../stores/car';
 import { serverNow, setServerClock, useConnection } from '../stores/connection';
 import { receiveOffer, useOfferStore, withdrawOffer } from '../stores/offer';
-import { currentOrder, receiveOrder } from '../stores/order';
+import { receiveOrder } from '../stores/order';
 import { updateUser } from '../stores/session';
-import { renewOutdatedToken } from './auth.service';
 import { receiveBonusChange } from './bonuses.service';
+import { resync } from './resync';
 
-import { syncOrder } from './orders.service';
-import { loadRegion } from './places.service';
-import { loadProfile } from './profile.service';
-import { queryClient } from './queryClient';
-
-const RETRY_MS = 3000;
-
-/** Fetches what was missed while the socket was down, and keeps trying while it is up. */
-async function resync(socket) {
-  try {
-    await Promise.all([syncOrder(), loadProfile().then(renewOutdatedToken), loadRegion()]);
-    const order = currentOrder();
-    if (order && isActive(order.status)) socket.emit('order:join', { orderId: order.id });
-  } catch {
-    setTimeout(() => socket.connected && resync(socket), RETRY_MS);
-  }
-}
-
-/** Routes the server's events into the stores. */
+/** Passes each of the server's events to the store or service that needs it. */
 export function receiveLiveEvents(socket) {
   socket.on('connect', () => {
     useConnection.setState({ live: true });
     resync(socket);
-    queryClient.refetchQueries({
-      type: 'active',
-      predicate: ({ state }) => state.error?.retryable,
-    });
   });
   socket.on('disconnect', () => {
     useConnection.setState({ live: false });

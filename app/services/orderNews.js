@@ -23,7 +23,7 @@ function passengerNews(order, before) {
 }
 
 function driverNews(order, before) {
-  if (order.status === 'cancelled' || !order.driverId) return []; // These take over the screen.
+  if (order.status === 'cancelled' || !order.driverId) return []; // These have their own screen.
   const { label } = order.destination;
   return [
     differ(order.destination, before.destination) && i18n.t('news.destination', { label }),

@@ -1,13 +1,39 @@
+// Orders that exist: reading them, and moving them from state to state.
 import { useInfiniteQuery, useQuery } from '@tanstack/react-query';
 import { isActive, placesAhead } from '../../rules/order-states';
-import { forgetCar, receiveCarOf } from '../stores/car';
-import { hideNotice } from '../stores/notice';
-import { withdrawOffer } from '../stores/offer';
-import { currentOrder, dismissOrder, receiveOrder, useOrderStore } from '../stores/order';
-import { clearPlan, planLike } from '../stores/plan';
-import { useSession } from '../stores/session';
+import { CANCEL_REASONS } from '../../rules/vocabulary';
+import { currentOrder, dismissOrder, receiveOrder } from '../stores/order';
+import { planLike } from '../stores/plan';
 import { api, pagedList } from './api';
 import { refresh } from './queryClient';
+import useWrite from './useWrite';
+
+const KEYS = {
+  all: ['orders'],
+  history: ['orders', 'list'],
+  one: (id) => ['orders', id],
+  approach: (order) => ['approach', order.id, order.driverId, placesAhead(order)],
+};
+
+export const refreshOrders = () => refresh(KEYS.all);
+
+export const useOrderHistory = () =>
+  useInfiniteQuery({ queryKey: KEYS.history, ...pagedList('/orders') });
+
+export const usePastOrder = (id) =>
+  useQuery({
+    queryKey: KEYS.one(id),
+    queryFn: ({ signal }) => api.get(`/orders/${id}`, { signal }),
+  });
+
+/** The road from the car to the place that it is driving to. */
+export const useApproach = (order, enabled) =>
+  useQuery({
+    queryKey: KEYS.approach(order),
+    queryFn: ({ signal }) => api.get(`/orders/${order.id}/approach`, { signal }),
+    enabled,
+    gcTime: 0,
+  });
 
 /** Fetches what the socket may have missed: a new order, a change, or the end of the last one. */
 export async function syncOrder() {
@@ -23,66 +49,44 @@ export async function syncOrder() {
   }
 }
 
-/** The refusals that mean the screen is behind the server. */
-const BEHIND = ['active_order_exists', 'wrong_state', 'not_found'];
+/** These refusals mean that the screen shows an old state of the order. */
+const OUT_OF_DATE = ['active_order_exists', 'wrong_state', 'not_found'];
 
-async function shownAfter(change) {
+/** Waits for a request that changes an order, and puts the order from its answer on screen. */
+export async function showOrderFrom(request) {
   try {
-    const order = await change;
+    const order = await request;
     receiveOrder(order);
     return order;
   } catch (error) {
-    if (BEHIND.includes(error.code)) syncOrder().catch(() => {});
+    if (OUT_OF_DATE.includes(error.code)) syncOrder().catch(() => {});
     throw error;
   }
 }
 
-export const createOrder = (order, key) =>
-  shownAfter(api.post('/orders', order, { headers: { 'Idempotency-Key': key } }));
+const postStep = (order, step, body = {}) =>
+  showOrderFrom(api.post(`/orders/${order.id}/${step}`, body));
 
-export const editOrder = (id, changes) => shownAfter(api.patch(`/orders/${id}`, changes));
+export const useChangePayment = (order) =>
+  useWrite((payment) => showOrderFrom(api.put(`/orders/${order.id}/payment`, { payment })));
 
-export const changePayment = (id, payment) =>
-  shownAfter(api.put(`/orders/${id}/payment`, { payment }));
+export const useCancelOrder = (order) => useWrite(() => postStep(order, 'cancel'));
 
-/** `step` is cancel, retry, replace-driver, arrive, start or finish. */
-export const advanceOrder = (id, step, body = {}) =>
-  shownAfter(api.post(`/orders/${id}/${step}`, body));
+export const useRetryOrder = (order) => useWrite(() => postStep(order, 'retry'));
 
-/** Leaves an order that came to nothing, with Home filled in for another try. */
+export const useReplaceDriver = (order) => useWrite(() => postStep(order, 'replace-driver'));
+
+/** The driver's `run({ step, here })`: arrive, start or finish. `here` ends the trip early. */
+export const useTripStep = (order) => useWrite(({ step, here }) => postStep(order, step, { here }));
+
+/** The driver's `run({ noShow })`. A no-show cancels the order. Otherwise another driver gets it. */
+export const useBackOut = (order) =>
+  useWrite(({ noShow }) =>
+    postStep(order, 'cancel', noShow ? { reason: CANCEL_REASONS.noShow } : {}),
+  );
+
+/** Closes an order that ended without a ride, and fills Home with it for another try. */
 export function reopenOnHome(order) {
   planLike(order);
   dismissOrder();
 }
-
-/** Keeps what depends on the order in step with it. */
-export const followOrder = () =>
-  useOrderStore.subscribe(({ order }, { order: before }) => {
-    const isDriver = useSession.getState().role === 'driver';
-    if (!isDriver && order?.driverId !== before?.driverId) forgetCar();
-    if (!order) return;
-    receiveCarOf(order);
-    if (order.id !== before?.id) clearPlan();
-    if (order.driverId) withdrawOffer({ orderId: order.id });
-    if (order.status !== before?.status) hideNotice(); // It spoke of the state before.
-    refresh('orders', 'bonuses');
-    if (!isActive(order.status)) refresh('recent', 'earnings');
-  });
-
-export const useOrderHistory = () =>
-  useInfiniteQuery({ queryKey: ['orders', 'list'], ...pagedList('/orders') });
-
-export const usePastOrder = (id) =>
-  useQuery({
-    queryKey: ['orders', id],
-    queryFn: ({ signal }) => api.get(`/orders/${id}`, { signal }),
-  });
-
-/** The road from the car to where it is heading. */
-export const useApproach = (order, enabled) =>
-  useQuery({
-    queryKey: ['approach', order.id, order.driverId, placesAhead(order)],
-    queryFn: ({ signal }) => api.get(`/orders/${order.id}/approach`, { signal }),
-    enabled,
-    gcTime: 0,
-  });

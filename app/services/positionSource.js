@@ -3,15 +3,15 @@ import { AppState, Linking, Platform } from 'react-native';
 
 const WATCH_EVERY_MS = 2000;
 
-// Android may stamp a fix by the satellites' clock, and on a phone whose own clock is wrong it would
-// never look fresh. The fixes asked for here are two seconds old at most, so arrival is near enough.
+// Android may give a fix the satellites' time. If the phone's clock is wrong, such a fix never looks
+// fresh. These fixes are two seconds old at most, so the time of their arrival is used.
 const onPhoneClock = (position) =>
   Platform.OS === 'android' ? { ...position, timestamp: Date.now() } : position;
 
 export const readPosition = () =>
   Location.getCurrentPositionAsync({
     accuracy: Location.Accuracy.High,
-    // Android would otherwise put up its own dialog in the middle of a ride, every few seconds.
+    // Android would otherwise show its own dialog in the middle of a ride, every few seconds.
     mayShowUserSettingsDialog: false,
   }).then(onPhoneClock);
 

@@ -8,7 +8,7 @@ export async function readPosition() {
   return { ...(await Location.getCurrentPositionAsync(options)), timestamp: Date.now() };
 }
 
-/** A browser's watch is silent at rest and stalls `readPosition`, so fixes are asked for one by one. */
+/** A browser's watch reports nothing while the phone is still, and it blocks `readPosition`. */
 export const watchPositions = () => () => {};
 
 export function onAccessChange(listener) {

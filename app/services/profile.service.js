@@ -4,18 +4,20 @@ import { DEFAULT_LANGUAGE, LANGUAGES } from '../../rules/vocabulary';
 import { updateUser, updateUserFrom, useAccount } from '../stores/session';
 import { api } from './api';
 import { queryClient } from './queryClient';
+import useWrite from './useWrite';
 
 export async function loadProfile() {
   await updateUserFrom(api.get('/me'));
   await saveLanguage();
 }
 
-export const saveName = (name) => updateUserFrom(api.patch('/me', { name }));
+export const useSaveName = (options) =>
+  useWrite(({ name }) => updateUserFrom(api.patch('/me', { name })), options);
 
 /** Applies at once, also offline or signed out; the server is told when it can be. */
 export function pickLanguage(pickedLanguage) {
   useAccount.setState({ pickedLanguage });
-  saveLanguage().catch(() => {}); // Each connection of the socket tries again.
+  saveLanguage().catch(() => {}); // The resync tries again.
 }
 
 async function saveLanguage() {
@@ -28,7 +30,7 @@ async function saveLanguage() {
 function languageOf({ user, pickedLanguage }) {
   const device = getLocales()[0].languageCode;
   const stored = user?.language;
-  // A stored default is nobody's choice, so it does not outrank an English device.
+  // The user did not choose the default language, so a device in English gets English.
   if (device === 'en' && stored === DEFAULT_LANGUAGE) return pickedLanguage ?? device;
   return pickedLanguage ?? stored ?? (LANGUAGES.includes(device) ? device : DEFAULT_LANGUAGE);
 }

@@ -1,25 +1,24 @@
-import { useOrderStore } from '../stores/order';
 import { useSession } from '../stores/session';
-import { orderNews } from './orderNews';
 
 /**
- * A PushGateway has `register(token)` and `onMessage(handler)`, and each returns what undoes it.
- * This one needs no vendor: it turns the server's `order:status` events into messages. It reads
- * them from the order store, so a change that was missed offline is told after the resync too.
+ * A PushGateway has `register(token)` and `onMessage(handler)`. Each returns a function that undoes
+ * it. This one needs no vendor: the app itself calls `deliver` when the order changes. So the user
+ * is also told of a change that happened while the phone was offline.
  */
 function createLocalPushGateway() {
   const handlers = new Set();
+  const tokens = new Set();
   return {
-    register: (token) =>
-      useOrderStore.subscribe(({ order }, { order: before }) => {
-        const session = useSession.getState();
-        if (session.token !== token || !order || order.id !== before?.id) return;
-        const text = orderNews(session.role, order, before);
-        if (text) handlers.forEach((handler) => handler({ orderId: order.id, text }));
-      }),
+    register(token) {
+      tokens.add(token);
+      return () => tokens.delete(token);
+    },
     onMessage(handler) {
       handlers.add(handler);
       return () => handlers.delete(handler);
+    },
+    deliver(message) {
+      if (tokens.has(useSession.getState().token)) handlers.forEach((handler) => handler(message));
     },
   };
 }

@@ -2,13 +2,21 @@ import { useIsFocused } from '@react-navigation/native';
 import { useQuery } from '@tanstack/react-query';
 import { api } from './api';
 import { placeOf, pointOf } from './places.service';
+import { refresh } from './queryClient';
+
+const KEYS = {
+  all: ['quote'],
+  one: (path, trip, orderVersion) => ['quote', path, trip, orderVersion],
+};
 
 /** Free cars move, so their ETAs are refreshed while the screen is in view. */
 const REFRESH_MS = 20_000;
 const FRESH_MS = 2000;
 
-const quoteQuery = (path, trip, version) => ({
-  queryKey: ['quote', path, trip, version],
+export const refreshQuotes = () => refresh(KEYS.all);
+
+const quoteQuery = (path, trip, orderVersion) => ({
+  queryKey: KEYS.one(path, trip, orderVersion),
   queryFn: ({ signal }) => api.post(path, trip, { signal }),
   staleTime: FRESH_MS,
 });

@@ -1,14 +1,39 @@
+import NetInfo from '@react-native-community/netinfo';
+import { focusManager, onlineManager } from '@tanstack/react-query';
+import { AppState } from 'react-native';
+import { SERVER_URL } from '../constants/server';
+import { useConnection } from '../stores/connection';
 import { keepSession, restoreSession } from './auth.service';
-import { followOrderInChat } from './chat.service';
-import { prefetchPickup, prefetchQuotes } from './headStart';
-import { watchAppFocus, watchNetwork } from './network';
 import { announcePushes } from './notices';
-import { followOrder } from './orders.service';
+import { followOrder } from './orderConsequences';
 import { loadRegion } from './places.service';
 import { watchLocationAccess } from './position';
+import { prefetchPickup, prefetchQuotes } from './prefetchHome';
 import { followLanguage } from './profile.service';
+import { sendReports } from './reports.service';
 
-/** Starts everything that runs beside the screens, and returns what stops it. */
+function watchNetwork() {
+  // The socket shows whether our server answers, so NetInfo need not send test requests.
+  NetInfo.configure({
+    reachabilityUrl: `${SERVER_URL}/health`,
+    reachabilityShouldRun: () => false,
+  });
+  return NetInfo.addEventListener(({ isConnected }) => {
+    const online = isConnected !== false;
+    useConnection.setState({ online });
+    onlineManager.setOnline(online);
+  });
+}
+
+function watchAppFocus() {
+  const watch = AppState.addEventListener('change', (state) => {
+    focusManager.setFocused(state === 'active');
+    if (state === 'active') NetInfo.refresh(); // iOS reports no changes in the background.
+  });
+  return () => watch.remove();
+}
+
+/** Starts everything that runs beside the screens, and returns a function that stops it. */
 export function startServices() {
   const stops = [
     watchNetwork(),
@@ -17,11 +42,11 @@ export function startServices() {
     keepSession(),
     followLanguage(),
     followOrder(),
-    followOrderInChat(),
     announcePushes(),
     prefetchQuotes(),
   ];
   restoreSession().then(prefetchPickup);
-  loadRegion().catch(() => {}); // Each connection of the socket tries again.
+  loadRegion().catch(() => {}); // The resync tries again.
+  sendReports();
   return () => stops.forEach((stop) => stop());
 }

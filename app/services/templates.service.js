@@ -1,16 +1,21 @@
 import { useQuery } from '@tanstack/react-query';
 import { api } from './api';
 import { refresh } from './queryClient';
+import useWrite from './useWrite';
+
+const KEYS = { all: ['templates'] };
+
+const refreshTemplates = () => refresh(KEYS.all);
 
 export const useTemplates = () =>
-  useQuery({ queryKey: ['templates'], queryFn: ({ signal }) => api.get('/templates', { signal }) });
+  useQuery({ queryKey: KEYS.all, queryFn: ({ signal }) => api.get('/templates', { signal }) });
 
-export async function saveTemplate(id, template) {
-  await (id ? api.put(`/templates/${id}`, template) : api.post('/templates', template));
-  await refresh('templates');
-}
+/** Without an `id`, it creates a new template. */
+export const useSaveTemplate = (id, options) =>
+  useWrite(async (template) => {
+    await (id ? api.put(`/templates/${id}`, template) : api.post('/templates', template));
+    await refreshTemplates();
+  }, options);
 
-export async function deleteTemplate(id) {
-  await api.delete(`/templates/${id}`);
-  await refresh('templates');
-}
+export const useDeleteTemplate = (id) =>
+  useWrite(() => api.delete(`/templates/${id}`).then(refreshTemplates));

@@ -1,14 +1,14 @@
 import { createUserStore } from './createUserStore';
 
 /**
- * The car on the map: a passenger's taxi, or a driver's own. It is kept apart from the order, so
+ * The car on the map: a passenger's taxi, or a driver's own. It is separate from the order, so
  * that a fix redraws only the car and its ETA.
  */
 export const useCar = createUserStore({ fix: null });
 
 export function receiveCarFix(fix) {
   useCar.setState(({ fix: known }) => ({
-    // An order's copy of the position may lag behind the socket's, but its ETA fits its status.
+    // The position in an order may be older than the socket's, but its ETA matches its status.
     fix: known?.seenAt > fix.seenAt ? { ...known, etaMin: fix.etaMin } : fix,
   }));
 }

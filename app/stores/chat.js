@@ -1,10 +1,11 @@
-import { EMPTY_CHAT } from '../services/conversation';
 import { createUserStore, keptOnPhone } from './createUserStore';
 import { useAccount } from './session';
 
+export const EMPTY_CHAT = { party: null, messages: [], outbox: [], syncedSeq: 0, readSeq: 0 };
+
 export const useChat = createUserStore(EMPTY_CHAT, keptOnPhone('chat', Object.keys(EMPTY_CHAT)));
 
-/** Apart from the messages, so that a keystroke does not store them all again. */
+/** Separate from the messages, so that a keystroke does not store them all again. */
 export const useChatDraft = createUserStore({ text: '' }, keptOnPhone('chat-draft', ['text']));
 
 /** `locating` is true between a tap on "Send my location" and the fix. */

@@ -2,7 +2,7 @@ import { createUserStore } from './createUserStore';
 
 export const useDialog = createUserStore({ dialog: null });
 
-/** Resolves with the `value` of the choice that was tapped, or undefined when dismissed, by the user or by `signal`. */
+/** Resolves with the tapped choice's `value`, or undefined if the user or `signal` closes it. */
 export function choose({ title, text, choices, dismissLabel, signal }) {
   if (signal?.aborted) return Promise.resolve();
   useDialog.getState().dialog?.answer();

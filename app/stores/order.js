@@ -2,7 +2,7 @@ import { isActive } from '../../rules/order-states';
 import { receiveCarOf } from './car';
 import { createUserStore, keptOnPhone } from './createUserStore';
 
-/** `order` is the one on screen. `latest` outlives it, so that a late event cannot bring it back. */
+/** `order` is on screen. `latest` stays after it is closed, so a late event cannot reopen it. */
 export const useOrderStore = createUserStore(
   { order: null, latest: null },
   keptOnPhone('order', ['order', 'latest']),

@@ -3,7 +3,7 @@ import { createUserStore, keptOnPhone } from './createUserStore';
 
 const NO_TRIP = { destination: null, stops: [], wishes: NO_WISHES, forOther: null };
 
-/** The order being put together on Home. A pickup that the passenger chose outranks any fix. */
+/** The order that is being prepared on Home. A fix never replaces a pickup that was chosen. */
 export const usePlan = createUserStore(
   { ...NO_TRIP, pickup: null, pickupChosen: false, tariff: 'standard', payment: 'cash' },
   keptOnPhone('plan', ['payment']),

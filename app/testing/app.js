@@ -29,7 +29,7 @@ const LIBRARIES = [
 /** The commands of server-process.mjs. */
 export const server = {};
 
-/** Gives each test a new phone, empty streets and a clock that it can move, and fails on a warning. */
+/** Gives each test a new phone, no free cars and a clock that it can move, and fails on a warning. */
 export function setUpApp() {
   const starting = startServer();
   for (const name of LIBRARIES) {

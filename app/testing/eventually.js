@@ -4,8 +4,8 @@ const PATIENCE_MS = 10_000;
 const realNow = () => Number(process.hrtime.bigint() / 1_000_000n);
 
 /**
- * Repeats `check` until it stops throwing. Testing Library's `waitFor` would race through fake
- * timers, and so through the app's timeouts, while a real answer is still on its way.
+ * Repeats `check` until it stops throwing. Testing Library's `waitFor` would advance the fake
+ * timers, and so end the app's timeouts before a real answer arrives.
  */
 export async function eventually(check, patienceMs = PATIENCE_MS) {
   const deadline = realNow() + patienceMs;

@@ -12,7 +12,7 @@ async function find(wanted, query) {
   } catch (error) {
     if (error) throw error; // As when the app has crashed.
     const words = screen.queryAllByText(/\w/).map(wordsIn).join(' | ');
-    throw new Error(`Waited in vain for ${wanted}. The screen says: ${words}`);
+    throw new Error(`Timed out waiting for ${wanted}. The screen says: ${words}`);
   }
 }
 

@@ -1,5 +1,5 @@
 const BROWSER_LINE = /^(Failed to load resource|WebSocket connection to)/;
-/** Tests end an order within milliseconds, which may overtake the app's reading of it. */
+/** A test can end an order while the app is still fetching its messages or its road. */
 const OVERTAKEN_READ = /status of 409.*\/(messages|approach)\b/;
 
 /** Collects the page's console errors and warnings, uncaught errors and calls to other hosts. */
@@ -21,6 +21,6 @@ export function watchForComplaints(page, ownHost) {
   }
   page.on('request', checkHost).on('websocket', checkHost);
 
-  /** `excuse` lets through the browser's own line about a failure that the test brings about. */
+  /** `excuse` allows the browser's own log line about a failure that the test causes. */
   return { found, excuse: (pattern) => void provoked.push(pattern) };
 }

@@ -1,6 +1,6 @@
 import { waitFor } from '../../system-tests/services/processes.js';
 
-/** Long enough for a loaded machine. Nothing waits it out unless it fails. */
+/** Long enough for a loaded machine. Only a failing test waits this long. */
 export const PATIENCE_MS = 25_000;
 
 /** Runs `check` until its assertions hold, and gives its result. Fails with the last of them. */

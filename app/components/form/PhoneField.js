@@ -4,7 +4,7 @@ import TextField from './TextField';
 
 export default function PhoneField(props) {
   const typed = useWatch({ control: props.control, name: props.name });
-  // A pasted or autofilled number brings its own country code.
+  // A pasted or autofilled number may include the country code.
   const hasCountry = typed.includes('+') || typed.replace(/\D/g, '').length > 9;
   return (
     <TextField

@@ -15,7 +15,7 @@ export const optionalText = (limit) =>
 
 export const requiredText = (limit) => optionalText(limit).required(() => i18n.t('form.required'));
 
-/** The form's value is what `parse` makes of the text; null from it is the error `messageKey`. */
+/** The form's value is `parse(text)`. If that is null, the field shows the error `messageKey`. */
 export const parsedText = (parse, messageKey) =>
   string()
     .transform((text) => parse(text) ?? '')

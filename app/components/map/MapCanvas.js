@@ -1,4 +1,4 @@
-// react-native-maps behind the few things that the app draws. MapCanvas.web.js is its twin.
+// The map on phones, on react-native-maps. MapCanvas.web.js exports the same parts for browsers.
 import {
   useEffect,
   useEffectEvent,
@@ -10,14 +10,14 @@ import {
 import { Platform, StyleSheet, View } from 'react-native';
 import MapView, { Circle, Marker, Polyline, UrlTile } from 'react-native-maps';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { TILE_PX } from '../../../rules/tiles';
 import { tileTemplate, ZOOM } from '../../constants/map';
 import { colors, radius, sizes } from '../../constants/theme';
 import { centreOf } from './bounds';
 
 const ROOM_AROUND = 1.4;
 const STREET_SPAN_DEGREES = 0.005;
-const TILE_PIXELS = 512;
-// On iOS an animated move mutes the map's events until it ends, and could swallow the next drag's.
+// iOS sends no map events during an animated move, so the app could miss the user's next drag.
 const MOVE_MS = Platform.OS === 'ios' ? 0 : 300;
 const MARKER_DRAW_MS = 500;
 
@@ -33,7 +33,7 @@ export function OwnTiles({ region }) {
   return (
     <UrlTile
       urlTemplate={tileTemplate(region)}
-      tileSize={TILE_PIXELS}
+      tileSize={TILE_PX}
       minimumZ={ZOOM.min}
       maximumNativeZ={ZOOM.max}
       shouldReplaceMapContent
@@ -56,7 +56,7 @@ export default function MapCanvas({ ref, region, initialBounds, onResize, onDrag
   const map = useRef(null);
   const touched = useRef(false);
   const padding = useEvenPadding();
-  // Android's map gets ready anew each time that its screen comes back into view.
+  // Android's map calls onMapReady again each time its screen is shown.
   const [timesReady, noteReady] = useReducer((count) => count + 1, 0);
   useImperativeHandle(ref, () => ({
     show(bounds) {
@@ -82,7 +82,7 @@ export default function MapCanvas({ ref, region, initialBounds, onResize, onDrag
       style={styles.map}
       initialRegion={regionOver(initialBounds)}
       mapType={Platform.OS === 'android' ? 'none' : 'standard'}
-      mapPadding={timesReady ? padding : undefined} // Expo Go's Android map crashes on an earlier one.
+      mapPadding={timesReady ? padding : undefined} // Earlier, it crashes Expo Go on Android.
       userInterfaceStyle="dark"
       minZoomLevel={ZOOM.min}
       rotateEnabled={false}

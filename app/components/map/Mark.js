@@ -1,7 +1,7 @@
 import { StyleSheet, View } from 'react-native';
 import { colors, radius, sizes } from '../../constants/theme';
 
-/** The shape that stands for a pickup, a stop or a destination, on maps and beside addresses. */
+/** The symbol for a pickup, a stop or a destination, on maps and beside addresses. */
 export default function Mark({ kind, small }) {
   return <View style={[styles.mark, styles[kind], small && styles.small]} />;
 }

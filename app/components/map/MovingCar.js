@@ -16,8 +16,8 @@ const RoadAhead = memo(function RoadAhead({ track, metres }) {
 });
 
 /**
- * The car and the road ahead of it. Its position is read
- * here, so that a moving car redraws nothing else. `onStray` asks for a new track.
+ * The car and the road ahead of it. Its position is read here, so that a moving car redraws nothing
+ * else. `onStray` is called when the car leaves the track.
  */
 export default function MovingCar({ track, onStray }) {
   const fix = useCar((car) => car.fix);

@@ -4,7 +4,7 @@ import { useRegion } from '../../stores/region';
 import { boundsOf } from './bounds';
 import MapCanvas from './MapCanvas';
 
-/** The panel overlaps the map's foot, so what is framed sits a little higher. */
+/** The panel covers the bottom of the map, so the points are shown a little higher. */
 const clearOfPanel = (bounds) => ({
   ...bounds,
   south: bounds.south - (bounds.north - bounds.south) * 0.2,
@@ -13,8 +13,8 @@ const clearOfPanel = (bounds) => ({
 const toMicrodegrees = (degrees) => Math.round(degrees * 1e6) / 1e6;
 
 /**
- * The region's map, showing all the points of `frame`, or else the region's centre. It is framed
- * again when they or its size change, but never under a user who has dragged it.
+ * The region's map, showing all the points of `frame`, or else the region's centre. It moves again
+ * when the points or its size change, but not after the user has dragged it.
  */
 export default function RegionMap({ frame, frameKey, onDragEnd, children }) {
   const region = useRegion();

@@ -12,7 +12,7 @@ export default function RideMap({ order }) {
   const waiting = order.status === 'arrived';
   const approach = useApproach(order, !waiting);
   const underWay = order.status === 'in_progress';
-  // Offline, the trip's own route stands in for the road from the car.
+  // Offline, the trip's own route is shown in place of the road from the car.
   const track = useTrack(waiting ? null : (approach.data?.route ?? (underWay && order.route)));
   const theirPoint = useTheirPoint();
 

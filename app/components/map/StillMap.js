@@ -24,7 +24,7 @@ const DARK_STYLE = [
 function GoogleStill({ at, zoom }) {
   return (
     <MapView
-      key={`${at.lat},${at.lng},${zoom}`} // A recycled row must not keep the last row's picture.
+      key={`${at.lat},${at.lng},${zoom}`} // A reused list row must not keep the last row's picture.
       {...STILL}
       liteMode
       initialCamera={{ center: toCoordinate(at), zoom, heading: 0, pitch: 0 }}
@@ -34,7 +34,7 @@ function GoogleStill({ at, zoom }) {
   );
 }
 
-/** A recycled row moves its map. `cacheEnabled` would freeze it, perhaps before our tiles came. */
+/** A reused list row moves its map. `cacheEnabled` would freeze it, perhaps before our tiles came. */
 function AppleStill({ region, at, zoom, width, height }) {
   const scale = metresPerPoint(at.lat, zoom);
   const shown = {

@@ -26,12 +26,12 @@ const QueuedTileLayer = L.GridLayer.extend({
   createTile(coords, done) {
     const tile = Object.assign(document.createElement('img'), { alt: '' });
     const enqueue = () => {
-      if (!tile.onload) return; // Abandoned meanwhile.
+      if (!tile.onload) return; // Leaflet no longer needs it.
       waiting.set(tile, L.Util.template(this.options.template, coords));
       queueMicrotask(loadNext);
     };
     tile.onload = () => done(null, tile);
-    // Leaflet would leave a hole wherever the network once dropped.
+    // Leaflet does not load a failed tile again, which would leave a hole in the map.
     tile.onerror = () => {
       release({ tile });
       setTimeout(enqueue, RETRY_MS);

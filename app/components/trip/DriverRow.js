@@ -30,7 +30,7 @@ function Plate({ plate }) {
   );
 }
 
-/** Who is driving what. */
+/** The driver and the car. */
 export default function DriverRow({ driver }) {
   const { t } = useTranslation();
   return (

@@ -18,7 +18,7 @@ function noteOn({ payment, available, split }) {
 }
 
 /**
- * Shows what each way of paying `fare` comes to; nothing changes until `onDone(payment)`.
+ * Shows the cost of each way to pay `fare`. Nothing changes until `onDone(payment)`.
  * `reserved` is what a placed order already holds.
  */
 export default function PaymentSheet({ fare, value, reserved = 0, disabled, onDone, onClose }) {

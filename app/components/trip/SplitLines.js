@@ -3,7 +3,7 @@ import { formatMoney, formatNumber } from '../../locales/format';
 import Hairline from '../Hairline';
 import SumLine from './SumLine';
 
-/** Fare, less bonuses, is cash. */
+/** Three lines: the fare, the part paid with bonuses, and the rest in cash. */
 export default function SplitLines({ bonusApplied, cashDue, fareLabel, cashLabel }) {
   const { t } = useTranslation();
   return (

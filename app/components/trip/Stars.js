@@ -6,7 +6,7 @@ import Tappable from '../Tappable';
 
 const SCALE = [1, 2, 3, 4, 5];
 
-/** A rating; with `onChange`, the way to give one. */
+/** Shows a rating. With `onChange`, the user can choose one. */
 export default function Stars({ value, onChange }) {
   const { t } = useTranslation();
   const iconFor = (count) => (count <= value ? 'star' : 'star-outline');

@@ -2,7 +2,7 @@ import { StyleSheet } from 'react-native';
 import AppText from '../AppText';
 import Row from '../Row';
 
-/** One line of a sum. A `total` is the line that the others lead to. */
+/** One line of a sum. A `total` is its result. */
 export default function SumLine({ label, amount, tone, total, testID }) {
   return (
     <Row spread>

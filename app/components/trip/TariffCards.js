@@ -15,7 +15,7 @@ export const etaText = (t, { etaMin }) =>
 
 /**
  * The four tariffs. `priced` cards show the `quote`, or a dash while there is none; its fares are
- * minimums when it has no route. A tap on the chosen card asks to `onExplain` it.
+ * minimums when it has no route. A tap on the chosen card calls `onExplain`.
  */
 export default function TariffCards({
   value,

@@ -9,7 +9,7 @@ import Tappable from '../Tappable';
 import TariffCards from './TariffCards';
 import TariffSheet from './TariffSheet';
 
-/** The tariff cards, with the way into the sheet that explains them. */
+/** The tariff cards, with a link to the sheet that explains them. */
 export default function TariffPicker(cards) {
   const { t } = useTranslation();
   const [explaining, setExplaining] = useState(false);
@@ -37,6 +37,6 @@ export default function TariffPicker(cards) {
 }
 
 const styles = StyleSheet.create({
-  link: { marginVertical: -space.sm }, // A thumb's height, taken from the gaps around it.
+  link: { marginVertical: -space.sm }, // The tap area extends into the gaps around it.
   underlined: { textDecorationLine: 'underline' },
 });

@@ -4,7 +4,7 @@ import AppText from '../../components/AppText';
 import Row from '../../components/Row';
 import { colors, fontSize, radius, sizes } from '../../constants/theme';
 
-/** One unseen input over the boxes, so that pasting and SMS autofill work. */
+/** One invisible input over the boxes, so that pasting and SMS autofill work. */
 export default function CodeBoxes({ label, value, onChange }) {
   return (
     <View>
@@ -51,7 +51,7 @@ const styles = StyleSheet.create({
   },
   next: { borderColor: colors.muted },
   filled: { borderColor: colors.accent, backgroundColor: colors.card },
-  // iOS gives no touches to a view that is fainter than this.
+  // iOS gives no touches to a view with a lower opacity than this.
   input: {
     position: 'absolute',
     inset: 0,

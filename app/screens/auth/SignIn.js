@@ -9,8 +9,7 @@ import { phoneNumber } from '../../components/form/fieldRules';
 import PhoneField from '../../components/form/PhoneField';
 import LanguageSwitch from '../../components/LanguageSwitch';
 import Segments from '../../components/Segments';
-import useWrite from '../../hooks/useWrite';
-import { codeSentTo, requestCode } from '../../services/auth.service';
+import { codeSentTo, useRequestCode } from '../../services/auth.service';
 import SignInFrame from './SignInFrame';
 
 const resolver = yupResolver(object({ phone: phoneNumber() }));
@@ -25,12 +24,10 @@ export default function SignIn({ navigation }) {
 
   function onRefusal({ code, message, details }, { phone }) {
     setError('phone', { message });
-    // Someone who came back here, or restarted the app, may still hold a good code.
+    // Someone who came back here, or restarted the app, may still have a valid code.
     setTooSoon(code === 'rate_limited' ? codeSentTo(phone, details) : null);
   }
-  const sendCode = useWrite(async ({ phone }) => enterCode(await requestCode(phone)), {
-    onRefusal,
-  });
+  const sendCode = useRequestCode({ onDone: enterCode, onRefusal });
   const submit = handleSubmit(sendCode.run);
 
   return (

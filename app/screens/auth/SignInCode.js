@@ -6,22 +6,21 @@ import Button from '../../components/Button';
 import FieldError from '../../components/form/FieldError';
 import Hint from '../../components/Hint';
 import useServerNow from '../../hooks/useServerNow';
-import useWrite from '../../hooks/useWrite';
 import { formatCountdown, unbroken } from '../../locales/format';
-import { requestCode, signIn } from '../../services/auth.service';
+import { useRequestCode, useSignIn } from '../../services/auth.service';
 import CodeBoxes from './CodeBoxes';
 import SignInFrame from './SignInFrame';
 
 function ResendButton({ sent, onSent, onRefusal }) {
   const { t } = useTranslation();
   useServerNow();
-  const resend = useWrite(async () => onSent(await requestCode(sent.phone)), { onRefusal });
+  const resend = useRequestCode({ onDone: onSent, onRefusal });
   const wait = sent.resendAt - Date.now();
   return (
     <Button
       kind="plain"
       label={wait > 0 ? t('signIn.resendIn', { time: formatCountdown(wait) }) : t('signIn.resend')}
-      onPress={resend.run}
+      onPress={() => resend.run(sent)}
       busy={resend.state.busy}
       disabled={resend.state.disabled || wait > 0}
     />
@@ -38,9 +37,7 @@ export default function SignInCode({ navigation, route }) {
     setError(refusal);
     setCode('');
   }
-  const verify = useWrite((typed) => signIn({ phone: sent.phone, code: typed, role }), {
-    onRefusal,
-  });
+  const verify = useSignIn({ phone: sent.phone, role }, { onRefusal });
 
   function onChange(typed) {
     setCode(typed);

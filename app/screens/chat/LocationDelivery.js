@@ -7,7 +7,7 @@ import { isCoarse } from '../../stores/location';
 
 const isPoint = ({ type }) => type === 'location';
 
-/** How the last location that this phone sent is doing, for screens where the chat is not in view. */
+/** The delivery state of the last location that this phone sent, for screens without the chat. */
 export default function LocationDelivery() {
   const { t } = useTranslation();
   const locating = useChatActivity((activity) => activity.locating);

@@ -4,10 +4,10 @@ import AppText from '../../components/AppText';
 import { dotted, formatCoordinates, formatDistance, formatTime } from '../../locales/format';
 import { isCoarse } from '../../stores/location';
 
-/** Twice the age of a warm fix: any later, and the sender may have walked on. */
+/** Twice the longest age of a fresh fix. After that, the sender may have moved. */
 const LATE_MS = 20_000;
 
-/** A sent point in words: its address, how far it is from the pickup, and how far to trust it. */
+/** A sent point in words: its address, how far it is from the pickup, and how exact it is. */
 export default function PointCaption({ point, pickup, size = 'small' }) {
   const { t } = useTranslation();
   const { accuracy, pinned, takenAt, sentAt } = point;

@@ -10,7 +10,7 @@ import { confirm } from '../../stores/dialog';
 import { canLocate, useLocation, useLocationAccess } from '../../stores/location';
 import { useIsDriver } from '../../stores/session';
 
-/** The one-tap button, with whatever must be said about it. */
+/** The one-tap button, with its hints. */
 export default function SendLocation({ order, kind }) {
   const { t } = useTranslation();
   const ask = useAsk();

@@ -1,4 +1,7 @@
+import { useFocusEffect } from '@react-navigation/native';
+import { useCallback } from 'react';
 import { useTranslation } from 'react-i18next';
+import { BackHandler, Platform } from 'react-native';
 import FailureHint from '../../components/FailureHint';
 import Hint from '../../components/Hint';
 import LocationHint from '../../components/LocationHint';
@@ -7,7 +10,6 @@ import RoundButton from '../../components/RoundButton';
 import PlanChips from '../../components/trip/PlanChips';
 import RouteCard from '../../components/trip/RouteCard';
 import TariffPicker from '../../components/trip/TariffPicker';
-import useAndroidBack from '../../hooks/useAndroidBack';
 import useAsk from '../../hooks/useAsk';
 import useTripEditor from '../../hooks/useTripEditor';
 import { formatTrip } from '../../locales/format';
@@ -19,6 +21,20 @@ import OrderButton from './OrderButton';
 import TemplateChips from './TemplateChips';
 import useNamedPlace from './useNamedPlace';
 import usePickupFinder from './usePickupFinder';
+
+/** While `onBack` is given, Android's back button calls it instead of leaving the app. */
+function useAndroidBack(onBack) {
+  useFocusEffect(
+    useCallback(() => {
+      if (!onBack || Platform.OS !== 'android') return;
+      const watch = BackHandler.addEventListener('hardwareBackPress', () => {
+        onBack();
+        return true;
+      });
+      return () => watch.remove();
+    }, [onBack]),
+  );
+}
 
 export default function Home() {
   const { t } = useTranslation();

@@ -33,7 +33,7 @@ const Scene = memo(function Scene({ plan, quote }) {
   );
 });
 
-/** The map is the costly part of Home, so it is drawn after the address and the prices. */
+/** The map is the slowest part of Home, so it is drawn after the address and the prices. */
 export default function HomeMap({ plan, quote }) {
   const wanted = useMemo(() => ({ plan, quote }), [plan, quote]);
   const scene = useDeferredValue(wanted, null);

@@ -1,10 +1,10 @@
 import { useTranslation } from 'react-i18next';
 import Button from '../../components/Button';
 import { dotted, formatMoney } from '../../locales/format';
+import { usePlaceOrder } from '../../services/ordering.service';
 import { choose } from '../../stores/dialog';
-import usePlaceOrder from './usePlaceOrder';
 
-/** Orders at the `fare` on its face. While something is missing, it leads to what is missing. */
+/** Orders at the `fare` that it shows. If a place is missing, a tap opens the search for it. */
 export default function OrderButton({ trip, fare, editor, queries }) {
   const { t } = useTranslation();
   const { run, state } = usePlaceOrder();

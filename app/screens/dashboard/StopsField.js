@@ -9,7 +9,7 @@ import RoundButton from '../../components/RoundButton';
 import Row from '../../components/Row';
 import useAsk from '../../hooks/useAsk';
 
-/** Adds, reorders and removes stops. The first `visited` of them are behind the car, and stay. */
+/** Adds, reorders and removes stops. The first `visited` of them are already passed, and cannot change. */
 export default function StopsField({ control, near, visited }) {
   const { t } = useTranslation();
   const ask = useAsk();

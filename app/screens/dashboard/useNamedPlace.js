@@ -2,8 +2,8 @@ import { formatCoordinates } from '../../locales/format';
 import { useAddress } from '../../services/places.service';
 
 /**
- * Gives a bare point its address; `place` has no label until then. A point that the server will
- * not name, being outside the service area, is named by its coordinates.
+ * Fetches a point's address. `place` has no label until it arrives. A point outside the service
+ * area has no address, so its label is its coordinates.
  */
 export default function useNamedPlace(point) {
   const address = useAddress(point && !point.label ? point : null);

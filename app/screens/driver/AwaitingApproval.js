@@ -7,7 +7,7 @@ import Screen from '../../components/Screen';
 import DriverRow from '../../components/trip/DriverRow';
 import { useAccount } from '../../stores/session';
 
-/** Moves on by itself: the server says when the operator has approved. */
+/** This screen closes when the server says that the operator has approved. */
 export default function AwaitingApproval({ driver }) {
   const { t } = useTranslation();
   const navigation = useNavigation();

@@ -15,9 +15,8 @@ import Row from '../../components/Row';
 import Screen from '../../components/Screen';
 import Stack from '../../components/Stack';
 import useLeaveGuard from '../../hooks/useLeaveGuard';
-import useWrite from '../../hooks/useWrite';
 import { formatColour } from '../../locales/format';
-import { saveDriver } from '../../services/driver.service';
+import { useSaveDriver } from '../../services/driver.service';
 import { useAccount } from '../../stores/session';
 
 const resolver = yupResolver(
@@ -29,7 +28,7 @@ const resolver = yupResolver(
 );
 
 /** A driver's name and car: the first `tab` until they are given, and later a screen of its own. */
-export default function CarForm({ tab, onSaved }) {
+export default function CarForm({ tab, navigation }) {
   const { t } = useTranslation();
   const user = useAccount(({ user }) => user);
   const { car = '', plate = '', colour = COLOURS[0], approved } = user?.driver ?? {};
@@ -38,10 +37,11 @@ export default function CarForm({ tab, onSaved }) {
     defaultValues: { name: user?.name ?? '', car, plate, colour },
   });
   const markSaved = useLeaveGuard(!tab && formState.isDirty);
-  const save = useWrite(async (details) => {
-    await saveDriver(details);
-    markSaved();
-    onSaved?.();
+  const save = useSaveDriver({
+    onDone() {
+      markSaved();
+      if (!tab) navigation.goBack();
+    },
   });
 
   return (

@@ -3,7 +3,7 @@ import AppText from '../../components/AppText';
 import Stack from '../../components/Stack';
 import { formatMoney } from '../../locales/format';
 
-/** The figure that a driver's screens lead with. */
+/** The cash amount at the top of a driver's screens. */
 export default function CashToCollect({ order, size = 'hero' }) {
   const { t } = useTranslation();
   const { cashDue, bonusApplied } = order;

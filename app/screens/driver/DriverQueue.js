@@ -7,10 +7,8 @@ import MovingCar from '../../components/map/MovingCar';
 import RegionMap from '../../components/map/RegionMap';
 import MapScreen from '../../components/MapScreen';
 import useServerNow from '../../hooks/useServerNow';
-import useWrite from '../../hooks/useWrite';
 import { dotted } from '../../locales/format';
-import { setOnline } from '../../services/driver.service';
-import { askForAccess } from '../../services/position';
+import { useSetOnline } from '../../services/driver.service';
 import { useCar } from '../../stores/car';
 import { useConnection } from '../../stores/connection';
 import { useRegion, withinBounds } from '../../stores/region';
@@ -59,10 +57,7 @@ function OwnCarMap() {
 
 export default function DriverQueue({ driver }) {
   const { t } = useTranslation();
-  const toggle = useWrite((online) => {
-    if (online) askForAccess();
-    return setOnline(online);
-  });
+  const toggle = useSetOnline();
   return (
     <MapScreen
       testID="screen-DriverQueue"

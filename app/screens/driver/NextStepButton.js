@@ -2,9 +2,8 @@ import { useRef } from 'react';
 import { useTranslation } from 'react-i18next';
 import { metresBetween } from '../../../rules/geo';
 import Button from '../../components/Button';
-import useWrite from '../../hooks/useWrite';
 import { formatDistance } from '../../locales/format';
-import { advanceOrder } from '../../services/orders.service';
+import { useTripStep } from '../../services/orders.service';
 import { useCar } from '../../stores/car';
 import { choose } from '../../stores/dialog';
 
@@ -26,7 +25,7 @@ const STEPS = {
 export default function NextStepButton({ order }) {
   const { t } = useTranslation();
   const { step, place, choices } = STEPS[order.status];
-  const advance = useWrite((request) => advanceOrder(order.id, request.step, request.body));
+  const advance = useTripStep(order);
   const tappedAt = useRef(0);
 
   async function onPress() {
@@ -34,7 +33,7 @@ export default function NextStepButton({ order }) {
     tappedAt.current = Date.now();
     const { fix } = useCar.getState();
     const metres = fix && place ? metresBetween(fix, order[place]) : 0;
-    const body =
+    const choice =
       metres < FAR_M
         ? {}
         : await choose({
@@ -47,7 +46,7 @@ export default function NextStepButton({ order }) {
             })),
             dismissLabel: t('driver.keepDriving'),
           });
-    if (body) advance.run({ step, body });
+    if (choice) advance.run({ step, ...choice });
   }
 
   return (

@@ -13,9 +13,8 @@ import WishChips from '../../components/trip/WishChips';
 import { colors, radius, sizes } from '../../constants/theme';
 import { useSocket } from '../../context/SocketProvider';
 import useServerNow from '../../hooks/useServerNow';
-import useWrite from '../../hooks/useWrite';
 import { formatDistance, formatMinutes, formatTrip } from '../../locales/format';
-import { answerOffer } from '../../services/driver.service';
+import { useAcceptOffer, useDeclineOffer } from '../../services/driver.service';
 import { useCar } from '../../stores/car';
 import { withdrawOffer } from '../../stores/offer';
 import CashToCollect from './CashToCollect';
@@ -45,8 +44,8 @@ export default function Offer({ offer }) {
   const { t } = useTranslation();
   const socket = useSocket();
   const { order, pickupEtaMin, pickupDistanceM } = offer;
-  const accept = useWrite(() => answerOffer(socket, 'accept', order));
-  const decline = useWrite(() => answerOffer(socket, 'decline', order), { onRefusal: () => {} });
+  const accept = useAcceptOffer(socket, order);
+  const decline = useDeclineOffer(socket, order);
   return (
     <MapScreen
       testID="screen-Offer"

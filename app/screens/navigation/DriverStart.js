@@ -1,7 +1,7 @@
 import { useEffect } from 'react';
 import { hasDriver } from '../../../rules/order-states';
 import { goHome } from '../../services/navigation';
-import { vibrate } from '../../services/vibrate';
+import { vibrate } from '../../services/notices';
 import { useOffer } from '../../stores/offer';
 import { useOrder } from '../../stores/order';
 import { useAccount } from '../../stores/session';
@@ -18,7 +18,7 @@ function CurrentStep({ user, order, offer }) {
   if (!user) return <Spinner size="large" style={{ flex: 1 }} />;
   if (!user.driver) return <CarForm tab />;
   if (order && hasDriver(order.status)) return <DriverTrip order={order} />;
-  // The cash to collect stays on screen until the driver is done with it, with any offer after it.
+  // The cash to collect stays on screen until the driver closes it. A new offer waits.
   if (offer && order?.status !== 'completed') return <Offer offer={offer} />;
   if (order) return <DriverTripEnd order={order} hasOffer={Boolean(offer)} />;
   return user.driver.approved ? (

@@ -1,10 +1,29 @@
+import { useEffect } from 'react';
+import { useTranslation } from 'react-i18next';
 import { hasDriver } from '../../../rules/order-states';
+import { CANCEL_REASONS } from '../../../rules/vocabulary';
 import useWarmFix from '../../hooks/useWarmFix';
+import { reopenOnHome } from '../../services/orders.service';
+import { choose } from '../../stores/dialog';
+import { showNotice } from '../../stores/notice';
 import { useOrder } from '../../stores/order';
 import Home from '../dashboard/Home';
 import ActiveOrder from '../ride/ActiveOrder';
-import Cancelled from '../ride/Cancelled';
 import TripEnd from '../ride/TripEnd';
+
+/** Says why the order ended, and returns to Home with it filled in. */
+function Cancelled({ order }) {
+  const { t } = useTranslation();
+  useEffect(() => {
+    const title = t('order.title.cancelled');
+    const reason = order.cancelReason;
+    const bySomeoneElse = Object.values(CANCEL_REASONS).includes(reason);
+    if (bySomeoneElse) choose({ title, text: t(`order.cancelledBy.${reason}`) });
+    else showNotice({ icon: 'close-circle', text: title });
+    reopenOnHome(order);
+  }, [order, t]);
+  return null;
+}
 
 /** The passenger's first tab: Home, or their order for as long as there is one. */
 export default function PassengerStart() {

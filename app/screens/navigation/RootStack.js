@@ -11,7 +11,7 @@ import PointOnMap from '../chat/PointOnMap';
 import AddressSearch from '../dashboard/AddressSearch';
 import PickOnMap from '../dashboard/PickOnMap';
 import Wishes from '../dashboard/Wishes';
-import EditCar from '../driver/EditCar';
+import CarForm from '../driver/CarForm';
 import EditOrder from '../ride/EditOrder';
 import PastOrder from '../ride/PastOrder';
 import RateTrip from '../ride/RateTrip';
@@ -39,7 +39,7 @@ const SIGNED_IN = {
   TemplateEditor: () => TemplateEditor,
   Favourites: () => Favourites,
   EditName: () => EditName,
-  EditCar: () => EditCar,
+  EditCar: () => CarForm,
 };
 
 const THEME = {

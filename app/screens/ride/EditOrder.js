@@ -15,15 +15,12 @@ import SumLine from '../../components/trip/SumLine';
 import TariffPicker from '../../components/trip/TariffPicker';
 import useLeaveGuard from '../../hooks/useLeaveGuard';
 import useTripEditor from '../../hooks/useTripEditor';
-import useWrite from '../../hooks/useWrite';
 import { dotted, formatMoney, formatNumber, formatTrip } from '../../locales/format';
-import { atAgreedFare } from '../../services/agreedFare';
 import { goHome } from '../../services/navigation';
-import { editOrder } from '../../services/orders.service';
+import { changesTo, useEditOrder } from '../../services/ordering.service';
 import { priceIn, useEditQuote } from '../../services/quotes.service';
 import { useOrder } from '../../stores/order';
 import { useBalance } from '../../stores/session';
-import changesTo from './changesTo';
 
 function FareChange({ order, fare }) {
   const { t } = useTranslation();
@@ -60,20 +57,19 @@ function Editor({ order }) {
   const fare = changed ? priceIn(quote.data, trip.tariff)?.fare : order.fareEstimate;
   const markSaved = useLeaveGuard(changed);
 
-  const save = useWrite(async () => {
-    const saved = await atAgreedFare(fare, (expectedFare) =>
-      editOrder(order.id, { ...changes, expectedFare }),
-    );
-    if (!saved) return;
-    markSaved();
-    goHome();
+  const save = useEditOrder(order, {
+    onDone(saved) {
+      if (!saved) return;
+      markSaved();
+      goHome();
+    },
   });
 
   const saveButton = (
     <Button
       testID="save-order"
       label={dotted(t('common.save'), fare !== undefined && formatMoney(fare))}
-      onPress={save.run}
+      onPress={() => save.run({ changes, fare })}
       busy={save.state.busy}
       disabled={save.state.disabled || !changed || fare === undefined}
     />

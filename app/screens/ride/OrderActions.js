@@ -5,8 +5,7 @@ import { allows } from '../../../rules/order-states';
 import RoundAction from '../../components/RoundAction';
 import Row from '../../components/Row';
 import PaymentSheet from '../../components/trip/PaymentSheet';
-import useWrite from '../../hooks/useWrite';
-import { advanceOrder, changePayment } from '../../services/orders.service';
+import { useCancelOrder, useChangePayment } from '../../services/orders.service';
 import { useOnline } from '../../stores/connection';
 import { confirm } from '../../stores/dialog';
 import ChatAction from '../chat/ChatAction';
@@ -16,14 +15,13 @@ function PaymentAction({ order }) {
   const [open, setOpen] = useState(false);
   const close = () => setOpen(false);
 
-  const change = useWrite((payment) => changePayment(order.id, payment));
+  const change = useChangePayment(order);
   return (
     <>
       <RoundAction
         icon="wallet"
         busy={change.state.busy}
         label={t('payment.title')}
-
         disabled={change.state.disabled || change.state.busy}
         onPress={() => setOpen(true)}
       />
@@ -46,7 +44,7 @@ function PaymentAction({ order }) {
 
 function CancelAction({ order }) {
   const { t } = useTranslation();
-  const cancel = useWrite(() => advanceOrder(order.id, 'cancel'));
+  const cancel = useCancelOrder(order);
   async function onPress() {
     const sure = await confirm({
       title: t('order.cancelTitle'),

@@ -2,7 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import RoundButton from '../../components/RoundButton';
 
-/** The way to the other tabs while a ride hides their bar. */
+/** Opens the other tabs while a ride hides the tab bar. */
 export default function OtherTabsButton() {
   const { t } = useTranslation();
   const navigation = useNavigation();

@@ -13,8 +13,7 @@ import ToggleField from '../../components/form/ToggleField';
 import Row from '../../components/Row';
 import Stack from '../../components/Stack';
 import Stars from '../../components/trip/Stars';
-import useWrite from '../../hooks/useWrite';
-import { saveRating } from '../../services/ratings.service';
+import { useSaveRating } from '../../services/ratings.service';
 import { showNotice } from '../../stores/notice';
 
 const resolver = yupResolver(
@@ -33,10 +32,11 @@ export function useRatingForm(order, onSaved) {
     resolver,
     defaultValues: { stars, reactions, review: review ?? '', favourite },
   });
-  const save = useWrite(async (rating) => {
-    await saveRating(order, rating);
-    showNotice({ icon: 'star', text: t('rating.thanks') });
-    onSaved();
+  const save = useSaveRating(order, {
+    onDone() {
+      showNotice({ icon: 'star', text: t('rating.thanks') });
+      onSaved();
+    },
   });
   const button = { label: t('rating.send'), onPress: handleSubmit(save.run), ...save.state };
   return { control, button, isDirty: formState.isDirty };

@@ -4,7 +4,7 @@ import Hint from '../../components/Hint';
 import { dotted, unbroken } from '../../locales/format';
 import { call } from '../../services/otherApps';
 
-/** Who rides, on an order for someone else, and the way to call them. */
+/** Who rides, on an order for someone else, and a button to call them. */
 export default function RiderHint({ forOther, smsStatus }) {
   const { t } = useTranslation();
   if (!forOther) return null;

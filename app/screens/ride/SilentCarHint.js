@@ -3,9 +3,8 @@ import { DRIVER_FIX_STALE_MS, DRIVER_SILENT_MS } from '../../../rules/limits';
 import { allows } from '../../../rules/order-states';
 import Hint from '../../components/Hint';
 import useServerNow from '../../hooks/useServerNow';
-import useWrite from '../../hooks/useWrite';
 import { formatMinutes } from '../../locales/format';
-import { advanceOrder } from '../../services/orders.service';
+import { useReplaceDriver } from '../../services/orders.service';
 import { useCar } from '../../stores/car';
 import { useConnection } from '../../stores/connection';
 
@@ -15,10 +14,10 @@ export default function SilentCarHint({ order }) {
   const seenAt = useCar(({ fix }) => fix?.seenAt) ?? Date.parse(order.assignedAt);
   const silence = useServerNow(5000) - seenAt;
   const live = useConnection((connection) => connection.live);
-  const replace = useWrite(() => advanceOrder(order.id, 'replace-driver'));
+  const replace = useReplaceDriver(order);
   if (silence < DRIVER_FIX_STALE_MS) return null;
 
-  // Without a connection the silence is ours, not the driver's.
+  // While this phone has no connection, an old position is not the driver's fault.
   const mayReplace = live && silence >= DRIVER_SILENT_MS && allows(order.status, 'replaceDriver');
   return (
     <Hint

@@ -8,8 +8,7 @@ import { requiredText } from '../../components/form/fieldRules';
 import TextField from '../../components/form/TextField';
 import Screen from '../../components/Screen';
 import useLeaveGuard from '../../hooks/useLeaveGuard';
-import useWrite from '../../hooks/useWrite';
-import { saveName } from '../../services/profile.service';
+import { useSaveName } from '../../services/profile.service';
 import { useAccount } from '../../stores/session';
 
 const resolver = yupResolver(object({ name: requiredText(MAX_LENGTH.name) }));
@@ -22,10 +21,11 @@ export default function EditName({ navigation }) {
     defaultValues: { name: current },
   });
   const markSaved = useLeaveGuard(formState.isDirty);
-  const save = useWrite(async ({ name }) => {
-    await saveName(name);
-    markSaved();
-    navigation.goBack();
+  const save = useSaveName({
+    onDone() {
+      markSaved();
+      navigation.goBack();
+    },
   });
   const submit = handleSubmit(save.run);
   return (

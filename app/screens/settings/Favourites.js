@@ -6,11 +6,12 @@ import QueryList from '../../components/QueryList';
 import RemoveButton from '../../components/RemoveButton';
 import Screen from '../../components/Screen';
 import { dotted, formatCar, formatTenths } from '../../locales/format';
-import { removeFavourite, useFavourites } from '../../services/ratings.service';
+import { useFavourites, useRemoveFavourite } from '../../services/ratings.service';
 
 function FavouriteRow({ favourite: { driver, driverId } }) {
   const { t } = useTranslation();
   const { name, plate, ratingAvg } = driver;
+  const remove = useRemoveFavourite(driverId);
   return (
     <ListRow
       testID="favourite"
@@ -21,12 +22,7 @@ function FavouriteRow({ favourite: { driver, driverId } }) {
         plate,
         ratingAvg && t('favourites.rating', { rating: formatTenths(ratingAvg) }),
       )}
-      end={
-        <RemoveButton
-          label={t('favourites.remove', { name })}
-          remove={() => removeFavourite(driverId)}
-        />
-      }
+      end={<RemoveButton label={t('favourites.remove', { name })} remove={remove} />}
     />
   );
 }

@@ -7,16 +7,14 @@ import Icon from '../../components/Icon';
 import LanguageSwitch from '../../components/LanguageSwitch';
 import ListRow from '../../components/ListRow';
 import Screen from '../../components/Screen';
-import useWrite from '../../hooks/useWrite';
 import { dotted, formatCar } from '../../locales/format';
-import { deleteAccount, signOut } from '../../services/auth.service';
+import { useDeleteAccount, useSignOut } from '../../services/auth.service';
 import { confirm } from '../../stores/dialog';
 import { useIsDriver, useAccount } from '../../stores/session';
 import Earnings from '../driver/Earnings';
 
-function Leaving({ label, kind, icon, question, write }) {
+function Leaving({ label, kind, icon, question, write: { run, state } }) {
   const { t } = useTranslation();
-  const { run, state } = useWrite(write);
   const onPress = async () =>
     (await confirm({ ...question, label, kind: 'danger', dismissLabel: t('common.cancel') })) &&
     run();
@@ -27,6 +25,8 @@ export default function Profile({ navigation }) {
   const { t } = useTranslation();
   const user = useAccount(({ user }) => user);
   const isDriver = useIsDriver();
+  const signOut = useSignOut();
+  const deleteAccount = useDeleteAccount();
   const link = (screen) => ({
     end: <Icon name="chevron-forward" tone="muted" />,
     onPress: () => navigation.navigate(screen),

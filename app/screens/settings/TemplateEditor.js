@@ -16,8 +16,7 @@ import RouteCard from '../../components/trip/RouteCard';
 import TariffCards from '../../components/trip/TariffCards';
 import useLeaveGuard from '../../hooks/useLeaveGuard';
 import useTripEditor from '../../hooks/useTripEditor';
-import useWrite from '../../hooks/useWrite';
-import { saveTemplate } from '../../services/templates.service';
+import { useSaveTemplate } from '../../services/templates.service';
 
 const BLANK = {
   name: '',
@@ -52,10 +51,11 @@ export default function TemplateEditor({ navigation, route }) {
     }
   }
   const editor = useTripEditor(trip, update);
-  const save = useWrite(async (template) => {
-    await saveTemplate(id, template);
-    markSaved();
-    navigation.goBack();
+  const save = useSaveTemplate(id, {
+    onDone() {
+      markSaved();
+      navigation.goBack();
+    },
   });
 
   return (

@@ -10,16 +10,12 @@ import Row from '../../components/Row';
 import Screen from '../../components/Screen';
 import Stack from '../../components/Stack';
 import { dotted } from '../../locales/format';
-import { deleteTemplate, useTemplates } from '../../services/templates.service';
+import { useDeleteTemplate, useTemplates } from '../../services/templates.service';
 
-export default function Templates({ navigation }) {
+function TemplateRow({ template, onPress }) {
   const { t } = useTranslation();
-  const query = useTemplates();
-  const count = query.data?.items.length;
-  const edit = (template) => navigation.navigate('TemplateEditor', { template });
-  const create = <Button icon="add" label={t('templates.create')} onPress={edit} />;
-
-  const renderRow = (template) => (
+  const remove = useDeleteTemplate(template.id);
+  return (
     <Row>
       <Stack grow>
         <ListRow
@@ -27,15 +23,20 @@ export default function Templates({ navigation }) {
           icon="bookmark"
           title={template.name}
           detail={dotted(template.destination.label, t(`tariff.name.${template.tariff}`))}
-          onPress={() => edit(template)}
+          onPress={onPress}
         />
       </Stack>
-      <RemoveButton
-        label={t('templates.remove', { name: template.name })}
-        remove={() => deleteTemplate(template.id)}
-      />
+      <RemoveButton label={t('templates.remove', { name: template.name })} remove={remove} />
     </Row>
   );
+}
+
+export default function Templates({ navigation }) {
+  const { t } = useTranslation();
+  const query = useTemplates();
+  const count = query.data?.items.length;
+  const edit = (template) => navigation.navigate('TemplateEditor', { template });
+  const create = <Button icon="add" label={t('templates.create')} onPress={edit} />;
 
   const full = count >= MAX_TEMPLATES;
   return (
@@ -48,7 +49,7 @@ export default function Templates({ navigation }) {
     >
       <QueryList
         query={query}
-        renderRow={renderRow}
+        renderRow={(template) => <TemplateRow template={template} onPress={() => edit(template)} />}
         empty={
           <EmptyState icon="bookmark" title={t('templates.empty')} text={t('templates.emptyText')}>
             {create}

@@ -7,15 +7,14 @@ import Button from '../../components/Button';
 import Card from '../../components/Card';
 import { parsedText } from '../../components/form/fieldRules';
 import TextField from '../../components/form/TextField';
-import useWrite from '../../hooks/useWrite';
-import { redeemCode } from '../../services/bonuses.service';
+import { useRedeemCode } from '../../services/bonuses.service';
 
 const resolver = yupResolver(object({ code: parsedText(parseReferralCode, 'form.referralCode') }));
 
 export default function FriendCodeForm() {
   const { t } = useTranslation();
   const { control, handleSubmit, setError } = useForm({ resolver, defaultValues: { code: '' } });
-  const redeem = useWrite(({ code }) => redeemCode(code), {
+  const redeem = useRedeemCode({
     onRefusal: ({ message }) => setError('code', { message }),
   });
   const submit = handleSubmit(redeem.run);

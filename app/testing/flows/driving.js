@@ -60,7 +60,7 @@ describe('a driver', () => {
     await server.ride(passenger, driver, { until: 'assigned' });
     launch(driver);
     await taskIs(true);
-    phone.setConnected(false); // Puts the socket to sleep; requests still reach the server.
+    phone.setConnected(false); // Closes the socket; requests still reach the server.
     await byId('connection-banner');
     phone.leaveApp();
 

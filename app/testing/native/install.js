@@ -1,4 +1,4 @@
-// Stand-ins for native code, and for nothing else.
+// Fakes for native modules. Nothing else is faked.
 import { useEffect } from 'react';
 import { AppState, Linking, View } from 'react-native';
 import { location, taskManager } from './location';

@@ -1,4 +1,4 @@
-// expo-location and expo-task-manager, with the habits that their Kotlin and Swift sources show.
+// expo-location and expo-task-manager, behaving as their Kotlin and Swift sources do.
 import { once } from 'node:events';
 import { AppState, Platform } from 'react-native';
 import { metresBetween } from '../../../rules/geo';

@@ -4,6 +4,8 @@ import { useEffect, useRef } from 'react';
 import { useOnline } from '../stores/connection';
 import { choose, confirm } from '../stores/dialog';
 import { useSession } from '../stores/session';
+import { ApiError } from './api';
+import { reportCrash } from './reports.service';
 
 async function withRetryOffers(attempt, signal) {
   for (;;) {
@@ -22,13 +24,17 @@ function showRefusal(error) {
 }
 
 /**
- * One change on the server. It is off while offline, ignores a second tap, offers a retry when the
- * server was not reached, and hands a refusal to `onRefusal`. Spread `state` onto its button.
+ * The base of every mutation in the services. It is disabled while offline, ignores a second tap,
+ * and offers a retry when the server was not reached.
+ *
+ * A screen calls `run(input)` and spreads `state` onto its button. It may pass `onDone(result)`,
+ * and `onRefusal(error, input)` to show the server's refusal in its own way.
  */
-export default function useWrite(write, { onRefusal = showRefusal } = {}) {
+export default function useWrite(write, { onDone, onRefusal = showRefusal } = {}) {
   const online = useOnline();
   const running = useRef(false);
-  // When the socket shows that the change went through, its button goes, and so does its question.
+  // The socket may show that the change was made. Its button is then removed, and the retry
+  // question must close too.
   const onScreen = useRef(null);
   useEffect(() => {
     onScreen.current = new AbortController();
@@ -36,7 +42,11 @@ export default function useWrite(write, { onRefusal = showRefusal } = {}) {
   }, []);
   const { mutate, isPending } = useMutation({
     mutationFn: (input) => withRetryOffers(() => write(input), onScreen.current.signal),
-    onError: (error, input) => void (error.retryable || onRefusal(error, input)),
+    onSuccess: (result) => void onDone?.(result),
+    onError(error, input) {
+      if (!(error instanceof ApiError)) reportCrash(error);
+      if (!error.retryable) onRefusal(error, input);
+    },
     onSettled: () => void (running.current = false),
   });
 

@@ -1,4 +1,4 @@
-// Sends Home's requests before it renders, so that a slow phone and a slow network overlap.
+// Sends Home's requests before it renders, so that the network works while a slow phone draws.
 import { canLocate } from '../stores/location';
 import { usePlan } from '../stores/plan';
 import { currentRegion, withinBounds } from '../stores/region';

@@ -1,0 +1,86 @@
+// Placing and editing an order. Both happen only at a fare that the passenger has seen.
+import i18n from 'i18next';
+import isEqual from 'lodash/isEqual';
+import { nanoid } from 'nanoid/non-secure';
+import { useRef } from 'react';
+import { allows } from '../../rules/order-states';
+import { formatMoney } from '../locales/format';
+import { confirm } from '../stores/dialog';
+import { api } from './api';
+import { showOrderFrom } from './orders.service';
+import { placeOf } from './places.service';
+import { refreshQuotes } from './quotes.service';
+import useWrite from './useWrite';
+
+/**
+ * Calls `send(expectedFare)` with the fare on screen. If the server's fare is different, it shows
+ * the new fare and sends again only if the passenger agrees. Otherwise it resolves with null.
+ */
+async function atAgreedFare(shownFare, send) {
+  try {
+    return await showOrderFrom(send(shownFare));
+  } catch (error) {
+    if (error.code !== 'fare_changed') throw error;
+    refreshQuotes();
+    const fares = { old: formatMoney(shownFare), fare: formatMoney(error.details.fare) };
+    const agreed = await confirm({
+      title: i18n.t('fare.changedTitle'),
+      text: i18n.t('fare.changedText', fares),
+      label: i18n.t('fare.agree', fares),
+    });
+    return agreed ? atAgreedFare(error.details.fare, send) : null;
+  }
+}
+
+const orderRequest = (trip, expectedFare) => ({
+  pickup: placeOf(trip.pickup),
+  destination: placeOf(trip.destination),
+  stops: trip.stops.map(placeOf),
+  tariff: trip.tariff,
+  payment: trip.payment,
+  wishes: trip.wishes,
+  forOther: trip.forOther ?? undefined,
+  expectedFare,
+});
+
+/** `run({ trip, fare })`. Repeats of one order share a key, so the server makes it once. */
+export function usePlaceOrder() {
+  const attempt = useRef({});
+
+  function send(order) {
+    const content = JSON.stringify(order);
+    if (attempt.current.content !== content) attempt.current = { content, key: nanoid() };
+    return api.post('/orders', order, { headers: { 'Idempotency-Key': attempt.current.key } });
+  }
+
+  return useWrite(({ trip, fare }) =>
+    atAgreedFare(fare, (expectedFare) => send(orderRequest(trip, expectedFare))),
+  );
+}
+
+const EDITABLE_FIELDS = {
+  destination: { rule: 'editRoute', tidy: placeOf },
+  stops: { rule: 'editRoute', tidy: (stops) => stops.map(placeOf) },
+  tariff: { rule: 'editTariff' },
+  wishes: { rule: 'editWishes' },
+};
+
+/** The edits that differ from the order, and that its current state still allows. */
+export function changesTo(order, edits) {
+  const changes = {};
+  for (const [field, { rule, tidy = (value) => value }] of Object.entries(EDITABLE_FIELDS)) {
+    if (!(field in edits) || !allows(order.status, rule)) continue;
+    if (!isEqual(tidy(edits[field]), tidy(order[field]))) changes[field] = tidy(edits[field]);
+  }
+  return changes;
+}
+
+/** `run({ changes, fare })`. The result is the order, or null if the passenger refused a new fare. */
+export const useEditOrder = (order, options) =>
+  useWrite(
+    ({ changes, fare }) =>
+      atAgreedFare(fare, (expectedFare) =>
+        api.patch(`/orders/${order.id}`, { ...changes, expectedFare }),
+      ),
+    options,
+  );
