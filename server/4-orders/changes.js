@@ -20,13 +20,9 @@ export function assertAllowed(order, action) {
 export const becomes = (status, order, before) =>
   order.status === status && before?.status !== status;
 
-/**
- * The only code that writes an order. A change is one transaction, with its ledger entry.
- *
- * `steps` let higher topics act inside that transaction. Each is `(tx, order, before)`, gets the
- * order as it is about to be saved, and may give more fields to change. A new order has no `before`.
- */
-export function createOrderChanges({ database, ledger, steps }) {
+/** The only code that writes an order. A change is one transaction, with its ledger entry. */
+export function createOrderChanges({ database, ledger }) {
+  const steps = [];
   const listeners = [];
 
   async function afterSteps(tx, wanted, before) {
@@ -57,6 +53,11 @@ export function createOrderChanges({ database, ledger, steps }) {
   }
 
   return {
+    /**
+     * Lets a higher topic act inside that transaction. `step(tx, order, before)` gets the order as it
+     * is about to be saved, and may give more fields to change. A new order has no `before`.
+     */
+    addStep: (step) => steps.push(step),
     onCommit: (listener) => listeners.push(listener),
 
     /** `decide(tx)` gives `{draft}` for a new order, or `{existingId}` for a repeated request. */

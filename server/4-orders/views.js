@@ -54,7 +54,17 @@ export function ratingView({ id, passengerId, driverId, stars, reactions, review
   return { orderId: id, passengerId, driverId, stars, reactions, review, createdAt: ratedAt };
 }
 
-export function createOrderViews({ clock, settings, fleet, roads, approaches }) {
+export function createOrderViews({ clock, settings, fleet, roads, places, approaches }) {
+  /** The passenger's app wrote the labels, and the driver may use another language. */
+  function placesIn(language, { pickup, destination, stops }) {
+    const relabel = (place) => places.relabel(place, language);
+    return {
+      pickup: relabel(pickup),
+      destination: relabel(destination),
+      stops: stops.map(relabel),
+    };
+  }
+
   function driverCard(order, favourite) {
     const { driverName: name, car, plate, colour, ratingAvg, ratingCount } = order;
     if (car === null) return null;
@@ -72,8 +82,9 @@ export function createOrderViews({ clock, settings, fleet, roads, approaches }) 
     rating: ratingView(order),
   });
 
-  const forDriver = (order) => ({
+  const forDriver = (order, language) => ({
     ...withoutPeople(order),
+    ...placesIn(language, order),
     ...(isActive(order.status) && personalFields(order)),
     etaMin: approaches.etaOf(order),
     driver: driverCard(order, false),
@@ -96,11 +107,11 @@ export function createOrderViews({ clock, settings, fleet, roads, approaches }) 
       return (order.driverId === userId ? forDriver : forFormerDriver)(order, language);
     },
 
-    offer(order) {
+    offer(order, language) {
       const fix = fleet.carOf(order.offerDriverId)?.fix;
       const [drive] = roads.drivesTo(fix ? [fix] : [], order.pickup);
       return {
-        order: withoutPeople(order),
+        order: { ...withoutPeople(order), ...placesIn(language, order) },
         expiresInMs: Math.max(0, msUntil(clock, order.offerExpiresAt)),
         offerMs: settings.offerSeconds * SECOND,
         pickupEtaMin: drive ? wholeMinutes(drive.seconds) : null,

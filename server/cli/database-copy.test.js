@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { readdirSync, readFileSync, statSync, writeFileSync } from 'node:fs';
 import path from 'node:path';
 import { test } from 'node:test';
-import { TABLES } from '../1-platform/db/tables.js';
+import { TABLES } from '../1-platform/db/migrations/index.js';
 import { databaseFileIn } from '../1-platform/settings.js';
 import { Client } from '../testing/client.js';
 import { serverFor, startTestServer } from '../testing/index.js';

@@ -1,7 +1,7 @@
 import { sql } from 'kysely';
 import { hasAny, sumOf } from '../1-platform/db/helpers.js';
 import { openDatabase } from '../1-platform/db/index.js';
-import { TABLES } from '../1-platform/db/tables.js';
+import { TABLES } from '../1-platform/db/migrations/index.js';
 import { assertNotInUse, withSqlite } from './database-copy.js';
 import { existingDatabaseFile, openConfiguredDatabase } from './database.js';
 

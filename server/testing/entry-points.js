@@ -10,7 +10,6 @@ function sampleValues(server, ids) {
     ...{ pickup, destination, stops: [destination], tariff, payment, wishes, forOther, lat, lng },
     ...{ ...CAR, online: true, heading: 90, accuracy: 5, phone: newPhone(), code: '123456' },
     ...{ q: 'bozor', type: 'text', text: 'Salom', stars: 5, reactions: ['polite'], review: 'Ok' },
-    ...{ kind: 'crash', platform: 'web', version: '1', stack: ['run (index.js:1:2)'] },
     ...{ z: 3, x: 1, y: 1, token: 'unknown', status: '1', ...ids },
   };
 }
@@ -19,8 +18,16 @@ const schemaOfParameters = (parameters = []) => ({
   properties: Object.fromEntries(parameters.map(({ name, schema }) => [name, schema])),
 });
 
-const sampleOf = (schema, values) =>
-  Object.fromEntries(Object.keys(schema.properties).map((name) => [name, values[name]]));
+const PLAINEST = { integer: 0, number: 0, boolean: false, string: 'a', array: [] };
+
+/** A required field with no sample gets the plainest value that its schema allows. */
+const sampleOf = ({ properties, required = [] }, values) =>
+  Object.fromEntries(
+    Object.entries(properties).map(([name, field]) => {
+      const plainest = field.enum?.[0] ?? field.minimum ?? PLAINEST[field.type];
+      return [name, values[name] ?? (required.includes(name) ? plainest : undefined)];
+    }),
+  );
 
 function routeEntry(path, method, operation, values) {
   const body = operation.requestBody?.content['application/json'].schema;

@@ -1,27 +1,5 @@
 import { CamelCasePlugin } from 'kysely';
-
-const JSON_COLUMNS = new Set([
-  'pickup',
-  'destination',
-  'stops',
-  'trail',
-  'wishes',
-  'forOther',
-  'prices',
-  'breakdown',
-  'excludedDrivers',
-  'missedDrivers',
-  'reactions',
-]);
-const BOOLEAN_COLUMNS = new Set([
-  'approved',
-  'online',
-  'pinned',
-  'referralPending',
-  'newPhone',
-  'sent',
-  'used',
-]);
+import { BOOLEAN_COLUMNS, JSON_COLUMNS } from './migrations/index.js';
 
 const asItIs = (value) => value;
 const parserOf = (name) =>

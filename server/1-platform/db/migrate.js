@@ -1,8 +1,5 @@
 import { Migrator, sql } from 'kysely';
-import { firstRelease } from './migrations/0001-first-release/index.js';
-
-/** Each migration gives the statements for a dialect, `sqlite` or `postgres`. */
-const MIGRATIONS = { '0001-first-release': firstRelease };
+import { MIGRATIONS } from './migrations/index.js';
 
 export class NewerDatabaseError extends Error {}
 
@@ -25,11 +22,11 @@ export async function migrate({ db, dialect, migrating }) {
   // With nothing to do, take no lock: the service can then start while a console holds one.
   if (applied.length === Object.keys(MIGRATIONS).length) return;
 
-  const migrations = Object.entries(MIGRATIONS).map(([name, statementsFor]) => [
+  const migrations = Object.entries(MIGRATIONS).map(([name, { statements }]) => [
     name,
     {
       async up(tx) {
-        for (const statement of statementsFor(dialect)) await sql.raw(statement).execute(tx);
+        for (const statement of statements(dialect)) await sql.raw(statement).execute(tx);
       },
     },
   ]);

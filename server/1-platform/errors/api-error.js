@@ -1,9 +1,9 @@
-import { MESSAGES } from './messages.js';
+import { MESSAGES } from './messages/index.js';
 
 const CODES_BY_STATUS = {
   400: ['invalid_input', 'invalid_phone', 'invalid_code'],
   401: ['unauthorized'],
-  403: ['forbidden', 'driver_not_approved'],
+  403: ['forbidden', 'driver_not_approved', 'blocked'],
   404: ['not_found'],
   409: [
     'active_order_exists',
@@ -14,14 +14,17 @@ const CODES_BY_STATUS = {
     'rating_closed',
     'referral_already_used',
     'template_limit',
+    'money_owed',
   ],
   413: ['too_large'],
   422: [
     'outside_service_area',
     'no_route',
+    'too_close',
     'referral_own_code',
     'referral_unknown_code',
     'referral_too_late',
+    'referral_mutual',
   ],
   429: ['rate_limited'],
   500: ['internal_error'],
@@ -41,7 +44,7 @@ const wordOf = (kind, language, details) =>
 
 /**
  * A refusal. `kind` is a key of the messages: an error code, or `code.cause` for a message that
- * names the cause. `details` fill the message; `retryAfter` and `fare` also reach the client.
+ * names the cause. `details` fill the message. Those that `toBody` names also reach the client.
  */
 export class ApiError extends Error {
   constructor(kind, details = {}) {
@@ -53,9 +56,9 @@ export class ApiError extends Error {
   }
 
   toBody(language) {
-    const { retryAfter, fare } = this.details;
+    const { retryAfter, fare, amount, place } = this.details;
     const message = wordOf(this.kind, language, this.details);
-    return { code: this.code, message, retryAfter, fare };
+    return { code: this.code, message, retryAfter, fare, amount, place };
   }
 }
 

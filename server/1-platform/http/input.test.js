@@ -6,7 +6,7 @@ import { LANGUAGES } from '../../../rules/vocabulary.js';
 import { entryPoints } from '../../testing/entry-points.js';
 import { serverFor, townFor } from '../../testing/index.js';
 import { MINUTE } from '../clock.js';
-import { MESSAGES } from '../errors/messages.js';
+import { MESSAGES } from '../errors/messages/index.js';
 
 const NASTY = [
   ...[null, undefined, true, 0, -1, 0.5, 2 ** 31, 2 ** 53, 1e308, -1e308, 1e-320],

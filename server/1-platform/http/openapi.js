@@ -3,7 +3,10 @@ import { integer, object, oneOf, string } from '../schemas.js';
 import { PUBLIC } from './access.js';
 
 const error = {
-  ...object({ code: oneOf(ERROR_CODES), message: string }, { retryAfter: integer, fare: integer }),
+  ...object(
+    { code: oneOf(ERROR_CODES), message: string },
+    { retryAfter: integer, fare: integer, amount: integer, place: string },
+  ),
   description: 'A refusal, in the language of Accept-Language, else in that of the user.',
 };
 

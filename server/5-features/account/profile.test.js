@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { once } from 'node:events';
 import { test } from 'node:test';
-import { TABLES } from '../../1-platform/db/tables.js';
+import { TABLES } from '../../1-platform/db/migrations/index.js';
 import { CAR, serverFor, townFor } from '../../testing/index.js';
 
 async function everythingStored(server) {

@@ -9,9 +9,18 @@ const A_PHONE_AN_HOUR = 5;
 const A_PHONE_A_DAY = 15;
 const AN_ORDERER_A_DAY = 20;
 
-export function createSmsQueue({ clock, settings, jobs }) {
+export function createSmsQueue({ clock, settings, jobs, erasure }) {
   jobs.cleanUp((tx) =>
     tx.deleteFrom('smsOutbox').where('createdAt', '<', isoNow(clock, -DAY)).execute(),
+  );
+
+  // The rows stay for a day. Otherwise deleting an account would reset a phone's limit on SMS.
+  erasure.add((tx, user) =>
+    tx
+      .updateTable('smsOutbox')
+      .set({ phone: null, text: null, dueAt: null })
+      .where('passengerId', '=', user.id)
+      .execute(),
   );
 
   async function isWithinLimits(tx, { passengerId, forOtherHash }) {

@@ -5,14 +5,13 @@ import { idsOf } from '../../1-platform/db/feed.js';
  * Gives each stored message to both sides' sockets, once and in order. The change feed brings those
  * that another process could not pass on.
  */
-export function createChatDelivery({ database, feed, peers, connections, region }) {
+export function createChatDelivery({ database, feed, peers, connections, places }) {
   const delivered = new LRUCache({ max: 20_000 });
   const lastSeqByOrder = new LRUCache({ max: 20_000 });
 
   function view({ driverId, passengerId, ...message }, language) {
-    const { type, lat, lng } = message;
-    const isOnMap = type === 'location' && region.contains({ lat, lng });
-    return { ...message, label: isOnMap ? region.reverse({ lat, lng, language }).label : null };
+    const label = message.type === 'location' ? places.labelAt(message, language) : null;
+    return { ...message, label };
   }
 
   function deliver(message) {

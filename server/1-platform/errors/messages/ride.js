@@ -1,9 +1,4 @@
 export const RIDE_MESSAGES = {
-  outside_service_area: {
-    uz: 'Xizmat hududidan tashqarida',
-    ru: 'Вне зоны обслуживания',
-    en: 'Outside service area',
-  },
   no_route: {
     uz: 'Bu manzillar orasida avtomobil yoʻli topilmadi',
     ru: 'Между этими адресами нет автомобильной дороги',
@@ -34,11 +29,6 @@ export const RIDE_MESSAGES = {
     ru: 'Цена изменилась. Подтвердите новую цену',
     en: 'The fare has changed. Please confirm the new one',
   },
-  offer_expired: {
-    uz: 'Bu taklif endi amal qilmaydi',
-    ru: 'Это предложение больше не действует',
-    en: 'This offer is no longer open',
-  },
   wrong_state: {
     uz: 'Buyurtmaning hozirgi holatida buni bajarib boʻlmaydi',
     ru: 'В текущем состоянии заказа это невозможно',
@@ -68,16 +58,6 @@ export const RIDE_MESSAGES = {
     uz: 'Mashinaning joylashuvi nomaʼlum. Joylashuvni yoqib, qayta urinib koʻring',
     ru: 'Местоположение машины неизвестно. Включите геолокацию и повторите',
     en: "The car's position is unknown. Turn location on and try again",
-  },
-  'wrong_state.chat_closed': {
-    uz: 'Chat faqat haydovchi tayinlangandan safar tugaguncha ishlaydi',
-    ru: 'Чат работает только от назначения водителя до конца поездки',
-    en: 'The chat is open only from when a driver accepts until the order ends',
-  },
-  'wrong_state.driver_changed': {
-    uz: 'Haydovchi almashdi, xabar yuborilmadi',
-    ru: 'Водитель сменился, сообщение не отправлено',
-    en: 'The driver has changed, so the message was not sent',
   },
   already_rated: {
     uz: 'Bu safarni allaqachon baholagansiz',

@@ -1,8 +1,8 @@
-import { hasDriver, isActive } from '../../rules/order-states.js';
-import { CANCEL_REASONS } from '../../rules/vocabulary.js';
-import { ApiError } from '../1-platform/errors/api-error.js';
-import { settle } from './settlement.js';
-import { toCancelled } from './transitions.js';
+import { hasDriver, isActive } from '../../../rules/order-states.js';
+import { CANCEL_REASONS } from '../../../rules/vocabulary.js';
+import { ApiError } from '../../1-platform/errors/api-error.js';
+import { settle } from '../../4-orders/settlement.js';
+import { toCancelled } from '../../4-orders/transitions.js';
 
 /**
  * Ends a stuck order for the operator: `finish` completes one that has a driver, and `void` cancels

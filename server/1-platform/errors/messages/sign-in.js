@@ -1,0 +1,28 @@
+export const SIGN_IN_MESSAGES = {
+  invalid_phone: {
+    uz: 'Telefon raqamini +998 va 9 ta raqam koʻrinishida kiriting',
+    ru: 'Введите номер телефона: +998 и 9 цифр',
+    en: 'Enter a phone number as +998 and 9 digits',
+  },
+  invalid_code: { uz: 'Kod notoʻgʻri', ru: 'Неверный код', en: 'That code is wrong' },
+  'invalid_code.expired': {
+    uz: 'Bu kod endi amal qilmaydi. Yangi kod soʻrang',
+    ru: 'Этот код больше не действует. Запросите новый',
+    en: 'That code no longer works. Ask for a new one',
+  },
+  'rate_limited.code': {
+    uz: 'Yangi kodni {retryAfter} soniyadan keyin soʻrashingiz mumkin',
+    ru: 'Новый код можно запросить через {retryAfter} с',
+    en: 'You can ask for a new code in {retryAfter} s',
+  },
+  'rate_limited.sms_budget': {
+    uz: 'Hozir kirish kodlari juda koʻp soʻralmoqda. Keyinroq urinib koʻring',
+    ru: 'Сейчас запрашивают слишком много кодов. Попробуйте позже',
+    en: 'Too many sign-in codes are being sent just now. Try again later',
+  },
+  sms_unavailable: {
+    uz: 'Hozir SMS yuborib boʻlmayapti. Keyinroq urinib koʻring',
+    ru: 'Сейчас не удаётся отправить SMS. Попробуйте позже',
+    en: 'SMS cannot be sent just now. Try again later',
+  },
+};
