@@ -9,3 +9,5 @@ require('./testing/flows/ordering');
 require('./testing/flows/sendLocation');
 require('./testing/flows/driving');
 require('./testing/flows/otherScreens');
+require('./testing/flows/failures');
+require('./testing/flows/upgrade');

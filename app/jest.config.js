@@ -24,4 +24,5 @@ const units = {
   testPathIgnorePatterns: ['/node_modules/', '<rootDir>/App.test.js'],
 };
 
-module.exports = { projects: [onPhone('android'), onPhone('ios'), units], maxWorkers: 2 };
+// One worker for each slow file: the two platforms, and the chat's test, which mostly waits.
+module.exports = { projects: [onPhone('android'), onPhone('ios'), units], maxWorkers: 3 };

@@ -1,4 +1,4 @@
-import { SmsError } from '../server/sms/sms-error.js';
+import { SmsError } from '../server/testing/index.js';
 import { eventually } from './support/eventually.js';
 import assert from 'node:assert/strict';
 import { advance, RIDER, rideUntil } from './support/rides.js';

@@ -1,6 +1,5 @@
 import assert from 'node:assert/strict';
-import { SmsError } from '../server/sms/sms-error.js';
-import { newPhone } from '../server/testing/index.js';
+import { newPhone, SmsError } from '../server/testing/index.js';
 import { rideUntil } from './support/rides.js';
 import { browserTest, scenario, startTown } from './support/scenario.js';
 import { openChat, say } from './support/steps.js';

@@ -1,5 +1,5 @@
 import { DRIVER_SILENT_MS } from '../rules/limits.js';
-import { SmsError } from '../server/sms/sms-error.js';
+import { SmsError } from '../server/testing/index.js';
 import { advance, RIDER, sendText } from './support/rides.js';
 import { openChat, say } from './support/steps.js';
 import { ALL_WISHES, LONG_ADDRESS, LONG_CAR, tour } from './support/tour.js';

@@ -1,10 +1,13 @@
 // The real server, in a process of its own, since jest's sandbox cannot load its ES modules.
 import process from 'node:process';
 import { createTestClock, startTestServer } from '../../server/testing/index.js';
+import { createAppReportLog } from './app-report-log.mjs';
 
+const log = createAppReportLog();
 const options = {
   clock: createTestClock({ running: true }),
-  env: { RATE_LIMIT_FACTOR: '1000' },
+  env: { RATE_LIMIT_FACTOR: '1000', LOG_LEVEL: 'warn' },
+  logStream: log,
   onDisk: process.argv.includes('--on-disk'),
 };
 const first = await startTestServer(options);
@@ -30,6 +33,7 @@ const COMMANDS = {
   placeAt: (east, north) => server.placeAt(east, north),
   grantBonuses: (person, amount) => server.grantBonuses(person, amount),
   codeFor: (phone) => server.sms.lastCodeFor(phone),
+  reports: () => log.reports,
   sql: (text) => server.sql(text),
 
   /** Leaves no free driver and no open search for the next test to meet. */
@@ -41,6 +45,7 @@ const COMMANDS = {
     }
     for (const client of clients.values()) client.socket.close();
     clients.clear();
+    log.reports.length = 0;
   },
 
   /** A new server on the same port and database, which must be on disk. */

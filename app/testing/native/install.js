@@ -22,7 +22,7 @@ const STAND_INS = {
   'react-native-maps': maps,
   'expo-constants': asDefault({
     get expoConfig() {
-      return { extra: { apiUrl: phone.serverUrl } };
+      return { version: '1.0.0', extra: { apiUrl: phone.serverUrl } };
     },
   }),
   'expo-secure-store': {
