@@ -1,1 +1,28 @@
-export const tripTracks = { statements: () => [] };
+import { DIALECTS } from './dialects.js';
+
+const statements = ({ time }) => [
+  `alter table orders add column pickup_note text not null default ''`,
+  `alter table orders add column skipped_stops text not null default '[]'`,
+  `alter table orders add column ended_early_at text`,
+  `alter table orders add column free_flow_seconds integer`,
+  `alter table orders add column evidence text constraint evidence_is_known
+     check (evidence in ('driven', 'unknown', 'contradicted'))`,
+  // Earlier rides have no track, and were already counted as real.
+  `update orders set evidence = 'driven' where status = 'completed'`,
+  `create index orders_to_learn_from on orders (ended_at) where free_flow_seconds is not null`,
+
+  `create table track_pieces (
+    order_id text not null references orders (id),
+    driver_id text not null,
+    fixes text not null,
+    created_at ${time} not null
+  )`,
+  `create index track_pieces_by_order on track_pieces (order_id)`,
+  `create index track_pieces_by_driver on track_pieces (driver_id)`,
+];
+
+export const tripTracks = {
+  statements: (dialect) => statements(DIALECTS[dialect]),
+  tables: ['track_pieces'],
+  json: ['skippedStops', 'endedEarlyAt'],
+};
