@@ -1,5 +1,6 @@
 import {
   arrayOf,
+  boolean,
   integer,
   nullable,
   number,
@@ -21,18 +22,21 @@ export const breakdown = object(
 
 export const route = { ...nullable(string), description: 'An encoded polyline, precision 5' };
 
-export const quote = object({
-  distanceKm: number,
-  durationMin: integer,
-  route,
-  cars: arrayOf(object({ lat: number, lng: number }, { heading: number })),
-  tariffs: arrayOf(
-    object({
-      code: tariff,
-      fare: integer,
-      breakdown,
-      etaMin: nullable(integer),
-      bonusApplied: integer,
-    }),
-  ),
-});
+export const quote = object(
+  {
+    distanceKm: number,
+    durationMin: integer,
+    route,
+    cars: arrayOf(object({ lat: number, lng: number }, { heading: number })),
+    tariffs: arrayOf(
+      object({
+        code: tariff,
+        fare: integer,
+        breakdown,
+        etaMin: nullable(integer),
+        bonusApplied: integer,
+      }),
+    ),
+  },
+  { positionUnknown: { ...boolean, description: "An edit was priced without the car's position" } },
+);
