@@ -1,13 +1,7 @@
 import fs from 'node:fs';
 import path from 'node:path';
 import { readBoundaryFile, swappedError } from './area/boundary-file.js';
-import {
-  boundsOverlap,
-  boundsPolygon,
-  emptyBounds,
-  extendBounds,
-  padBounds,
-} from './area/bounds.js';
+import { boundsOverlap, boundsPolygon, emptyBounds, extendBounds, padBounds } from './bounds.js';
 import { findNamedArea } from './area/named-area.js';
 import { makeServiceArea } from './area/service-area.js';
 import { buildRegion, wantedByAnyPart } from './build-region.js';

@@ -1,4 +1,4 @@
-import { emptyBounds, extendBounds, inBounds } from './bounds.js';
+import { emptyBounds, extendBounds, inBounds } from '../bounds.js';
 
 const MAX_BANDS = 256;
 

@@ -3,7 +3,7 @@
 import fs from 'node:fs';
 import os from 'node:os';
 import path from 'node:path';
-import { emptyBounds, extendBounds, inBounds, padBounds } from '../area/bounds.js';
+import { emptyBounds, extendBounds, inBounds, padBounds } from '../bounds.js';
 import { makeServiceArea } from '../area/service-area.js';
 import { NodeTable } from '../osm/node-table.js';
 import { withPbfFile } from '../osm/pbf-file.js';

@@ -2,7 +2,7 @@ import fs from 'node:fs';
 import { availableParallelism } from 'node:os';
 import { Piscina } from 'piscina';
 import { MAX_WAITING_TILES, isTile } from '../../rules/tiles.js';
-import { padBounds } from '../area/bounds.js';
+import { padBounds } from '../bounds.js';
 import { makeServiceArea } from '../area/service-area.js';
 import { RegionError } from '../region-error.js';
 import { holdPart, readManifest } from '../storage.js';
