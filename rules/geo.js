@@ -12,6 +12,8 @@ export function metresApart(latA, lngA, latB, lngB) {
 
 export const metresBetween = (a, b) => metresApart(a.lat, a.lng, b.lat, b.lng);
 
+export const isSamePoint = (a, b) => a.lat === b.lat && a.lng === b.lng;
+
 /** Degrees clockwise from north. */
 export function headingBetween(a, b) {
   const east = (b.lng - a.lng) * Math.cos(a.lat * RADIANS);

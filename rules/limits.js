@@ -14,11 +14,12 @@ export const MAX_LENGTH = {
   name: 60,
   car: 40,
   comment: 200,
+  pickupNote: 100,
   review: 500,
   templateName: 30,
   chatText: 1000,
   placeLabel: 200,
-  searchQuery: 100,
+  searchQuery: 500,
   cancelReason: 200,
 };
 
@@ -30,7 +31,9 @@ export const NO_SHOW_WAIT_MS = 5 * MINUTE;
 export const RATING_WINDOW_MS = 7 * 24 * HOUR;
 export const RATING_EDIT_MS = 24 * HOUR;
 
-export const STOP_VISITED_M = 100;
+export const MAX_LATE_FIXES = 300;
+/** A trip with no stops must end further than this from its start. */
+export const TOO_CLOSE_M = 50;
 
 /** Counts code points, as JSON Schema does, so that a form and the server agree about emoji. */
 export const characterCount = (text) => [...text].length;

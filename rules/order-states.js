@@ -1,3 +1,5 @@
+import { boardingPointOf } from './meeting.js';
+
 export const ACTIVE_STATUSES = ['searching', 'assigned', 'arrived', 'in_progress'];
 export const STATUSES = [...ACTIVE_STATUSES, 'completed', 'cancelled', 'no_drivers'];
 
@@ -8,6 +10,7 @@ export const ALLOWED_IN = {
   editRoute: ACTIVE_STATUSES,
   editTariff: ['searching', 'assigned'],
   editWishes: ['searching', 'assigned'],
+  editPickupNote: ['searching', 'assigned', 'arrived'],
   changePayment: ACTIVE_STATUSES,
   cancel: ['searching', 'assigned', 'arrived'],
   retry: ['no_drivers'],
@@ -19,6 +22,7 @@ export const ALLOWED_IN = {
   noShow: ['arrived'],
   arrive: ['assigned'],
   start: ['arrived'],
+  markStop: ['in_progress'],
   finish: ['in_progress'],
 };
 
@@ -26,8 +30,21 @@ export const allows = (status, action) => ALLOWED_IN[action].includes(status);
 export const isActive = (status) => ACTIVE_STATUSES.includes(status);
 export const hasDriver = (status) => WITH_DRIVER.includes(status);
 
+// An order that a phone stored under 1.0.0 has no `skippedStops`.
+const isSkipped = (order, index) => order.skippedStops?.includes(index);
+
+/** The stops that the car has yet to reach. The first `stopsVisited` are done or skipped. */
+export const stopsAhead = (order) =>
+  order.stops.filter((_, index) => index >= order.stopsVisited && !isSkipped(order, index));
+
+/** The stops that the fare pays for. After an early end, only those that the car reached. */
+export const chargedStops = (order) =>
+  order.stops.filter(
+    (_, index) => !isSkipped(order, index) && !(order.endedEarlyAt && index >= order.stopsVisited),
+  );
+
 /** The places that the car has yet to reach, in order. */
 export function placesAhead(order) {
-  if (order.status === 'assigned') return [order.pickup];
-  return [...order.stops.slice(order.stopsVisited), order.destination];
+  if (order.status === 'assigned') return [boardingPointOf(order)];
+  return [...stopsAhead(order), order.destination];
 }

@@ -34,17 +34,17 @@ export function pointOnTrack(track, metres) {
  * The metres driven at which the track passes `point`, or null when it does not. It takes the
  * first pass after `fromMetres`, because a route may use one street twice.
  */
-export function locateOnTrack(track, point, fromMetres = 0) {
+export function locateOnTrack(track, point, fromMetres = 0, withinMetres = OFF_TRACK_M) {
   const { points, marks } = track;
   let best = null;
-  let bestGap = OFF_TRACK_M;
+  let bestGap = withinMetres;
   for (let i = segmentAt(track, fromMetres); i < points.length - 1; i++) {
     const share = closestShare(point, points[i], points[i + 1]);
     const gap = metresBetween(point, pointBetween(points[i], points[i + 1], share));
     if (gap < bestGap) {
       bestGap = gap;
       best = marks[i] + share * (marks[i + 1] - marks[i]);
-    } else if (best !== null && gap > OFF_TRACK_M) break;
+    } else if (best !== null && gap > withinMetres) break;
   }
   return best;
 }

@@ -6,6 +6,8 @@ export const ROLES = ['passenger', 'driver'];
 export const WISH_TOGGLES = ['childSeat', 'luggage', 'pet', 'noSmoking'];
 export const REACTIONS = ['clean_car', 'polite', 'safe_driving', 'knew_the_route', 'late', 'rude'];
 
+export const EVIDENCE = ['driven', 'unknown', 'contradicted'];
+
 export const DEFAULT_LANGUAGE = 'uz';
 /** What a user can choose. English only serves devices and programs that ask for it. */
 export const USER_LANGUAGES = ['uz', 'ru'];
@@ -24,8 +26,8 @@ export const NO_WISHES = Object.freeze({
   comment: '',
 });
 
-/** The reasons that only a driver or the operator can give. A passenger's reason is free text. */
-export const CANCEL_REASONS = { noShow: 'no_show', operator: 'operator' };
+/** The reasons that the service itself knows. What a passenger types is kept as free text. */
+export const CANCEL_REASONS = { noShow: 'no_show', operator: 'operator', disputed: 'disputed' };
 
 /** Complete wishes, from some that may be partial. Later ones win. */
 export function mergeWishes(...partial) {

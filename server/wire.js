@@ -1,5 +1,6 @@
 // Makes every part of the server, from the lowest layer up, and gives each one the parts that it
 // names. A part can use only those made before it.
+import { TOP_SPEED } from '../rules/belief.js';
 import { openFeed } from './1-platform/db/feed.js';
 import { openKeyedHash } from './1-platform/db/keyed-hash.js';
 import { guardRoutes } from './1-platform/http/guard-routes.js';
@@ -19,8 +20,11 @@ import { createLedger } from './3-trip/ledger/ledger.js';
 import { addPlaces } from './3-trip/places/index.js';
 import { createRoads } from './3-trip/roads/roads.js';
 import { tileRoutes } from './3-trip/tiles/routes.js';
+import { createTrackRecorder } from './3-trip/tracks/recorder.js';
+import { createTracks } from './3-trip/tracks/tracks.js';
 import { createOrderChanges } from './4-orders/changes.js';
 import { addOrders } from './4-orders/index.js';
+import { recordEvidence } from './4-orders/record-evidence.js';
 import { addAccounts } from './5-features/account/index.js';
 import { addArrivalSms } from './5-features/arrival-sms/index.js';
 import { addBonuses, addMoneyRules } from './5-features/bonuses/index.js';
@@ -29,6 +33,7 @@ import { addDispatch } from './5-features/dispatch/index.js';
 import { createDriving } from './5-features/driving/driving.js';
 import { drivingRoutes } from './5-features/driving/routes.js';
 import { favouriteRoutes } from './5-features/favourites/routes.js';
+import { addMeeting, forgetMeeting } from './5-features/meeting/index.js';
 import { createRatings } from './5-features/ratings/ratings.js';
 import { ratingRoutes } from './5-features/ratings/routes.js';
 import { appReportRoutes } from './5-features/service/app-reports.js';
@@ -42,6 +47,9 @@ export async function wireCloseOrder({ database, clock }) {
   const keyedHash = await openKeyedHash(database);
   const ledger = createLedger({ clock });
   const orderChanges = createOrderChanges({ database, ledger });
+  const tracks = createTracks({ clock, topSpeed: TOP_SPEED });
+  recordEvidence({ orderChanges, tracks, topSpeed: TOP_SPEED });
+  orderChanges.addStep(forgetMeeting);
   return addMoneyRules({ database, clock, keyedHash, ledger, orderChanges }).closeOrder;
 }
 
@@ -64,13 +72,15 @@ export async function wireServer(app, given) {
   serveEvents(app, { io, database, spend, toApiError });
 
   // Layer 3: what a trip is made of.
+  const { topSpeed } = settings;
   const ledger = createLedger({ clock });
-  const roads = createRoads({ region, settings });
-  const places = await addPlaces(app, { database, region, roads });
+  const roads = createRoads({ region, clock, paceAt: () => settings.durationFactor });
+  const places = await addPlaces(app, { database, clock, feed, jobs, region, roads });
   const tariffs = await openTariffs({ database, feed });
   const fleet = createFleet({ clock, jobs, roads });
   await followDrivers({ database, feed, fleet, connections, log });
-  const positions = await openPositions({ database, clock, jobs, fleet, peers });
+  const positions = await openPositions({ database, clock, jobs, fleet, peers, topSpeed });
+  const recorder = createTrackRecorder({ database, clock, jobs, erasure, fleet, topSpeed });
   const quotes = createQuotes({ tariffs, roads, fleet });
   quoteRoutes(app, { tariffs, quotes });
   tileRoutes(app, { region, settings, report });
@@ -94,13 +104,31 @@ export async function wireServer(app, given) {
     quotes,
     fleet,
     positions,
+    recorder,
     ledger,
   });
 
   // Layer 5: features. Their steps run inside an order's change, in this order.
   const moneyRules = addMoneyRules({ database, clock, keyedHash, ledger, orderChanges });
-  addBonuses(app, { database, feed, connections, moneyRules });
-  addDispatch(app, { clock, settings, report, jobs, fleet, liveOrders, orderChanges, orderViews });
+  addBonuses(app, { database, clock, feed, connections, erasure, moneyRules });
+  const dispatch = addDispatch(app, {
+    database,
+    clock,
+    settings,
+    report,
+    jobs,
+    feed,
+    peers,
+    connections,
+    erasure,
+    roads,
+    fleet,
+    quotes,
+    liveOrders,
+    approaches,
+    orderChanges,
+    orderViews,
+  });
   addArrivalSms(app, {
     database,
     clock,
@@ -108,15 +136,17 @@ export async function wireServer(app, given) {
     log,
     report,
     jobs,
+    keyedHash,
     erasure,
     smsSender,
     orderChanges,
   });
-  addChat(app, { database, clock, feed, peers, connections, erasure, places });
+  addChat(app, { database, clock, feed, peers, connections, erasure, places, orderChanges });
+  addMeeting(app, { database, connections, erasure, orderChanges });
   ratingRoutes(app, { ratings: createRatings({ database, clock, feed }) });
   favouriteRoutes(app, { database });
   templateRoutes(app, { templates: createTemplates({ database, roads }) });
-  drivingRoutes(app, { driving: createDriving({ database, feed, fleet }) });
+  drivingRoutes(app, { driving: createDriving({ database, clock, feed, fleet }) });
   const profiles = addAccounts(app, { database, clock, feed, erasure, fleet });
   addSignIn(app, {
     database,
@@ -134,5 +164,17 @@ export async function wireServer(app, given) {
   serviceRoutes(app, { database, region, settings });
   appReportRoutes(app, { spend, log });
 
-  return { database, clock, io, jobs, feed, sessions, roads, fleet, liveOrders, approaches };
+  return {
+    database,
+    clock,
+    io,
+    jobs,
+    feed,
+    sessions,
+    roads,
+    fleet,
+    liveOrders,
+    approaches,
+    dispatch,
+  };
 }

@@ -40,6 +40,7 @@ export const money = between(integer, 0, Number.MAX_SAFE_INTEGER);
 export const coordinates = { lat: between(number, -90, 90), lng: between(number, -180, 180) };
 export const place = object({ label: text(MAX_LENGTH.placeLabel), ...coordinates });
 export const stops = arrayOf(place, { maxItems: MAX_STOPS });
+export const pickupNote = text(MAX_LENGTH.pickupNote);
 export const tariff = oneOf(TARIFF_CODES);
 export const payment = oneOf(PAYMENTS);
 export const wishes = object(

@@ -3,6 +3,7 @@ import { isIP, isIPv6 } from 'node:net';
 import path from 'node:path';
 import { fileURLToPath } from 'node:url';
 import envSchema from 'env-schema';
+import { TOP_SPEED } from '../../rules/belief.js';
 
 export class SettingsError extends Error {}
 
@@ -30,6 +31,7 @@ const VARIABLES = {
     format: 'sendsms-url',
   }),
   SMS_HOURLY_BUDGET: range('integer', 0, 1_000_000, 1000),
+  ARRIVAL_SMS_TO_PASSENGER: text('"on" or "off"', { enum: ['on', 'off'], default: 'on' }),
   PUBLIC_URL: text('an http:// or https:// URL with no query', { format: 'base-url' }),
   TRUST_PROXY: text('"off", "true", or a list of addresses, networks and "loopback"', {
     format: 'proxies',
@@ -108,6 +110,7 @@ export function readSettings(env = process.env) {
     jwtSecret: variables.JWT_SECRET ?? null,
     smsGatewayUrl: variables.SMS_GATEWAY_URL ?? null,
     smsHourlyBudget: variables.SMS_HOURLY_BUDGET,
+    arrivalSmsToPassenger: variables.ARRIVAL_SMS_TO_PASSENGER === 'on',
     publicUrl:
       variables.PUBLIC_URL?.replace(/\/+$/, '') ?? localUrlOf(variables.HOST, variables.PORT),
     trustProxy: SWITCHES[variables.TRUST_PROXY] ?? listOf(variables.TRUST_PROXY),
@@ -118,6 +121,7 @@ export function readSettings(env = process.env) {
     logLevel: variables.LOG_LEVEL,
     metricsPort: variables.METRICS_PORT ?? null,
     webDir: fileURLToPath(new URL('../../app/dist', import.meta.url)),
+    topSpeed: TOP_SPEED,
     demo: false,
     production: variables.NODE_ENV === 'production',
   };

@@ -3,6 +3,7 @@ import { measureTrip, wholeMinutes } from '../../rules/fare.js';
 import { hasDriver, placesAhead } from '../../rules/order-states.js';
 import { locateOnTrack, makeTrack, restOfTrack } from '../../rules/track.js';
 import { SECOND } from '../1-platform/clock.js';
+import { asCar, kerbsOf } from '../3-trip/roads/kerbs.js';
 
 /** A car far from any road is off every track, and must not cost a route on each fix. */
 const REROUTE_AFTER_MS = 3 * SECOND;
@@ -17,7 +18,10 @@ export function createApproaches({ clock, fleet, roads, liveOrders }) {
   });
 
   function plan(car, order) {
-    const route = roads.route([car.fix, ...placesAhead(order)]);
+    const { start, end } = kerbsOf(order);
+    const onRoad = (place) =>
+      place === order.pickup ? start : place === order.destination ? end : place;
+    const route = roads.route([asCar(car.fix), ...placesAhead(order).map(onRoad)]);
     const track = route && makeTrack(polyline.decode(route.polyline));
     const approach = { order, route, track, driven: 0, fix: car.fix, at: clock.now() };
     byCar.set(car, approach);
@@ -41,11 +45,17 @@ export function createApproaches({ clock, fleet, roads, liveOrders }) {
     return { metres: route.metres * share, seconds: route.seconds * share };
   }
 
+  /** To the pickup when assigned, to the destination in progress, and else null. */
+  function secondsOf(order) {
+    const approach = order.status === 'arrived' ? null : follow(order);
+    return approach?.route ? remainder(approach).seconds : null;
+  }
+
   return {
-    /** Minutes to the pickup when assigned, to the destination in progress, and else null. */
+    secondsOf,
     etaOf(order) {
-      const approach = order.status === 'arrived' ? null : follow(order);
-      return approach?.route ? wholeMinutes(remainder(approach).seconds) : null;
+      const seconds = secondsOf(order);
+      return seconds === null ? null : wholeMinutes(seconds);
     },
     describe(order) {
       const approach = follow(order);

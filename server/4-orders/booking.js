@@ -44,6 +44,7 @@ export function createBooking({
       tariff,
       payment,
       bonusApplied: 0,
+      pickupNote: request.pickupNote?.trim() ?? '',
       wishes: mergeWishes(request.wishes),
       ...rider,
       ...priceOrder(tariffs.require(tariff), trip, stops.length, expectedFare),

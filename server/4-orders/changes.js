@@ -10,6 +10,9 @@ const HIDDEN_FIELDS = [
   'offerNotBefore',
   'excludedDrivers',
   'missedDrivers',
+  'declines',
+  'wasOffered',
+  'favouriteDrivers',
 ];
 
 export function assertAllowed(order, action) {

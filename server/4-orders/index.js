@@ -5,10 +5,13 @@ import { createCancelling } from './cancelling.js';
 import { createOrderChanges } from './changes.js';
 import { createEditing } from './editing.js';
 import { fixRoutes } from './fix-routes.js';
+import { createJourneys } from './journeys.js';
 import { openLiveOrders } from './live-orders.js';
 import { orderReadRoutes } from './read-routes.js';
+import { recordEvidence } from './record-evidence.js';
 import { createReplan } from './replan.js';
 import { orderRoutes } from './routes.js';
+import { createStops } from './stops.js';
 import { tellPhones } from './tell-phones.js';
 import { createTrips } from './trips.js';
 import { createOrderViews } from './views.js';
@@ -34,6 +37,7 @@ export async function addOrders(
     quotes,
     fleet,
     positions,
+    recorder,
     ledger,
   },
 ) {
@@ -46,7 +50,12 @@ export async function addOrders(
   const orderChanges = createOrderChanges({ database, ledger });
   orderChanges.onCommit(liveOrders.announce);
   const { changeOrder } = orderChanges;
-  const replan = createReplan({ fleet, roads });
+  const { topSpeed } = settings;
+  const { tracks } = recorder;
+  recordEvidence({ orderChanges, tracks, topSpeed });
+  const journeys = createJourneys({ clock, topSpeed, fleet, roads, tracks });
+  const stops = createStops({ database, clock, liveOrders, journeys, changeOrder });
+  const replan = createReplan({ roads, journeys });
   const booking = createBooking({
     clock,
     settings,
@@ -68,10 +77,19 @@ export async function addOrders(
     changeOrder,
   });
   const cancelling = createCancelling({ clock, settings, fleet, changeOrder });
-  const trips = createTrips({ clock, jobs, fleet, roads, liveOrders, changeOrder });
-  orderRoutes(app, { booking, editing, cancelling, trips, orderViews });
-  fixRoutes(app, { connections, fleet, positions, liveOrders, approaches, trips });
+  const trips = createTrips({
+    database,
+    clock,
+    jobs,
+    fleet,
+    places,
+    liveOrders,
+    journeys,
+    changeOrder,
+  });
+  orderRoutes(app, { booking, editing, cancelling, trips, tripStops: stops, orderViews });
+  fixRoutes(app, { clock, connections, fleet, positions, recorder, liveOrders, approaches, stops });
   anonymiseOrders({ erasure, region, keyedHash });
 
-  return { liveOrders, approaches, orderChanges, orderViews };
+  return { liveOrders, approaches, orderChanges, orderViews, tracks };
 }

@@ -37,8 +37,7 @@ export async function openLiveOrders({ database, feed, peers, sessions, fleet })
 
   function apply(order) {
     const before = known(order.id);
-    const wasSetByHand = before?.writeCount === order.writeCount && before.status !== order.status;
-    if (!isNewer(order.id, order.writeCount) && !wasSetByHand) return;
+    if (!isNewer(order.id, order.writeCount)) return;
     store(order);
     // The session holds the balance, and the next quote must not use the old one.
     if (order.endedAt || order.bonusApplied !== (before?.bonusApplied ?? 0)) {
@@ -50,7 +49,7 @@ export async function openLiveOrders({ database, feed, peers, sessions, fleet })
   (await readActiveOrders(database.db)).forEach(store);
   peers.on('order', apply);
   feed.on('order', async (changes) => {
-    const isNews = ({ id, revision: writeCount }) => writeCount === null || isNewer(id, writeCount);
+    const isNews = ({ id, revision: writeCount }) => isNewer(id, writeCount);
     const ids = idsOf(changes.filter(isNews));
     if (ids.length > 0) (await readOrders(database.db, ids)).forEach(apply);
   });

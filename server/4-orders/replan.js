@@ -1,51 +1,88 @@
-import { metresBetween } from '../../rules/geo.js';
+import { isSamePoint } from '../../rules/geo.js';
+import { stopsAhead } from '../../rules/order-states.js';
 import { ApiError } from '../1-platform/errors/api-error.js';
+import { assertFarEnough, tripAlong } from '../3-trip/roads/roads.js';
+import { visitedUpTo } from './journeys.js';
 
 const MAX_TRAIL_POINTS = 30;
-const SAME_SPOT_M = 30;
+const DETOUR_MARGIN_M = 200;
 
-// The heading keeps a waypoint on its own side of a divided road.
-const pointOf = ({ lat, lng, heading = null }) => ({ lat, lng, heading });
-const isSamePoint = (a, b) => a.lat === b?.lat && a.lng === b?.lng;
 const areSamePoints = (a, b) => a.length === b.length && a.every((at, i) => isSamePoint(at, b[i]));
+const placesOf = ({ stops, destination }) => [...stops, destination];
 
-/** Where the car has been seen since it reached the pickup. */
-export function positionOnTrip(fleet, order) {
-  const fix = fleet.carOf(order.driverId)?.fix;
-  return order.status === 'in_progress' && fix?.at >= Date.parse(order.arrivedAt) ? fix : null;
-}
-
-/** An order's `trail` is the visited stops and the places where it was edited, as they happened. */
-export const trailWith = (order, point) => [...order.trail, pointOf(point)];
-
-function trailToCar(fleet, order) {
-  const car = positionOnTrip(fleet, order);
-  if (!car || metresBetween(car, order.trail.at(-1) ?? order.pickup) < SAME_SPOT_M) {
-    return order.trail;
+/** The stop fields after an edit. Stops behind the car cannot change, and a skipped one stays skipped. */
+function withStops(order, stops) {
+  const behind = order.stops.slice(0, order.stopsVisited);
+  if (!areSamePoints(behind, stops.slice(0, behind.length))) {
+    throw new ApiError('wrong_state.visited_stop');
   }
-  if (order.trail.length >= MAX_TRAIL_POINTS) throw new ApiError('wrong_state.too_many_edits');
-  return trailWith(order, car);
+  const skippedStops = [...stops.keys()].filter((index) =>
+    order.skippedStops.some((old) =>
+      Math.min(old, index) < behind.length
+        ? old === index
+        : isSamePoint(order.stops[old], stops[index]),
+    ),
+  );
+  return { stops, skippedStops, stopsVisited: visitedUpTo(behind.length, skippedStops) };
 }
 
 /**
- * The trip that an edit leads to. It always runs from the pickup along the trail, so that what has
- * been driven stays in the price however often the destination moves.
+ * Works out the trip that an edit leads to, as `{fields, trip, isAtLeastAgreed, positionUnknown}`.
+ * There is no `trip` when the edit leaves the route as it is.
  */
-function replan({ fleet, roads }, order, { destination = order.destination, stops = order.stops }) {
-  const { stopsVisited, pickup, distanceKm, durationMin, route } = order;
-  if (areSamePoints([...stops, destination], [...order.stops, order.destination])) {
-    const trip = { distanceKm, durationMin, route };
-    return { isRerouted: false, trip, places: { destination, stops } };
+export function createReplan({ roads, journeys }) {
+  function routeOf(order) {
+    const points = [...order.trail, ...stopsAhead(order), order.destination];
+    const route = journeys.routeThrough(order, points);
+    if (!route) throw new ApiError('no_route');
+    return route;
   }
-  const visited = order.stops.slice(0, stopsVisited);
-  if (!areSamePoints(visited, stops.slice(0, stopsVisited))) {
-    throw new ApiError('wrong_state.visited_stop');
-  }
-  const ahead = [...stops.slice(stopsVisited), destination];
-  roads.assertServed(ahead);
-  const trail = trailToCar(fleet, order);
-  const trip = roads.planTrip([pickup, ...trail, ...ahead]);
-  return { isRerouted: true, trip, places: { destination, stops, trail } };
-}
 
-export const createReplan = (parts) => (order, edit) => replan(parts, order, edit);
+  /** Going by way of the car costs more than ending the agreed trip and driving on from there. */
+  function isOnDetour({ order, isOnRoute, plannedRoute }, edited, route) {
+    if (isOnRoute) return false;
+    const isAdded = (stop) => !order.stops.some((old) => isSamePoint(old, stop));
+    const onwards = roads.route([
+      order.destination,
+      ...edited.stops.filter(isAdded),
+      edited.destination,
+    ]);
+    return route.metres > plannedRoute.metres + onwards?.metres + DETOUR_MARGIN_M;
+  }
+
+  function duringTrip(position, edited) {
+    const { order, car, trailToCar: trail } = position;
+    if (car) {
+      if (trail.length > MAX_TRAIL_POINTS) throw new ApiError('wrong_state.too_many_edits');
+      const route = routeOf({ ...order, ...edited, trail });
+      if (!isOnDetour(position, edited, route))
+        return { fields: { ...edited, trail }, trip: tripAlong(route) };
+    }
+    // The driven part is not known, or the driver has made it longer. It is left out of the price.
+    return {
+      fields: { ...edited, trail: order.trail },
+      trip: tripAlong(routeOf({ ...order, ...edited })),
+      isAtLeastAgreed: true,
+      positionUnknown: !car,
+    };
+  }
+
+  return async function replan(
+    db,
+    order,
+    { destination = order.destination, stops = order.stops },
+  ) {
+    if (areSamePoints([...stops, destination], placesOf(order)))
+      return { fields: { destination, stops } };
+    roads.assertTripServed({ stops, destination });
+    if (order.status === 'in_progress') {
+      const position = await journeys.positionOf(db, order);
+      return duringTrip(position, { ...withStops(position.order, stops), destination });
+    }
+    assertFarEnough({ ...order, stops, destination });
+    return {
+      fields: { destination, stops },
+      trip: tripAlong(routeOf({ ...order, stops, destination })),
+    };
+  };
+}

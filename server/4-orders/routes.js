@@ -1,12 +1,15 @@
-import { MAX_LENGTH } from '../../rules/limits.js';
+import { MAX_LENGTH, MAX_STOPS } from '../../rules/limits.js';
 import { USER } from '../1-platform/http/access.js';
 import {
+  between,
   boolean,
+  integer,
   idParams,
   money,
   nullable,
   object,
   payment,
+  pickupNote,
   place,
   stops,
   tariff,
@@ -18,7 +21,7 @@ import { ORDER_CANCELLER, ORDER_DRIVER, ORDER_PASSENGER } from './access.js';
 import { addOrderActions } from './order-actions.js';
 import { forOther, order } from './schemas.js';
 
-export function orderRoutes(app, { booking, editing, cancelling, trips, orderViews }) {
+export function orderRoutes(app, { booking, editing, cancelling, trips, tripStops, orderViews }) {
   app.post('/orders', {
     config: { access: USER, limit: 'orderChange' },
     schema: {
@@ -26,7 +29,7 @@ export function orderRoutes(app, { booking, editing, cancelling, trips, orderVie
       headers: { type: 'object', properties: { 'idempotency-key': text(200) } },
       body: object(
         { pickup: place, destination: place, tariff, payment },
-        { stops, wishes, forOther, expectedFare: money },
+        { stops, wishes, pickupNote, forOther, expectedFare: money },
       ),
       response: { 201: order },
     },
@@ -48,11 +51,31 @@ export function orderRoutes(app, { booking, editing, cancelling, trips, orderVie
     handler: ({ params, body }) => editing.quoteEdit(params.id, body),
   });
 
+  app.get('/orders/:id/finish-here', {
+    config: { access: ORDER_DRIVER },
+    schema: {
+      summary:
+        'The fare if the trip ended now, and what is left of it. All null with no fresh position',
+      params: idParams,
+      response: {
+        200: object({
+          fare: nullable(integer),
+          metresLeft: nullable(integer),
+          stopsLeft: nullable(integer),
+        }),
+      },
+    },
+    handler: ({ params }) => trips.quoteFinish(params.id),
+  });
+
   addOrderActions(app, orderViews, {
     'PATCH /orders/:id': {
       access: ORDER_PASSENGER,
-      summary: 'Edit the route, tariff or wishes',
-      body: object({}, { destination: place, stops, tariff, wishes, expectedFare: money }),
+      summary: 'Edit the route, tariff, wishes or pickup note',
+      body: object(
+        {},
+        { destination: place, stops, tariff, wishes, pickupNote, expectedFare: money },
+      ),
       act: editing.edit,
     },
     'PUT /orders/:id/payment': {
@@ -87,10 +110,16 @@ export function orderRoutes(app, { booking, editing, cancelling, trips, orderVie
       summary: 'The trip begins',
       act: trips.start,
     },
+    'POST /orders/:id/stop': {
+      access: ORDER_DRIVER,
+      summary: 'Mark a stop as done, or as skipped and not charged. `index` counts from 0',
+      body: object({ index: between(integer, 0, MAX_STOPS - 1) }, { skipped: boolean }),
+      act: tripStops.mark,
+    },
     'POST /orders/:id/finish': {
       access: ORDER_DRIVER,
       summary: "The trip ends. With `here`, it is priced only to the car's position",
-      body: object({}, { here: boolean }),
+      body: object({}, { here: boolean, expectedFare: money }),
       act: trips.finish,
     },
   });

@@ -1,6 +1,6 @@
 import { MAX_LENGTH } from '../../rules/limits.js';
 import { STATUSES } from '../../rules/order-states.js';
-import { REACTIONS } from '../../rules/vocabulary.js';
+import { EVIDENCE, REACTIONS } from '../../rules/vocabulary.js';
 import {
   arrayOf,
   boolean,
@@ -45,6 +45,13 @@ export const order = object({
   destination: place,
   stops,
   stopsVisited: integer,
+  skippedStops: arrayOf(integer),
+  pickupNote: string,
+  endedEarlyAt: nullable(place),
+  meetingPoint: nullable(object({ lat: number, lng: number })),
+  passengerPhone: nullable(string),
+  disputeStatus: nullable(oneOf(['open', 'upheld', 'rejected'])),
+  evidence: nullable(oneOf(EVIDENCE)),
   route,
   distanceKm: number,
   durationMin: integer,
@@ -65,7 +72,14 @@ export const order = object({
   cancelReason: nullable(string),
   etaMin: nullable(integer),
   driver: nullable(
-    object({ name: string, ...carCard, ratingCount: integer, favourite: boolean, location }),
+    object({
+      name: string,
+      phone: nullable(string),
+      ...carCard,
+      ratingCount: integer,
+      favourite: boolean,
+      location,
+    }),
   ),
   passengerName: nullable(string),
   forOther,

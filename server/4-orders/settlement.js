@@ -1,23 +1,48 @@
-// How a fare becomes final. A driver's Finish, the time limit and the operator all come here.
+// How a fare changes once it is agreed, and how it becomes final. It never rises unless the
+// passenger edits the order.
+import { chargedStops } from '../../rules/order-states.js';
 import { isoNow } from '../1-platform/clock.js';
 import { fareOf } from '../3-trip/fares/pricing.js';
 
-/** The price of a trip that ended early: at the order's own prices, and never above the agreed fare. */
-function shortenedFare(order, trip) {
-  const { fare, breakdown } = fareOf(order.prices, trip, order.stopsVisited);
-  return fare < order.fareEstimate ? { ...trip, breakdown, fareFinal: fare } : {};
+const agreedPrice = ({ fareEstimate, breakdown, distanceKm, durationMin, prices }) => ({
+  fareEstimate,
+  breakdown,
+  distanceKm,
+  durationMin,
+  prices,
+});
+
+function priceOf(order, trip, prices = order.prices) {
+  const { fare, breakdown } = fareOf(prices, trip, chargedStops(order).length);
+  return { ...trip, prices, breakdown, fareEstimate: fare };
 }
 
-/** The fields that complete an order. `shortTrip` is the trip as far as the car, if it ended early. */
-export function settle(clock, order, shortTrip) {
-  const { fareFinal = order.fareEstimate, ...trip } = shortTrip
-    ? shortenedFare(order, shortTrip)
-    : {};
-  return {
-    ...trip,
-    status: 'completed',
-    fareFinal,
-    bonusApplied: Math.min(order.bonusApplied, fareFinal),
-    endedAt: isoNow(clock),
-  };
+/** The price fields after an edit. `order` has the edited stops, and `plan` is what `replan` gave. */
+export function priceEdit(order, plan, prices) {
+  const priced = priceOf(order, plan.trip ?? agreedPrice(order), prices);
+  const staysAgreed = plan.isAtLeastAgreed && priced.fareEstimate < order.fareEstimate;
+  return staysAgreed ? { ...priced, ...agreedPrice(order) } : priced;
 }
+
+/**
+ * The price fields of an order that has lost a stop or ended early, at its own prices. If the new
+ * `trip` would cost more, as after a detour, the agreed distance and time are charged instead.
+ */
+export function priceShortened(order, trip) {
+  const agreed = priceOf(order, agreedPrice(order));
+  const shortened = trip && priceOf(order, trip);
+  if (shortened && shortened.fareEstimate <= agreed.fareEstimate) return shortened;
+  // A stop that was added while the position was unknown may have cost nothing.
+  const price = agreed.fareEstimate <= order.fareEstimate ? agreed : agreedPrice(order);
+  return { ...trip, ...price };
+}
+
+export const bonusesWithin = (fare, order) => Math.min(order.bonusApplied, fare);
+
+/** The fields that complete an order. A driver's Finish, the time limit and the operator all use it. */
+export const settle = (clock, order, fareFinal = order.fareEstimate) => ({
+  status: 'completed',
+  fareFinal,
+  bonusApplied: bonusesWithin(fareFinal, order),
+  endedAt: isoNow(clock),
+});

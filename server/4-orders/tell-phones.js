@@ -6,7 +6,7 @@ export function tellPhones({ connections, liveOrders, orderViews }) {
     const tell = (userId, event, view) =>
       connections.emitInLanguage(userId, event, (language) => view(order, language));
     const idOnly = () => ({ orderId: order.id });
-    const looksDifferent = order.version !== before?.version || order.status !== before.status;
+    const looksDifferent = order.version !== before?.version;
     const offerChanged = offerIn(order) !== offerIn(before);
 
     if (offerChanged && before?.offerDriverId !== order.driverId) {

@@ -1,5 +1,6 @@
 // Each reader's view of an order. A field reaches a phone only by being named here.
 import { wholeMinutes } from '../../rules/fare.js';
+import { isBeforeTrip } from '../../rules/meeting.js';
 import { hasDriver, isActive } from '../../rules/order-states.js';
 import { msUntil, SECOND } from '../1-platform/clock.js';
 import { locationView } from '../2-people/drivers/views.js';
@@ -17,6 +18,13 @@ const withoutPeople = (order) => ({
   destination: order.destination,
   stops: order.stops,
   stopsVisited: order.stopsVisited,
+  skippedStops: order.skippedStops,
+  pickupNote: '',
+  endedEarlyAt: null,
+  evidence: order.evidence,
+  disputeStatus: order.disputeStatus ?? null,
+  meetingPoint: null,
+  passengerPhone: null,
   route: order.route,
   distanceKm: order.distanceKm,
   durationMin: order.durationMin,
@@ -43,10 +51,13 @@ const withoutPeople = (order) => ({
   rating: null,
 });
 
-const personalFields = ({ wishes, passengerName, forOther }) => ({
-  wishes,
-  passengerName,
-  forOther,
+const personalFields = (order) => ({
+  wishes: order.wishes,
+  pickupNote: order.pickupNote,
+  passengerName: order.passengerName,
+  forOther: order.forOther,
+  passengerPhone: hasDriver(order.status) ? order.passengerPhone : null,
+  meetingPoint: isBeforeTrip(order.status) ? order.meetingPoint : null,
 });
 
 export function ratingView({ id, passengerId, driverId, stars, reactions, review, ratedAt }) {
@@ -65,17 +76,22 @@ export function createOrderViews({ clock, settings, fleet, roads, places, approa
     };
   }
 
+  const earlyEndIn = (language, { endedEarlyAt }) =>
+    endedEarlyAt && places.relabel(endedEarlyAt, language);
+
   function driverCard(order, favourite) {
     const { driverName: name, car, plate, colour, ratingAvg, ratingCount } = order;
     if (car === null) return null;
     const fix = hasDriver(order.status) ? fleet.carOf(order.driverId)?.fix : null;
     const location = locationView(fix ?? null);
-    return { name, car, plate, colour, ratingAvg, ratingCount, favourite, location };
+    const phone = hasDriver(order.status) ? order.driverPhone : null;
+    return { name, phone, car, plate, colour, ratingAvg, ratingCount, favourite, location };
   }
 
-  const forPassenger = (order) => ({
+  const forPassenger = (order, language) => ({
     ...withoutPeople(order),
     ...personalFields(order),
+    endedEarlyAt: earlyEndIn(language, order),
     etaMin: approaches.etaOf(order),
     driver: driverCard(order, order.favouredAt !== null),
     smsStatus: order.smsStatus,
@@ -86,6 +102,7 @@ export function createOrderViews({ clock, settings, fleet, roads, places, approa
     ...withoutPeople(order),
     ...placesIn(language, order),
     ...(isActive(order.status) && personalFields(order)),
+    endedEarlyAt: earlyEndIn(language, order),
     etaMin: approaches.etaOf(order),
     driver: driverCard(order, false),
   });
@@ -103,15 +120,17 @@ export function createOrderViews({ clock, settings, fleet, roads, places, approa
     forFormerDriver,
 
     forUser(order, userId, language) {
-      if (order.passengerId === userId) return forPassenger(order);
+      if (order.passengerId === userId) return forPassenger(order, language);
       return (order.driverId === userId ? forDriver : forFormerDriver)(order, language);
     },
 
     offer(order, language) {
       const fix = fleet.carOf(order.offerDriverId)?.fix;
+      // With the passenger's id, a driver could recognise that person's later orders.
+      const { passengerId, ...shown } = withoutPeople(order);
       const [drive] = roads.drivesTo(fix ? [fix] : [], order.pickup);
       return {
-        order: { ...withoutPeople(order), ...placesIn(language, order) },
+        order: { ...shown, ...placesIn(language, order) },
         expiresInMs: Math.max(0, msUntil(clock, order.offerExpiresAt)),
         offerMs: settings.offerSeconds * SECOND,
         pickupEtaMin: drive ? wholeMinutes(drive.seconds) : null,

@@ -10,7 +10,7 @@ import { createRecordingSender } from '../2-people/sms/recording-sender.js';
 import { buildServer } from '../build-server.js';
 import { wireCloseOrder } from '../wire.js';
 import { Client } from './client.js';
-import { addDriver, grantBonuses, orderRequest, placeAt, ride, signIn } from './people.js';
+import { addDriver, drive, grantBonuses, orderRequest, placeAt, ride, signIn } from './people.js';
 import { createTestClock } from './test-clock.js';
 import { createTestDatabase } from './test-database.js';
 
@@ -19,7 +19,7 @@ export { Client, createTestClock };
 export { CAR, newPhone } from './people.js';
 
 const TOWN_CACHE = fileURLToPath(new URL('../../node_modules/.cache/taxi', import.meta.url));
-const HELPERS = { addDriver, grantBonuses, orderRequest, placeAt, ride, signIn };
+const HELPERS = { addDriver, drive, grantBonuses, orderRequest, placeAt, ride, signIn };
 
 let sampleTown;
 export const loadSampleTown = () => (sampleTown ??= ensureSampleTown(TOWN_CACHE).then(loadRegion));

@@ -1,5 +1,7 @@
 import assert from 'node:assert/strict';
-import { METRES_PER_DEGREE, metresPerDegreeLng } from '../../rules/geo.js';
+import polyline from '@googlemaps/polyline-codec';
+import { isSamePoint, METRES_PER_DEGREE, metresPerDegreeLng } from '../../rules/geo.js';
+import { makeTrack, pointOnTrack } from '../../rules/track.js';
 import { TARIFF_CODES } from '../../rules/vocabulary.js';
 import { Client } from './client.js';
 
@@ -34,9 +36,13 @@ export async function addDriver(server, { at, tariffs = TARIFF_CODES, form, ...a
      where user_id = '${driver.id}'`,
   );
   await driver.put('/driver/online', { online: true });
-  driver.moveTo = ({ lat, lng } = driver.at) => {
+  driver.moveTo = async ({ lat, lng } = driver.at) => {
     driver.at = { lat, lng };
-    return driver.post('/driver/location', driver.at);
+    const hasMoved = () => isSamePoint(server.app.parts.fleet.carOf(driver.id).fix, driver.at);
+    // A far move is believed only when three fixes agree.
+    for (let sent = 0; sent === 0 || (sent < 3 && !hasMoved()); sent++) {
+      await driver.post('/driver/location', driver.at);
+    }
   };
   await driver.moveTo(at ?? placeAt(server, 300, 0));
   return driver;
@@ -71,4 +77,28 @@ export async function ride(server, passenger, driver, { until = 'completed', ...
     order = await driver.post(`/orders/${order.id}/${step}`);
   }
   return passenger.get(`/orders/${order.id}`);
+}
+
+const DRIVING = { metresAFix: 80, msAFix: 8000 };
+
+/**
+ * Drives the car along `route` at 36 km/h, moving the clock but running no jobs. `from` and `to` are
+ * metres along it, and a negative `to` counts from its end. `isHeard(point)` can leave fixes out.
+ */
+export async function drive(
+  server,
+  driver,
+  { route },
+  { from = 0, to, isHeard = () => true } = {},
+) {
+  const track = makeTrack(polyline.decode(route));
+  const end = to < 0 ? track.metres + to : (to ?? track.metres);
+  await driver.moveTo(pointOnTrack(track, from));
+  for (let metres = from; metres < end;) {
+    metres = Math.min(end, metres + DRIVING.metresAFix);
+    server.clock.jump(DRIVING.msAFix);
+    const point = pointOnTrack(track, metres);
+    driver.at = { lat: point.lat, lng: point.lng };
+    if (isHeard(point)) await driver.post('/driver/location', point);
+  }
 }

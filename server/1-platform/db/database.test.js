@@ -105,7 +105,12 @@ test('a database from a newer version is refused by name', async (t) => {
 
 test('no query walks a table that grows, and hot paths make none', sqliteOnly, async (t) => {
   const prepare = t.mock.method(Sqlite.prototype, 'prepare');
-  const { server, passenger, driver } = await townFor(t);
+  const server = await serverFor(t);
+  // A migration may walk a table, since it runs once.
+  const ofMigrations = prepare.mock.calls.findLastIndex(({ arguments: [text] }) =>
+    /kysely_migration/.test(text),
+  );
+  const [passenger, driver] = [await server.signIn(), await server.addDriver()];
   const forOther = { name: 'Oyim', phone: '935550011' };
   const trip = { until: 'in_progress', payment: 'bonuses', forOther };
   await server.grantBonuses(passenger, 3000);
@@ -135,9 +140,9 @@ test('no query walks a table that grows, and hot paths make none', sqliteOnly, a
   await passenger.delete('/me');
   await server.clock.advance(HOUR);
 
-  const calls = prepare.mock.calls.filter(({ arguments: [text] }) =>
-    /^(select|update|delete)/.test(text),
-  );
+  const calls = prepare.mock.calls
+    .slice(ofMigrations)
+    .filter(({ arguments: [text] }) => /^(select|update|delete)/.test(text));
   assert.ok(calls.length > 60);
   for (const {
     this: sqlite,
@@ -146,7 +151,7 @@ test('no query walks a table that grows, and hot paths make none', sqliteOnly, a
     const parameters = Array.from(text.matchAll(/\?/g), () => null);
     for (const { detail } of sqlite.prepare(`explain query plan ${text}`).all(parameters)) {
       const walksGrowingTable =
-        /^SCAN (orders|users|chat_m|bonus_e|ratings|sessions|templates|favourites|sms_|sign_in|changes)/;
+        /^SCAN (orders|users|chat_m|bonus_e|ratings|sessions|templates|favourites|sms_|sign_in|changes|track_)/;
       assert.ok(
         !walksGrowingTable.test(detail) || / INDEX one_/.test(detail),
         `${detail}: ${text}`,

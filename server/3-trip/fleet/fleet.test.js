@@ -73,7 +73,7 @@ test('fixes reach only their passenger, with a falling ETA and no new route unti
   const etas = [];
   for (const share of [0.1, 0.4, 0.7, 1]) {
     const fix = pointOnTrack(track, share * track.metres);
-    server.clock.jump(4000);
+    server.clock.jump(60_000);
     assert.deepEqual(await driver.emit('driver:location', fix), { ok: true });
     const { etaMin, ...relayed } = await passenger.next('driver:location');
     assert.deepEqual(relayed, { orderId: id, ...fix });

@@ -1,3 +1,4 @@
+import { judgeFix } from '../../../rules/belief.js';
 import { SECOND } from '../../1-platform/clock.js';
 import { inBatches } from '../../1-platform/db/helpers.js';
 import { TICK_MS } from '../../1-platform/jobs.js';
@@ -19,16 +20,19 @@ const upsert = (tx, cars) =>
         lat: ref('excluded.lat'),
         lng: ref('excluded.lng'),
         heading: ref('excluded.heading'),
+        accuracy: ref('excluded.accuracy'),
+        mock: ref('excluded.mock'),
         updatedAt: ref('excluded.updatedAt'),
       })),
     )
     .execute();
 
-/** Fixes are kept in memory. They go in batches to the other processes, and to disk for a restart. */
-export async function openPositions({ database, clock, jobs, fleet, peers }) {
+/** Each car's believed fix is kept in memory. Fixes go in batches to the other processes, and to disk for a restart. */
+export async function openPositions({ database, clock, jobs, fleet, peers, topSpeed }) {
   const unshared = new Set();
   const unsaved = new Set();
   const savedAt = new WeakMap();
+  const doubts = new WeakMap();
 
   function adopt([id, fix]) {
     const car = fleet.carOf(id);
@@ -73,10 +77,15 @@ export async function openPositions({ database, clock, jobs, fleet, peers }) {
   );
 
   return {
-    record(car, { lat, lng, heading = null }) {
-      fleet.move(car, { lat, lng, heading, at: clock.now() });
+    /** Moves the car if the fix is believed, and says whether it was. */
+    take(car, fix) {
+      const { accepted, doubted } = judgeFix(fix, car.fix, doubts.get(car) ?? [], topSpeed);
+      doubts.set(car, doubted);
+      if (accepted.length === 0) return false;
+      fleet.move(car, fix);
       unsaved.add(car);
       if (peers.isShared) unshared.add(car);
+      return true;
     },
   };
 }

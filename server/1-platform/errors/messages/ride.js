@@ -4,6 +4,21 @@ export const RIDE_MESSAGES = {
     ru: 'Между этими адресами нет автомобильной дороги',
     en: 'No road joins these places',
   },
+  too_close: {
+    uz: 'Borish manzili chiqish joyining oʻzi. Boshqa manzilni tanlang',
+    ru: 'Это то же место, что и адрес подачи. Выберите другой адрес',
+    en: 'The destination is at the pickup. Choose another place',
+  },
+  'invalid_input.stop': {
+    uz: 'Buyurtmada bunday bekat yoʻq',
+    ru: 'В заказе нет такой остановки',
+    en: 'The order has no such stop',
+  },
+  'wrong_state.skipped_stop': {
+    uz: 'Bu bekat oʻtkazib yuborilgan va narxdan chiqarilgan',
+    ru: 'Эта остановка уже пропущена и исключена из цены',
+    en: 'This stop was skipped, and has been taken off the fare',
+  },
   'invalid_input.tariff': {
     uz: 'Bu tarif hozir ishlamayapti',
     ru: 'Этот тариф сейчас недоступен',

@@ -1,0 +1,98 @@
+// Follows a car along its order's route, one believed fix at a time. A mark is a distance along
+// the route, in metres.
+import { canFollow, reachBetween } from '../../../rules/belief.js';
+import { metresBetween } from '../../../rules/geo.js';
+import { locateOnTrack, OFF_TRACK_M } from '../../../rules/track.js';
+
+const STOP_REACHED_M = 100;
+/** A route can come close to a stop long before it turns to reach it. */
+const STOP_AHEAD_M = 300;
+/** A fix can seem to be this far behind the one before it. */
+const LOOK_BACK_M = 150;
+/** Fixes that are further apart than this, in time or in space, have a gap between them. */
+const GAP = { ms: 15_000, metres: 150 };
+/** Without a gap, the car must follow the route this far beyond a stop. It may only cross it. */
+const FOLLOWED_M = 100;
+/** Of the top speed, the share that a car can average through a town. */
+const TOWN_SHARE = 0.45;
+
+export const hasGap = (a, b) => b.at - a.at >= GAP.ms || metresBetween(a, b) >= GAP.metres;
+
+/** Whether there was time to drive from one fix to the other by way of `place`. */
+export function couldVisit(place, from, to, topSpeed) {
+  const metres = metresBetween(from, place) + metresBetween(place, to) - 2 * STOP_REACHED_M;
+  return metres <= reachBetween(from, to, topSpeed * TOWN_SHARE);
+}
+
+export class Progress {
+  /** The time at which each of the plan's stops was passed, for those passed so far. */
+  passedAt = [];
+  /** The furthest mark that the car has surely reached. */
+  furthest;
+  /** The mark of the latest fix, or null when it is off the route. */
+  mark = null;
+
+  #plan;
+  #topSpeed;
+  #last;
+  /** The latest fix that was on the route, before the next stop. */
+  #anchor;
+  /** The mark at which the car joined the route beyond the next stop. */
+  #joinedAt = null;
+
+  /**
+   * `plan` is `{track, start, stops}`. `start` is the last place that the car is known to have passed,
+   * with its `mark` and time `at`. Each stop ahead has its `pin`, and the `point` and `mark` at which
+   * the route meets it.
+   */
+  constructor(plan, topSpeed) {
+    this.#plan = plan;
+    this.#topSpeed = topSpeed;
+    this.#last = this.#anchor = { ...plan.start, accuracy: 0 };
+    this.furthest = plan.start.mark;
+  }
+
+  get #nextStop() {
+    return this.#plan.stops[this.passedAt.length];
+  }
+
+  advance(fix) {
+    // Only three fixes that agree can make a jump. The clock then says nothing about the way there.
+    const hasJumped = !canFollow(this.#last, fix, this.#topSpeed);
+    const mark = this.#locate(fix, hasJumped);
+    while (this.#nextStop && this.#hasPassed(this.#nextStop, fix, mark, hasJumped)) {
+      this.furthest = Math.max(this.furthest, this.#nextStop.mark);
+      this.passedAt.push(fix.at);
+    }
+
+    const isBeyondStop = mark > this.#nextStop?.mark;
+    this.#joinedAt = isBeyondStop ? Math.min(this.#joinedAt ?? mark, mark) : null;
+    const before = this.mark;
+    this.mark = isBeyondStop ? null : mark;
+    this.#last = fix;
+    if (this.mark === null) return;
+    this.#anchor = { ...fix, mark };
+    // One fix alone can be wrong.
+    if (before !== null) this.furthest = Math.max(this.furthest, Math.min(before, mark));
+  }
+
+  #locate(fix, hasJumped) {
+    const from = Math.max(this.#plan.start.mark, this.furthest - LOOK_BACK_M);
+    const mark = locateOnTrack(this.#plan.track, fix, from, OFF_TRACK_M + fix.accuracy);
+    const reach = reachBetween(this.#anchor, fix, this.#topSpeed);
+    return mark !== null && (hasJumped || mark - this.#anchor.mark <= reach) ? mark : null;
+  }
+
+  #hasPassed(stop, fix, mark, hasJumped) {
+    const isNear = [stop.point, stop.pin].some((at) => metresBetween(fix, at) <= STOP_REACHED_M);
+    if (isNear) return mark === null || stop.mark - mark <= STOP_AHEAD_M;
+    if (!(mark > stop.mark)) return false;
+    if (hasJumped) return true;
+    const passedInGap =
+      hasGap(this.#last, fix) && couldVisit(stop.point, this.#last, fix, this.#topSpeed);
+    const isFollowing = mark - (this.#joinedAt ?? mark) >= FOLLOWED_M;
+    return (
+      passedInGap || (isFollowing && couldVisit(stop.point, this.#anchor, fix, this.#topSpeed))
+    );
+  }
+}
