@@ -10,6 +10,7 @@ import { POSTGRES_URL } from '../../testing/test-database.js';
 import { HOUR, SECOND } from '../clock.js';
 import { openSocketServer } from '../sockets/socket-server.js';
 import { NewerDatabaseError, openDatabase } from './index.js';
+import { MIGRATIONS } from './migrations/index.js';
 
 const sqliteOnly = { skip: POSTGRES_URL && 'SQLite only' };
 
@@ -105,12 +106,7 @@ test('a database from a newer version is refused by name', async (t) => {
 
 test('no query walks a table that grows, and hot paths make none', sqliteOnly, async (t) => {
   const prepare = t.mock.method(Sqlite.prototype, 'prepare');
-  const server = await serverFor(t);
-  // A migration may walk a table, since it runs once.
-  const ofMigrations = prepare.mock.calls.findLastIndex(({ arguments: [text] }) =>
-    /kysely_migration/.test(text),
-  );
-  const [passenger, driver] = [await server.signIn(), await server.addDriver()];
+  const { server, passenger, driver } = await townFor(t);
   const forOther = { name: 'Oyim', phone: '935550011' };
   const trip = { until: 'in_progress', payment: 'bonuses', forOther };
   await server.grantBonuses(passenger, 3000);
@@ -140,9 +136,11 @@ test('no query walks a table that grows, and hot paths make none', sqliteOnly, a
   await passenger.delete('/me');
   await server.clock.advance(HOUR);
 
-  const calls = prepare.mock.calls
-    .slice(ofMigrations)
-    .filter(({ arguments: [text] }) => /^(select|update|delete)/.test(text));
+  // A migration may walk a table, since it runs once.
+  const migrating = Object.values(MIGRATIONS).flatMap(({ statements }) => statements('sqlite'));
+  const calls = prepare.mock.calls.filter(
+    ({ arguments: [text] }) => /^(select|update|delete)/.test(text) && !migrating.includes(text),
+  );
   assert.ok(calls.length > 60);
   for (const {
     this: sqlite,
