@@ -19,10 +19,14 @@ const toGsm = (text) =>
     .replace(/[^A-Za-z0-9'.,()+/-]+/g, ' ')
     .trim();
 
-/** One segment, in Uzbek, with nothing in it that the orderer typed. */
-export function arrivalText({ car, colour, plate }) {
-  const details = [COLOUR_NAMES[colour]?.uz ?? colour, car, plate].map((part) =>
-    toGsm(part).slice(0, MAX_LENGTH.car),
-  );
-  return `Taksingiz yetib keldi: ${details[0]} ${details[1]}, raqami ${details[2]}.`;
+/** A segment with Cyrillic in it holds 70 characters, which leaves this many for the car. */
+const CAR_IN_RUSSIAN = 25;
+
+/** One segment, with nothing in it that the orderer typed. A rider's language is not known. */
+export function arrivalText({ car, colour, plate }, language = 'uz') {
+  const colourName = COLOUR_NAMES[colour]?.[language] ?? colour;
+  const [model, number] = [toGsm(car).slice(0, MAX_LENGTH.car), toGsm(plate)];
+  return language === 'ru'
+    ? `Такси ждёт вас: ${colourName} ${model.slice(0, CAR_IN_RUSSIAN)}, ${number}`
+    : `Taksingiz yetib keldi: ${toGsm(colourName)} ${model}, raqami ${number}.`;
 }

@@ -3,26 +3,33 @@ import { test } from 'node:test';
 import { SECOND } from '../../1-platform/clock.js';
 import { SmsError } from '../../2-people/sms/sms-error.js';
 import { arrivalText } from '../../2-people/sms/texts.js';
-import { townFor } from '../../testing/index.js';
+import { CAR, townFor } from '../../testing/index.js';
 
 const RIDER = '+998935550011';
 
-async function riderScene(t) {
-  const town = await townFor(t);
+async function riderScene(t, options) {
+  const town = await townFor(t, options);
   const { server, passenger, driver } = town;
   let orderId;
   return {
     ...town,
-    async arrive() {
+    async arrive(forOther = { name: 'Click this link', phone: '93 555 00 11' }) {
       if (orderId) await passenger.post(`/orders/${orderId}/cancel`);
       await driver.moveTo();
-      const forOther = { name: 'Click this link', phone: '93 555 00 11' };
       orderId = (await server.ride(passenger, driver, { until: 'arrived', forOther })).id;
       await server.tick();
       return orderId;
     },
     status: async () => (await passenger.get(`/orders/${orderId}`)).smsStatus,
-    texts: () => server.sms.sent.filter(({ phone }) => phone === RIDER).map(({ text }) => text),
+    texts: (to = RIDER) =>
+      server.sms.sent
+        .filter(({ phone, text }) => phone === to && text.includes(CAR.plate))
+        .map(({ text }) => text),
+    /** Lets time pass without running the jobs of every tick in between. */
+    async wait(ms) {
+      server.clock.jump(ms - 500);
+      await server.clock.advance(500);
+    },
   };
 }
 
@@ -34,6 +41,7 @@ test('the text is one GSM-7 segment, whatever the car is called', () => {
   );
   for (const car of ['Щ'.repeat(40), '㎒'.repeat(40), 'Нексия ʻ3ʼ\n{€}']) {
     assert.match(textFor(car), /^[A-Za-z0-9 ':.,]{1,160}$/);
+    assert.ok(arrivalText({ ...CAR, car, colour: 'silver' }, 'ru').length <= 70);
   }
 });
 
@@ -88,4 +96,67 @@ test('only a report to its own URL settles an SMS, and a failure wins', async (t
   await arrive();
   await server.clock.advance(30 * SECOND);
   assert.deepEqual([texts().length, await status()], [2, 'failed']);
+});
+
+test('an SMS that waited for the gateway is dropped once its news is out of date', async (t) => {
+  const { server, passenger, driver, arrive, status, texts, wait } = await riderScene(t);
+  for (const [person, step] of [
+    [passenger, 'cancel'],
+    [driver, 'start'],
+  ]) {
+    server.sms.failWith = new SmsError('down');
+    await person.post(`/orders/${await arrive()}/${step}`);
+    server.sms.failWith = null;
+    await wait(6 * SECOND);
+    assert.deepEqual([texts(), await status()], [[], null]);
+  }
+  assert.deepEqual(await passenger.received('sms:failed'), []);
+});
+
+test('a passenger whose app does not confirm the arrival in 15 s gets one SMS', async (t) => {
+  const { server, passenger, arrive, status, texts, wait } = await riderScene(t);
+  const own = () => texts(passenger.phone);
+  async function confirm(orderId, versionsBack = 0) {
+    const { version } = await passenger.get(`/orders/${orderId}`);
+    await passenger.emit('order:seen', { orderId, version: version - versionsBack });
+  }
+
+  await confirm(await arrive(null));
+  await wait(16 * SECOND);
+  await arrive();
+  await wait(16 * SECOND);
+  await passenger.post(`/orders/${await arrive(null)}/cancel`);
+  await wait(16 * SECOND);
+
+  server.sms.failWith = new SmsError('down');
+  const seenLate = await arrive(null);
+  await wait(16 * SECOND);
+  await confirm(seenLate);
+  server.sms.failWith = null;
+  await wait(6 * SECOND);
+  assert.deepEqual(own(), []);
+
+  await passenger.patch('/me', { language: 'ru' });
+  await confirm(await arrive(null), 1);
+  await wait(14 * SECOND);
+  assert.deepEqual(own(), []);
+  await wait(2 * SECOND);
+  await wait(60 * SECOND);
+  assert.deepEqual([own(), await status()], [['Такси ждёт вас: Белый Cobalt, 01 A 123 BC'], null]);
+
+  server.settings.arrivalSmsToPassenger = false;
+  await arrive(null);
+  await wait(60 * SECOND);
+  assert.deepEqual([own().length, await server.sql('select * from unseen_arrivals')], [1, []]);
+});
+
+test("passengers' SMS leave half of the budget to riders", async (t) => {
+  const { server, passenger, arrive, texts, wait } = await riderScene(t);
+  Object.assign(server.settings, { smsGatewayUrl: 'http://127.0.0.1/unused', smsHourlyBudget: 4 });
+  for (let i = 0; i < 3; i++) {
+    await arrive(null);
+    await wait(16 * SECOND);
+  }
+  for (let i = 0; i < 3; i++) await arrive();
+  assert.deepEqual([texts(passenger.phone).length, texts().length], [2, 2]);
 });

@@ -1,13 +1,17 @@
 import { createSmsOutbox } from './outbox.js';
 import { createSmsQueue } from './queue.js';
 import { smsRoutes } from './routes.js';
+import { createUnseenArrivals } from './unseen-arrivals.js';
 
 export function addArrivalSms(
   app,
-  { database, clock, settings, log, report, jobs, erasure, smsSender, orderChanges },
+  { database, clock, settings, log, report, jobs, erasure, keyedHash, smsSender, orderChanges },
 ) {
   const { changeOrder } = orderChanges;
-  orderChanges.addStep(createSmsQueue({ clock, settings, jobs, erasure }).queueOnArrival);
+  const smsQueue = createSmsQueue({ clock, settings, jobs, erasure, keyedHash });
+  const unseenArrivals = createUnseenArrivals({ database, clock, settings, jobs, smsQueue });
+  orderChanges.addStep(smsQueue.queueForRider);
+  orderChanges.addStep(unseenArrivals.noteArrival);
   const smsOutbox = createSmsOutbox({
     database,
     clock,
@@ -18,5 +22,5 @@ export function addArrivalSms(
     smsSender,
     changeOrder,
   });
-  smsRoutes(app, { smsOutbox });
+  smsRoutes(app, { smsOutbox, unseenArrivals });
 }

@@ -1,7 +1,10 @@
 // An SMS is `queued`, then `sending` until the gateway reports, and ends `sent` or `failed`.
+// One whose news is out of date before it goes is `dropped`.
 import { isoNow, msSince, SECOND } from '../../1-platform/clock.js';
 import { hasAny } from '../../1-platform/db/helpers.js';
 import { TICK_MS } from '../../1-platform/jobs.js';
+import { readOrder } from '../../4-orders/queries.js';
+import { isUnseen } from './unseen-arrivals.js';
 
 const ACCEPTANCE_MS = 30 * SECOND;
 const RETRY_AFTER_MS = 5 * SECOND;
@@ -15,6 +18,14 @@ const updateSms = (tx, sms, fromStatuses, changes) =>
     .where('status', 'in', fromStatuses)
     .returning('seq')
     .executeTakeFirst();
+
+/** `isFirstTry` lets a rider's SMS go when the driver taps Start straight after Arrived. */
+async function isStillNews(db, sms, isFirstTry) {
+  const { status, arrivedAt } = await readOrder(db, sms.orderId);
+  if (!arrivedAt || arrivedAt > sms.createdAt || status === 'cancelled') return false;
+  if (sms.toPassenger) return status === 'arrived' && isUnseen(db, sms.orderId);
+  return status === 'arrived' || isFirstTry;
+}
 
 export function createSmsOutbox({
   database,
@@ -30,15 +41,19 @@ export function createSmsOutbox({
   const settle = (sms, fromStatuses, status) =>
     changeOrder(sms.orderId, async (order, tx) => {
       const ending = { status, dueAt: null, phone: null, text: null };
-      if (!(await updateSms(tx, sms, fromStatuses, ending))) return null;
+      if (!(await updateSms(tx, sms, fromStatuses, ending)) || sms.toPassenger) return null;
       const later = tx.selectFrom('smsOutbox').where('orderId', '=', order.id);
       const isCurrent =
         order.smsStatus !== null && !(await hasAny(later.where('seq', '>', sms.seq)));
-      return isCurrent ? { smsStatus: status } : null;
+      return isCurrent ? { smsStatus: status === 'dropped' ? null : status } : null;
     });
 
   async function attempt(sms) {
-    const leftMs = ACCEPTANCE_MS - msSince(clock, sms.createdAt);
+    const ageMs = msSince(clock, sms.createdAt);
+    if (sms.status === 'queued' && !(await isStillNews(database.db, sms, ageMs < RETRY_AFTER_MS))) {
+      return settle(sms, ['queued'], 'dropped');
+    }
+    const leftMs = ACCEPTANCE_MS - ageMs;
     if (leftMs <= 0) return settle(sms, ['queued', 'sending'], 'failed');
     const move = (from, status, waitMs) =>
       database.transaction((tx) =>

@@ -80,6 +80,29 @@ test('a replaced driver loses the chat, and the next one starts afresh', async (
   assert.equal((await driver.received('chat:message')).length, 1);
 });
 
+test('the server keeps how far each side has read, and the passenger keeps the past chat', async (t) => {
+  const { passenger, driver, send, url, orderId } = await chatFor(t);
+  const marks = async (client) => {
+    const { readSeq, otherReadSeq } = await client.get(`${url}/messages?after=99`);
+    return [readSeq, otherReadSeq];
+  };
+  for (const client of [passenger, passenger, driver]) await send(client, { text: 'Salom' });
+  await driver.emit('chat:read', { orderId, seq: 1 });
+  assert.deepEqual(await passenger.next('chat:read'), { orderId, seq: 1 });
+  assert.deepEqual([...(await marks(passenger)), ...(await marks(driver))], [0, 1, 1, 0]);
+
+  await driver.emit('chat:read', { orderId, seq: 90 });
+  assert.equal((await passenger.next('chat:read')).seq, 3);
+  await driver.emit('chat:read', { orderId, seq: 1 });
+  await send(passenger, { text: 'Not seen yet' });
+  await passenger.emit('chat:read', { orderId, seq: 4 });
+  assert.deepEqual([...(await marks(passenger)), ...(await marks(driver))], [3, 2, 2, 3]);
+
+  await passenger.post(`${url}/cancel`);
+  assert.equal((await passenger.get(`${url}/messages`)).items.length, 4);
+  assert.equal(await driver.outcome('GET', `${url}/messages`), 'wrong_state');
+});
+
 test('bad messages and floods get clear refusals', async (t) => {
   const { server, passenger, send } = await chatFor(t);
   const refusals = [

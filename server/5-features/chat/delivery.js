@@ -9,7 +9,7 @@ export function createChatDelivery({ database, feed, peers, connections, places 
   const delivered = new LRUCache({ max: 20_000 });
   const lastSeqByOrder = new LRUCache({ max: 20_000 });
 
-  function view({ driverId, passengerId, ...message }, language) {
+  function view({ driverId, passengerId, seen, ...message }, language) {
     const label = message.type === 'location' ? places.labelAt(message, language) : null;
     return { ...message, label };
   }

@@ -8,8 +8,13 @@ async function eraseMessages(tx, user) {
   await tx.deleteFrom('chatMessages').where('driverId', '=', user.id).execute();
 }
 
-export function addChat(app, { database, clock, feed, peers, connections, erasure, places }) {
+export function addChat(
+  app,
+  { database, clock, feed, peers, connections, erasure, places, orderChanges },
+) {
   const chatDelivery = createChatDelivery({ database, feed, peers, connections, places });
-  chatRoutes(app, { chat: createChat({ database, clock, chatDelivery }), chatDelivery });
+  const { changeOrder } = orderChanges;
+  const chat = createChat({ database, clock, connections, chatDelivery, changeOrder });
+  chatRoutes(app, { chat, chatDelivery });
   erasure.add(eraseMessages);
 }

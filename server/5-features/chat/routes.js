@@ -1,5 +1,5 @@
 import { languageOf } from '../../1-platform/http/language.js';
-import { between, idParams, integer, listOf, object } from '../../1-platform/schemas.js';
+import { between, id, idParams, integer, listOf, object } from '../../1-platform/schemas.js';
 import { ORDER_PARTY } from '../../4-orders/access.js';
 import { chatMessage, outgoingMessage } from './schemas.js';
 
@@ -16,13 +16,20 @@ export function chatRoutes(app, { chat, chatDelivery }) {
     }),
   });
 
+  app.event('chat:read', {
+    access: ORDER_PARTY,
+    payload: object({ orderId: id, seq }),
+    handle: ({ caller, payload }) => chat.markRead(caller.id, payload),
+  });
+
   app.get('/orders/:id/messages', {
     config: { access: ORDER_PARTY },
     schema: {
-      summary: 'The chat, oldest first. `after` skips the messages up to that `seq`',
+      summary:
+        'The chat, oldest first, and how far each side has read. `after` skips the messages up to that `seq`',
       params: idParams,
       querystring: object({}, { cursor: seq, after: seq }),
-      response: { 200: listOf(chatMessage) },
+      response: { 200: listOf(chatMessage, { readSeq: integer, otherReadSeq: integer }) },
     },
     async handler(request) {
       const { caller, params, query } = request;

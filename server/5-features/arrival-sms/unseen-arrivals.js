@@ -1,0 +1,67 @@
+// Arrivals that the passenger's app has not confirmed. Each gets one SMS after a short wait.
+import { isoNow, SECOND } from '../../1-platform/clock.js';
+import { hasAny } from '../../1-platform/db/helpers.js';
+import { prepared } from '../../1-platform/db/prepared.js';
+import { TICK_MS } from '../../1-platform/jobs.js';
+import { becomes } from '../../4-orders/changes.js';
+import { lockOrder } from '../../4-orders/queries.js';
+
+const CONFIRM_WITHIN_MS = 15 * SECOND;
+
+const arrivalOf = (db, orderId) => db.selectFrom('unseenArrivals').where('orderId', '=', orderId);
+export const isUnseen = (db, orderId) => hasAny(arrivalOf(db, orderId));
+
+const insertArrival = prepared((tx, row) => tx.insertInto('unseenArrivals').values(row));
+const forgetArrival = prepared((tx, orderId, version) =>
+  tx.deleteFrom('unseenArrivals').where('orderId', '=', orderId).where('version', '<=', version),
+);
+const readDue = prepared((db, now) =>
+  db.selectFrom('unseenArrivals').select('orderId').where('smsDueAt', '<=', now),
+);
+
+export function createUnseenArrivals({ database, clock, settings, jobs, smsQueue }) {
+  async function textPassenger(tx, orderId) {
+    const order = await lockOrder(tx, orderId);
+    const isStillDue = await tx
+      .updateTable('unseenArrivals')
+      .set({ smsDueAt: null })
+      .where('orderId', '=', orderId)
+      .where('smsDueAt', '<=', isoNow(clock))
+      .returning('orderId')
+      .executeTakeFirst();
+    if (isStillDue && order.status === 'arrived') await smsQueue.queueForPassenger(tx, order);
+  }
+
+  jobs.every(TICK_MS, async () => {
+    for (const { orderId } of await readDue(database.db, isoNow(clock))) {
+      await database.transaction((tx) => textPassenger(tx, orderId));
+    }
+  });
+
+  jobs.cleanUp((tx) =>
+    tx
+      .deleteFrom('unseenArrivals')
+      .where((eb) => {
+        const order = eb.selectFrom('orders').select('status').whereRef('id', '=', 'orderId');
+        return eb(order, '!=', 'arrived');
+      })
+      .execute(),
+  );
+
+  return {
+    /** An order step. It runs after the rider's, which sets `smsStatus` when someone is texted. */
+    async noteArrival(tx, order, before) {
+      if (!becomes('arrived', order, before)) return null;
+      const version = before.version + 1;
+      await forgetArrival(tx, order.id, version); // That of an earlier driver.
+      if (!settings.arrivalSmsToPassenger || order.smsStatus) return null;
+      const smsDueAt = isoNow(clock, CONFIRM_WITHIN_MS);
+      await insertArrival(tx, { orderId: order.id, version, smsDueAt });
+      return null;
+    },
+
+    async markSeen({ orderId, version }) {
+      await database.transaction((tx) => forgetArrival(tx, orderId, version));
+    },
+  };
+}
