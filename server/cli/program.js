@@ -47,6 +47,12 @@ function defineProgram() {
     .action(run('./import.js'));
 
   program
+    .command('places')
+    .description('add or update your own places; with no file, list what people did not find')
+    .argument('[file]', 'a CSV sheet with the columns name, lat, lng and, optionally, other_names')
+    .action(run('./places.js'));
+
+  program
     .command('backup')
     .description('copy the embedded database, also while the service runs')
     .argument('<file>', 'the copy to write; an older backup there is replaced')
@@ -60,13 +66,13 @@ function defineProgram() {
 
   program
     .command('close-order')
-    .description('end a stuck order by the normal rules')
+    .description('end a stuck order, undo a ride, or release its held earning')
     .argument('<id>', "the order's id")
     .addArgument(
-      new Argument('<outcome>', 'complete it, or cancel it and refund its bonuses').choices([
-        'finish',
-        'void',
-      ]),
+      new Argument(
+        '<outcome>',
+        'complete it; cancel or undo it, with a refund; pay its held earning',
+      ).choices(['finish', 'void', 'release']),
     )
     .action(run('./close-order.js'));
 
