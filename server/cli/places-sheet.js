@@ -14,8 +14,13 @@ const HEADINGS = {
 };
 const REQUIRED = ['name', 'lat', 'lng'];
 const HEADER_WITHIN_ROWS = 20;
-const CSV = { bom: true, relax_column_count: true, relax_quotes: true };
-const NUMBER = /^[+-]?\d+(?:[.,]\d+)?$/;
+const CSV = {
+  bom: true,
+  relax_column_count: true,
+  relax_quotes: true,
+  record_delimiter: ['\r\n', '\n', '\r'],
+};
+const NUMBER = /^[+-]?\d+(?:[.,]\d+)?(?:e[+-]?\d+)?$/i;
 
 const tidy = (cell = '') =>
   cell

@@ -19,7 +19,7 @@ test('a sheet reads the same however it was saved', () => {
 Ota darvoza, gʻarb\t41,378\t60,357\tАта;ворота;\nKafe "Zarafshon"\t41,38\t60,36`;
   for (const [text, encoding] of [
     [
-      `name,lat,lng,other_names\n"Ota darvoza, gʻarb",41.378,60.357,Ата; ворота\n"Kafe ""Zarafshon""",41.38,60.36,`,
+      `name,lat,lng,other_names\n"Ota darvoza, gʻarb",41.378,60.357,Ата; ворота\r\n"Kafe ""Zarafshon""",4.138E+01,60.36,`,
     ],
     [
       `\uFEFFsep=;\r\nMy places;;;;\r\n;;;;\r\nOther names; Lng ;Note;NAME;Latitude\r\n"Ата;ворота";60,357;old; Ota  darvoza, gʻarb ;41,378\r\n\r\n;60,36;;Kafe "Zarafshon";41,38\r\n;;;;\r\n`,
