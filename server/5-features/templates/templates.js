@@ -11,7 +11,7 @@ const templatesOf = (db, userId) => db.selectFrom('templates').where('userId', '
 export function createTemplates({ database, roads }) {
   function rowOf(form) {
     const { pickup = null, destination, stops = [], tariff = 'standard', payment = 'cash' } = form;
-    roads.assertServed([pickup, ...stops, destination].filter(Boolean));
+    roads.assertTripServed({ pickup, stops, destination });
     const wishes = mergeWishes(form.wishes);
     return toRow({ name: form.name.trim(), pickup, destination, stops, tariff, wishes, payment });
   }

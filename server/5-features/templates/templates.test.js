@@ -15,6 +15,8 @@ test('a user keeps at most 20 templates, however fast they are sent', async (t) 
   const url = `/templates/${first.id}`;
   assert.deepEqual(await user.put(url, { ...first, name: 'Ish' }), { ...first, name: 'Ish' });
   assert.equal(await user.outcome('PUT', url, { ...form, name: 'x'.repeat(31) }), 'invalid_input');
+  const { body } = await user.call('PUT', url, { ...form, stops: [server.placeAt(90_000, 0)] });
+  assert.deepEqual([body.code, body.place], ['outside_service_area', 'stops.0']);
   await user.delete(url);
   assert.equal(await create(), 'ok');
 });
