@@ -10,3 +10,8 @@ export function parseReferralCode(text) {
   const code = readTypedCode(text).replace(/З/g, '3');
   return code.length === REFERRAL_CODE_LENGTH && /^[A-Z\d]+$/.test(code) ? code : null;
 }
+
+export const invitationPath = (code) => `/invite/${code}`;
+
+/** The code in an invitation link, or in a message that holds one. Null when there is none. */
+export const codeInLink = (text) => parseReferralCode(/\/invite\/(\w+)/i.exec(text)?.[1] ?? '');

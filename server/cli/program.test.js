@@ -7,6 +7,7 @@ import { text as readText } from 'node:stream/consumers';
 import { test } from 'node:test';
 import { fileURLToPath } from 'node:url';
 import { promisify } from 'node:util';
+import { payOut } from '../5-features/disputes/testing/rides.js';
 import { loadSampleTown, townFor } from '../testing/index.js';
 import closeOrder from './close-order.js';
 import { emptySettings, printedBy, settingsOf } from './testing/commands.js';
@@ -71,7 +72,14 @@ test('close-order refunds or charges by the normal rules, once', async (t) => {
 
   const { id, fareEstimate } = await stuckOrder();
   assert.match(await close(id, 'finish'), RegExp(`completed: ${fareEstimate} so'm, of which 5000`));
-  await assert.rejects(close(id, 'void'), /is completed, and void needs an active order/);
+  await assert.rejects(close(id, 'finish'), /is completed, and finish needs an active order/);
+  assert.match(await close(id, 'release'), /driver is owed 5000 so'm, and 0 is held/);
+  await assert.rejects(close(id, 'release'), /is not held, and release needs/);
   await assert.rejects(close('nonsense', 'void'), /no order nonsense/);
   assert.equal(await balance(), 0);
+
+  await payOut(server, driver, 5000);
+  assert.match(await close(id, 'void'), /is cancelled[^]*has been paid 5000 so'm too much/);
+  await assert.rejects(close(id, 'void'), /is cancelled, and void needs/);
+  assert.equal(await balance(), 5000);
 });

@@ -22,6 +22,11 @@ const BREACHES = {
     SELECT id FROM orders o WHERE -bonus_applied <> ${sumOfEntries('e.order_id = o.id')}`,
   'an order that did not happen holds bonuses': `
     SELECT id FROM orders WHERE status IN ('cancelled', 'no_drivers') AND bonus_applied <> 0`,
+  'an earning is held for a ride that is not completed': `
+    SELECT id FROM holds JOIN orders ON id = order_id WHERE status <> 'completed'`,
+  'a ride in doubt was paid in bonuses and never held': `
+    SELECT id FROM orders WHERE status = 'completed' AND bonus_applied > 0
+      AND evidence <> 'driven' AND id NOT IN (SELECT order_id FROM holds)`,
   'a referral was not credited exactly once to each side': `
     SELECT id FROM users u
     WHERE ${sumOfEntries("e.user_id = u.id AND reason = 'referral_invitee'")} <>

@@ -4,6 +4,8 @@ import { lockUser } from '../../2-people/users/queries.js';
 
 /** Writes bonus entries. Each function runs inside the caller's transaction. */
 export function createLedger({ clock }) {
+  const voidSteps = [];
+
   /** The database adds the entry to its user's balance, and refuses a negative balance. */
   const add = (tx, entry) =>
     tx
@@ -13,6 +15,8 @@ export function createLedger({ clock }) {
 
   return {
     add,
+    /** `step(tx, order)` runs when a completed ride is undone, once its bonuses have returned. */
+    addVoidStep: (step) => voidSteps.push(step),
 
     /** How many bonuses an order should hold, counting those that it holds already. */
     async bonusesFor(tx, { passengerId, payment, fareEstimate: fare, bonusApplied: reserved }) {
@@ -24,9 +28,10 @@ export function createLedger({ clock }) {
     /** Keeps the sum of an order's entries equal to minus its `bonusApplied`. */
     async follow(tx, order, before) {
       const amount = (before?.bonusApplied ?? 0) - order.bonusApplied;
-      if (amount === 0) return;
       const reason = amount < 0 ? 'ride_payment' : 'refund';
-      await add(tx, { userId: order.passengerId, orderId: order.id, amount, reason });
+      if (amount) await add(tx, { userId: order.passengerId, orderId: order.id, amount, reason });
+      if (before?.status !== 'completed' || order.status === 'completed') return;
+      for (const step of voidSteps) await step(tx, order);
     },
   };
 }

@@ -2,6 +2,7 @@ import { isoNow } from '../../1-platform/clock.js';
 import { ApiError } from '../../1-platform/errors/api-error.js';
 import { lockDriver } from '../../2-people/drivers/queries.js';
 import { lockCaller, updateUser } from '../../2-people/users/queries.js';
+import { readDriverAccount } from '../../3-trip/ledger/driver-accounts.js';
 import { isInAnOrder } from '../../4-orders/queries.js';
 
 async function eraseBelongings(tx, userId) {
@@ -12,13 +13,23 @@ async function eraseBelongings(tx, userId) {
   await tx.updateTable('ratings').set({ review: null }).where('passengerId', '=', userId).execute();
 }
 
+/** A debt to a deleted driver would have no name, so they must name the sum that they give up. */
+async function earningsGivenUp(tx, userId, giveUp) {
+  const { owed, held } = await readDriverAccount(tx, userId);
+  const amount = owed + held;
+  if (amount <= 0) return null;
+  if (amount > giveUp) throw new ApiError('money_owed', { amount });
+  return amount;
+}
+
 /** The user's row stays, emptied, because orders and the ledger point at it. */
 export function createAccountDeletion({ database, clock, feed, erasure }) {
-  return async function deleteAccount(userId) {
+  return async function deleteAccount(userId, { giveUp = 0 }) {
     await database.transaction(async (tx) => {
       const user = await lockCaller(tx, userId);
       await lockDriver(tx, userId);
       if (await isInAnOrder(tx, userId)) throw new ApiError('active_order_exists.finish_first');
+      const givenUpEarnings = await earningsGivenUp(tx, userId, giveUp);
       await erasure.run(tx, user);
       await eraseBelongings(tx, userId);
       await updateUser(tx, userId, {
@@ -26,6 +37,7 @@ export function createAccountDeletion({ database, clock, feed, erasure }) {
         name: '',
         referralCode: null,
         referralPending: false,
+        givenUpEarnings,
         deletedAt: isoNow(clock),
       });
     });

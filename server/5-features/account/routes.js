@@ -1,7 +1,7 @@
 import { MAX_LENGTH } from '../../../rules/limits.js';
 import { USER_LANGUAGES } from '../../../rules/vocabulary.js';
 import { USER } from '../../1-platform/http/access.js';
-import { nothing, object, oneOf, text } from '../../1-platform/schemas.js';
+import { money, nothing, object, oneOf, text } from '../../1-platform/schemas.js';
 import { user } from '../../2-people/users/schemas.js';
 
 export function accountRoutes(app, { profiles, deleteAccount }) {
@@ -23,9 +23,13 @@ export function accountRoutes(app, { profiles, deleteAccount }) {
 
   app.delete('/me', {
     config: { access: USER },
-    schema: { summary: 'Delete the account, and anonymise its orders', response: { 204: nothing } },
-    async handler({ caller }, reply) {
-      await deleteAccount(caller.id);
+    schema: {
+      summary: 'Delete the account, and anonymise its orders. `giveUp` is the money owed, if any',
+      querystring: object({}, { giveUp: money }),
+      response: { 204: nothing },
+    },
+    async handler({ caller, query }, reply) {
+      await deleteAccount(caller.id, query);
       return reply.code(204).send();
     },
   });

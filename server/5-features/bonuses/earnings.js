@@ -1,14 +1,50 @@
 import { sql } from 'kysely';
-import { sumOf } from '../../1-platform/db/helpers.js';
+import { startOfDay, startOfWeek } from '../../../rules/town-time.js';
+import { readDriverAccount } from '../../3-trip/ledger/driver-accounts.js';
 
-/** What the service owes a driver for the fares that passengers paid in bonuses. */
-export async function readEarnings(db, driverId) {
-  const trips = db
+const NEWEST = 50;
+
+const totalsSince = (db, driverId, since) =>
+  db
     .selectFrom('orders')
+    .select([
+      sql`count(*)`.as('trips'),
+      sql`coalesce(sum(fare_final - bonus_applied), 0)`.as('cash'),
+      sql`coalesce(sum(bonus_applied), 0)`.as('bonuses'),
+    ])
     .where('driverId', '=', driverId)
-    .where(sql`status = 'completed' and bonus_applied > 0`);
-  const payouts = db.selectFrom('driverPayouts').where('driverId', '=', driverId);
-  const earned = await sumOf(trips, 'bonusApplied');
-  const paid = await sumOf(payouts, 'amount');
-  return { earned, paid, owed: earned - paid };
-}
+    .where(sql`status = 'completed'`)
+    .where('endedAt', '>=', new Date(since).toISOString())
+    .executeTakeFirst();
+
+const heldRidesOf = (db, driverId) =>
+  db
+    .selectFrom('ridesToDecide')
+    .select(['orderId', 'endedAt', 'held as amount', 'heldUntil'])
+    .select(sql`case when dispute_status = 'open' then 'disputed' else reason end`.as('reason'))
+    .where('driverId', '=', driverId)
+    .where('held', '>', 0)
+    .orderBy('endedAt', 'desc')
+    .limit(NEWEST)
+    .execute();
+
+/** A payout's note is the operator's own. */
+const payoutsOf = (db, driverId) =>
+  db
+    .selectFrom('driverPayouts')
+    .select(['amount', 'createdAt'])
+    .where('driverId', '=', driverId)
+    .orderBy('seq', 'desc')
+    .limit(NEWEST)
+    .execute();
+
+/** A driver's takings, and what the service owes them for fares that were paid in bonuses. */
+export const createEarnings = ({ database: { db }, clock }) => ({
+  read: async (driverId) => ({
+    ...(await readDriverAccount(db, driverId)),
+    today: await totalsSince(db, driverId, startOfDay(clock.now())),
+    week: await totalsSince(db, driverId, startOfWeek(clock.now())),
+    holds: await heldRidesOf(db, driverId),
+    payouts: await payoutsOf(db, driverId),
+  }),
+});

@@ -10,7 +10,20 @@ const SEED = Number(process.env.MODEL_SEED ?? 4);
 const STEPS_A_RUN = 200;
 const PEOPLE = 3;
 
-const WEIGHTS = { create: 5, drive: 5, finish: 4, edit: 4, switch: 4, cancel: 2, retry: 3 };
+const WEIGHTS = {
+  create: 7,
+  drive: 8,
+  finish: 8,
+  edit: 4,
+  switch: 4,
+  cancel: 2,
+  retry: 3,
+  grant: 3,
+  redeem: 3,
+  dispute: 3,
+  release: 3,
+  void: 2,
+};
 const someone = fc.nat(PEOPLE - 1);
 const action = fc.record({
   name: fc.oneof(
@@ -22,6 +35,7 @@ const action = fc.record({
   tariff: fc.constantFrom(...TARIFF_CODES),
   payment: fc.constantFrom('bonuses', ...PAYMENTS),
   far: fc.nat(4),
+  evidence: fc.constantFrom('driven', 'unknown', 'contradicted'),
   flag: fc.boolean(),
   amount: fc.integer({ min: 1, max: 40_000 }),
   friend: someone,
@@ -44,7 +58,7 @@ async function run(steps) {
           return BONUS_ACTIONS[choice.name](world, person, choice, actions.length === 1);
         }),
       );
-      await world.check();
+      await world.check(actions.length === 1);
     }
   } finally {
     await server.close();

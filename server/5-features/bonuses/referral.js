@@ -1,17 +1,40 @@
-import { REFERRAL_CREDIT } from '../../../rules/limits.js';
-import { parseReferralCode } from '../../../rules/referral-code.js';
-import { hasAny } from '../../1-platform/db/helpers.js';
+import { codeInLink, parseReferralCode } from '../../../rules/referral-code.js';
+import { isoNow } from '../../1-platform/clock.js';
+import { countOf, hasAny } from '../../1-platform/db/helpers.js';
 import { ApiError } from '../../1-platform/errors/api-error.js';
 import { lockCaller, lockUser, updateUser } from '../../2-people/users/queries.js';
-import { becomes } from '../../4-orders/changes.js';
 import { hasCompletedARide } from '../../4-orders/queries.js';
 
-export function createReferrals({ database, keyedHash, ledger }) {
+const FRIENDS_SHOWN = 50;
+
+/** A phone's hash stays after its account, so that a new account cannot earn as a newcomer. */
+export const rememberPhone = (tx, table, phoneHash) =>
+  tx
+    .insertInto(table)
+    .values({ phoneHash })
+    .onConflict((conflict) => conflict.doNothing())
+    .execute();
+
+/** Someone who entered a code before the app said that the inviter sees their name stays unnamed. */
+const friendView = ({ name, referredAt, referralPending }) => ({
+  name: (referredAt && name) || null,
+  joinedAt: referredAt,
+  hasRidden: !referralPending,
+});
+
+/** Who invited whom. referral-credits.js pays for it. */
+export function createReferrals({ database, clock, keyedHash }) {
+  const remembers = (db, table, user) =>
+    hasAny(db.selectFrom(table).where('phoneHash', '=', keyedHash(user.phone)));
+
   /** Why this user cannot enter a code, or null when they can. */
   async function whyCannotRedeem(db, user) {
-    const credits = db.selectFrom('creditedPhones').where('phoneHash', '=', keyedHash(user.phone));
-    if (user.referredBy || (await hasAny(credits))) return 'referral_already_used';
-    return (await hasCompletedARide(db, user.id)) ? 'referral_too_late' : null;
+    if (user.referredBy || (await remembers(db, 'creditedPhones', user))) {
+      return 'referral_already_used';
+    }
+    const hasRidden =
+      (await hasCompletedARide(db, user.id)) || (await remembers(db, 'riddenPhones', user));
+    return hasRidden ? 'referral_too_late' : null;
   }
 
   return {
@@ -19,36 +42,44 @@ export function createReferrals({ database, keyedHash, ledger }) {
 
     redeem: (userId, typed) =>
       database.transaction(async (tx) => {
-        const user = await lockCaller(tx, userId);
-        const refusal = await whyCannotRedeem(tx, user);
-        if (refusal) throw new ApiError(refusal);
-        const inviter = await tx
+        const found = await tx
           .selectFrom('users')
           .select('id')
-          .where('referralCode', '=', parseReferralCode(typed) ?? '')
+          .where('referralCode', '=', codeInLink(typed) ?? parseReferralCode(typed) ?? '')
           .executeTakeFirst();
-        if (!inviter) throw new ApiError('referral_unknown_code');
+        // Both are locked, in one order, for two people who enter each other's codes at once.
+        for (const id of [userId, found?.id ?? userId].sort()) await lockUser(tx, id);
+        const refusal = await whyCannotRedeem(tx, await lockCaller(tx, userId));
+        if (refusal) throw new ApiError(refusal);
+        if (!found) throw new ApiError('referral_unknown_code');
+        const inviter = await lockUser(tx, found.id);
         if (inviter.id === userId) throw new ApiError('referral_own_code');
-        await updateUser(tx, userId, { referredBy: inviter.id, referralPending: true });
+        if (inviter.referredBy === userId) throw new ApiError('referral_mutual');
+        const referral = { referredBy: inviter.id, referredAt: isoNow(clock) };
+        await updateUser(tx, userId, { ...referral, referralPending: true });
       }),
 
-    /** An order step. The phone's hash stays after the account, so a new one cannot earn again. */
-    async creditFirstRide(tx, order, before) {
-      if (!becomes('completed', order, before)) return;
-      const invitee = await lockUser(tx, order.passengerId);
-      if (!invitee.referralPending) return;
-      const credit = (userId, reason) =>
-        ledger.add(tx, { userId, reason, amount: REFERRAL_CREDIT });
-
-      await updateUser(tx, invitee.id, { referralPending: false });
-      await tx
-        .insertInto('creditedPhones')
-        .values({ phoneHash: keyedHash(invitee.phone) })
-        .onConflict((conflict) => conflict.doNothing())
+    async friendsOf(db, userId) {
+      const all = db
+        .selectFrom('users')
+        .where('referredBy', '=', userId)
+        .where('deletedAt', 'is', null);
+      const newest = await all
+        .select(['name', 'referredAt', 'referralPending'])
+        .orderBy((eb) => eb.fn.coalesce('referredAt', 'createdAt'), 'desc')
+        .limit(FRIENDS_SHOWN)
         .execute();
-      await credit(invitee.id, 'referral_invitee');
-      const inviter = await lockUser(tx, invitee.referredBy);
-      if (!inviter.deletedAt) await credit(inviter.id, 'referral_inviter');
+      return {
+        friends: newest.map(friendView),
+        friendsJoined: await countOf(all),
+        awaitingFriends: await countOf(all.where('referralPending', '=', true)),
+      };
+    },
+
+    /** An erasure step. */
+    async rememberIfRidden(tx, user) {
+      if (!(await hasCompletedARide(tx, user.id))) return;
+      await rememberPhone(tx, 'riddenPhones', keyedHash(user.phone));
     },
   };
 }

@@ -1,39 +1,11 @@
 import { DRIVER, USER } from '../../1-platform/http/access.js';
-import {
-  boolean,
-  cursor,
-  integer,
-  listOf,
-  nullable,
-  object,
-  oneOf,
-  string,
-  text,
-  time,
-} from '../../1-platform/schemas.js';
-import { readEarnings } from './earnings.js';
+import { cursor, object, text } from '../../1-platform/schemas.js';
+import { driverEarnings, statement } from './schemas.js';
 
-const entry = object({
-  id: string,
-  userId: string,
-  amount: integer,
-  reason: oneOf(['referral_inviter', 'referral_invitee', 'ride_payment', 'refund']),
-  orderId: nullable(string),
-  createdAt: time,
-  destinationLabel: nullable(string),
-  reserved: boolean,
-});
+/** A whole invitation can be pasted in place of its code. */
+const LONGEST_INVITATION = 500;
 
-const statement = listOf(entry, {
-  balance: integer,
-  reserved: integer,
-  referralCode: string,
-  canRedeem: boolean,
-  awaitingOwnRide: boolean,
-  awaitingFriends: integer,
-});
-
-export function bonusRoutes(app, { database, referrals, statements }) {
+export function bonusRoutes(app, { referrals, statements, earnings }) {
   app.get('/bonuses', {
     config: { access: USER },
     schema: {
@@ -48,7 +20,7 @@ export function bonusRoutes(app, { database, referrals, statements }) {
     config: { access: USER, limit: 'referral' },
     schema: {
       summary: "Enter a friend's code",
-      body: object({ code: text(40) }),
+      body: object({ code: text(LONGEST_INVITATION) }),
       response: { 200: statement },
     },
     async handler({ caller, body }) {
@@ -60,9 +32,9 @@ export function bonusRoutes(app, { database, referrals, statements }) {
   app.get('/driver/earnings', {
     config: { access: DRIVER },
     schema: {
-      summary: 'What the service owes for fares paid in bonuses',
-      response: { 200: object({ earned: integer, paid: integer, owed: integer }) },
+      summary: "Today's and this week's takings, what is owed or held, and payouts",
+      response: { 200: driverEarnings },
     },
-    handler: ({ caller }) => readEarnings(database.db, caller.id),
+    handler: ({ caller }) => earnings.read(caller.id),
   });
 }

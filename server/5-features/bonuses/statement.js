@@ -1,6 +1,6 @@
 import { isActive } from '../../../rules/order-states.js';
 import { idsOf } from '../../1-platform/db/feed.js';
-import { countOf, readPage } from '../../1-platform/db/helpers.js';
+import { readPage } from '../../1-platform/db/helpers.js';
 import { readUser } from '../../2-people/users/queries.js';
 import { findActiveOrderOf, readOrder } from '../../4-orders/queries.js';
 
@@ -10,17 +10,24 @@ const entries = (db) =>
     .innerJoin('users', 'users.id', 'bonusEntries.userId')
     .leftJoin('orders', 'orders.id', 'bonusEntries.orderId')
     .selectAll('bonusEntries')
-    .select(['orders.destination', 'orders.status', 'users.bonusBalance']);
+    .select(['orders.destination', 'orders.status', 'users.bonusBalance'])
+    .select(['orders.bonusApplied', 'orders.disputeStatus']);
 
-const entryView = ({ id, userId, amount, reason, orderId, createdAt, destination, status }) => ({
+const entryView = ({ id, userId, amount, reason, orderId, createdAt, ...ride }) => ({
   id,
   userId,
   amount,
   reason,
   orderId,
   createdAt,
-  destinationLabel: destination?.label ?? null,
-  reserved: isActive(status),
+  destinationLabel: ride.destination?.label ?? null,
+  reserved: isActive(ride.status),
+  // A ride's entries can lie on two pages, so each one carries what they add up to.
+  ride: orderId && {
+    status: ride.status,
+    bonusApplied: ride.bonusApplied,
+    disputed: ride.disputeStatus === 'open',
+  },
 });
 
 export function createStatements({ database: { db }, feed, connections, referrals }) {
@@ -29,7 +36,6 @@ export function createStatements({ database: { db }, feed, connections, referral
     const { items, next } = await readPage(own, 'bonusEntries.seq', 'desc', cursor);
     const user = await readUser(db, userId);
     const active = await findActiveOrderOf(db, userId);
-    const friends = db.selectFrom('users').where('referredBy', '=', userId);
     return {
       items: items.map(entryView),
       next,
@@ -39,7 +45,7 @@ export function createStatements({ database: { db }, feed, connections, referral
       referralCode: user.referralCode,
       canRedeem: (await referrals.whyCannotRedeem(db, user)) === null,
       awaitingOwnRide: user.referralPending,
-      awaitingFriends: await countOf(friends.where('referralPending', '=', true)),
+      ...(await referrals.friendsOf(db, userId)),
     };
   }
 

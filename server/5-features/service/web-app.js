@@ -1,6 +1,7 @@
 import helmet from '@fastify/helmet';
 import fastifyStatic from '@fastify/static';
 import { PUBLIC } from '../../1-platform/http/access.js';
+import { invitationRoutes } from './invitation.js';
 
 const HASHED_FILE = /^(_expo|assets)\//;
 
@@ -27,6 +28,7 @@ export async function webApp(app, { webDir }) {
     suppressWarning: true,
   });
 
+  invitationRoutes(app, { webDir });
   app.get('/*', {
     config: { access: PUBLIC, limit: 'tiles' },
     schema: { hide: true },

@@ -1,7 +1,8 @@
 // What can happen to a passenger's money. Each action is `(world, person, choice, isAlone)`.
 import assert from 'node:assert/strict';
 import { isActive } from '../../../../rules/order-states.js';
-import { MINUTE, SECOND } from '../../../1-platform/clock.js';
+import { DAY, MINUTE, SECOND } from '../../../1-platform/clock.js';
+import { makeEvidence, payOut } from '../../disputes/testing/rides.js';
 
 async function attempt(client, method, url, body) {
   const answer = await client.call(method, url, body);
@@ -25,6 +26,17 @@ function expectSplit(person, order, isAlone) {
 async function pass({ server, drivers }, ms) {
   await server.clock.advance(ms);
   for (const driver of drivers) await driver.moveTo();
+}
+
+/** The operator's command. Gives whether it was carried out. */
+async function decide({ server }, orderId = 'none', how) {
+  const refusal = await server.closeOrder(orderId, how).then(
+    () => null,
+    (error) => error,
+  );
+  if (refusal && !['wrong_state', 'not_found'].includes(refusal.code)) throw refusal;
+  await server.app.parts.feed.catchUp();
+  return !refusal;
 }
 
 export const BONUS_ACTIONS = {
@@ -68,13 +80,32 @@ export const BONUS_ACTIONS = {
     await onOrder(driver, person, 'POST', '/arrive');
     await onOrder(driver, person, 'POST', '/start');
   },
-  async finish(world, person, { flag }) {
+  async finish(world, person, { flag, evidence }) {
     const driver = driverOf(world, person);
-    if (driver) await onOrder(driver, person, 'POST', '/finish', { here: flag });
+    if (!driver) return;
+    if (person.order.status === 'in_progress') {
+      await makeEvidence(world.server, driver, person.order, evidence);
+      await pass(world, 0);
+    }
+    await onOrder(driver, person, 'POST', '/finish', { here: flag });
   },
+  async dispute(world, person, { flag }) {
+    const id = (flag && person.orderId) || person.rideId;
+    await attempt(person.client, 'POST', `/orders/${id}/dispute`);
+  },
+  void: (world, person, { flag }) =>
+    decide(world, (flag && person.orderId) || person.rideId, 'void'),
+  async release(world, { rideId }) {
+    if (await decide(world, rideId, 'release')) world.releasedIds.add(rideId);
+  },
+  async payOut({ server, drivers }, person, { friend, amount }) {
+    await payOut(server, drivers[friend], amount);
+    drivers[friend].paid += amount;
+  },
+  aDayPasses: (world) => pass(world, DAY + MINUTE),
   async grant({ server }, person, { amount }) {
     await server.grantBonuses(person.client, amount);
-    person.wealth += amount;
+    person.granted += amount;
   },
   async redeem({ people }, person, { friend }) {
     const inviter = people[friend];
@@ -82,9 +113,7 @@ export const BONUS_ACTIONS = {
     if (await attempt(person.client, 'POST', '/referral/redeem', { code }))
       person.inviter = inviter;
   },
-  async delete(world, person, choice, isAlone) {
-    // A ride finished in this same step would be settled with nobody left to look at it.
-    if (person.order?.status === 'in_progress' && !isAlone) return;
+  async delete(world, person) {
     if (await attempt(person.client, 'DELETE', '/me')) person.isDeleted = true;
   },
 };
