@@ -51,6 +51,15 @@ export function createConnections({ clock, peers, feed, jobs, identify, report }
     emitInLanguage(userId, event, payloadIn) {
       for (const socket of socketsOf(userId)) socket.emit(event, payloadIn(socket.data.language));
     },
+    /**
+     * Calls `onAnswer` when one of those sockets has received all that was sent to it. Every
+     * WebSocket client answers a ping by itself, and in order, so this needs no event in the API.
+     */
+    ping(userId, onAnswer) {
+      for (const socket of socketsOf(userId)) {
+        socket.conn.transport.socket.once('pong', onAnswer).ping();
+      }
+    },
     emitEverywhere(...message) {
       emit(...message);
       peers.tell('emit', message);

@@ -5,6 +5,7 @@ import {
   nullable,
   number,
   object,
+  oneOf,
   string,
   tariff,
   time,
@@ -23,6 +24,10 @@ export const driver = object({
   tariffs: arrayOf(tariff),
   approved: boolean,
   online: boolean,
-  offlineReason: nullable(string),
+  offlineReason: { ...nullable(string), description: 'missed_offers, backed_out or blocked' },
+  lostTrip: {
+    ...nullable(object({ orderId: string, reason: oneOf(['replaced', 'tariff_changed']) })),
+    description: 'The order that its passenger last took from this driver, until the next accept',
+  },
   location,
 });

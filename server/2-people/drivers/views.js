@@ -8,6 +8,6 @@ export const locationView = (fix) =>
 
 /** What drivers see of their own record. */
 export function driverProfile({ driver, fix }) {
-  const { missedOffers, ...shown } = driver;
+  const { missedOffers, backOuts, offlineUntil, ...shown } = driver;
   return { ...shown, location: locationView(fix) };
 }

@@ -1,6 +1,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { metresBetween } from '../../../rules/geo.js';
 import { serverFor } from '../../testing/index.js';
+import { blurred } from '../fleet/blur.js';
 
 test('a quote prices four tariffs by the formula, and times only those with a free car', async (t) => {
   const server = await serverFor(t);
@@ -21,7 +23,7 @@ test('a quote prices four tariffs by the formula, and times only those with a fr
     tariffs.map(({ etaMin }) => etaMin !== null),
     [true, false, false, true],
   );
-  assert.deepEqual(cars, [driver.at]);
+  assert.deepEqual(cars, [blurred(driver.at)]);
 
   await server.ride(await server.signIn(), driver, { until: 'assigned' });
   const bare = await passenger.post('/quotes', { pickup: request.pickup });
@@ -37,4 +39,17 @@ test('an absurd price is refused by the database, and a deleted tariff is not of
   await server.sql(`delete from tariffs where code = 'standard'`);
   assert.equal((await passenger.post('/quotes', server.orderRequest())).tariffs.length, 3);
   assert.equal(await passenger.outcome('POST', '/orders', server.orderRequest()), 'invalid_input');
+});
+
+test('a shown car is about 100 m off, and no number of answers tells more', () => {
+  const fixes = Array.from({ length: 2500 }, (_, i) => ({
+    lat: 41.3 + Math.floor(i / 50) * 2e-4,
+    lng: 69.25 + (i % 50) * 2e-4,
+    heading: 90,
+  }));
+  const errors = fixes.map((fix) => metresBetween(fix, blurred(fix))).sort((a, b) => a - b);
+  assert.ok(errors[1250] > 70 && errors.at(-1) < 145);
+  const answers = new Set(fixes.map((fix) => JSON.stringify(blurred(fix))));
+  assert.ok(answers.size <= 42);
+  assert.deepEqual(Object.keys(blurred(fixes[0])), ['lat', 'lng']);
 });

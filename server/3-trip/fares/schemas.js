@@ -27,15 +27,24 @@ export const quote = object(
     distanceKm: number,
     durationMin: integer,
     route,
-    cars: arrayOf(object({ lat: number, lng: number }, { heading: number })),
+    cars: arrayOf(object({ lat: number, lng: number }), { description: 'Blurred to a 200 m grid' }),
     tariffs: arrayOf(
-      object({
-        code: tariff,
-        fare: integer,
-        breakdown,
-        etaMin: nullable(integer),
-        bonusApplied: integer,
-      }),
+      object(
+        {
+          code: tariff,
+          fare: integer,
+          breakdown,
+          etaMin: nullable(integer),
+          busy: { ...boolean, description: 'Cars are working, but none can come now' },
+          bonusApplied: integer,
+        },
+        {
+          keepsDriver: {
+            ...boolean,
+            description: "In an edit: the order's driver has this tariff",
+          },
+        },
+      ),
     ),
   },
   { positionUnknown: { ...boolean, description: "An edit was priced without the car's position" } },

@@ -4,27 +4,31 @@ import { SECOND } from '../../1-platform/clock.js';
 import { hasTariff, isOnDuty } from '../../2-people/drivers/eligibility.js';
 import { Grid } from './grid.js';
 
-const MAX_PICKUP_SECONDS = 30 * 60;
-/** A car that is further than this in a straight line cannot arrive in that time. */
-const SEARCH_RADIUS_M = 25_000;
+/** A car that is further than this in a straight line cannot arrive within 30 minutes. */
+export const SEARCH_RADIUS_M = 25_000;
 
 /**
- * Every driver and their last fix, in memory. A car is `{id, driver, fix}`. Free cars are indexed
- * by tariff, so that searching a tariff with no cars costs nothing.
+ * Every driver and their last fix, in memory. A car is `{id, driver, fix, freeSince}`. Free cars
+ * are indexed by tariff, so that searching a tariff with no cars costs nothing.
  */
-export function createFleet({ clock, jobs, roads }) {
+export function createFleet({ clock, jobs }) {
   const cars = new Map();
   const onTrip = new Set();
   const grids = new Map(TARIFF_CODES.map((code) => [code, new Grid()]));
+  const busyCars = new Map(TARIFF_CODES.map((code) => [code, new Set()]));
 
   const hasFreshFix = (car) => car.fix !== null && clock.now() - car.fix.at <= DRIVER_FIX_STALE_MS;
   const isFree = (car) => isOnDuty(car.driver) && hasFreshFix(car) && !onTrip.has(car.id);
 
   function reindex(car) {
     const free = cars.has(car.id) && isFree(car);
+    const busy = cars.has(car.id) && isOnDuty(car.driver) && onTrip.has(car.id);
+    car.freeSince = free ? (car.freeSince ?? clock.now()) : null;
     for (const [code, grid] of grids) {
       if (free && hasTariff(car.driver, code)) grid.put(car);
       else grid.remove(car);
+      if (busy && hasTariff(car.driver, code)) busyCars.get(code).add(car);
+      else busyCars.get(code).delete(car);
     }
   }
 
@@ -42,19 +46,11 @@ export function createFleet({ clock, jobs, roads }) {
       grids
         .get(tariff)
         .nearest(point, count, SEARCH_RADIUS_M, (car) => hasFreshFix(car) && accepts(car)),
-
-    /** `{car, seconds}` for each of these cars that can reach the pickup in time, quickest first. */
-    quickestTo(pickup, candidates) {
-      const fixes = candidates.map(({ fix }) => fix);
-      return roads
-        .drivesTo(fixes, pickup)
-        .map((drive, index) => ({ car: candidates[index], seconds: drive?.seconds ?? Infinity }))
-        .filter(({ seconds }) => seconds <= MAX_PICKUP_SECONDS)
-        .sort((a, b) => a.seconds - b.seconds);
-    },
+    countFree: (tariff) => grids.get(tariff).size,
+    countBusy: (tariff) => busyCars.get(tariff).size,
 
     setDriver(driver) {
-      const car = cars.get(driver.userId) ?? { id: driver.userId, fix: null };
+      const car = cars.get(driver.userId) ?? { id: driver.userId, fix: null, freeSince: null };
       cars.set(car.id, Object.assign(car, { driver }));
       reindex(car);
       return car;

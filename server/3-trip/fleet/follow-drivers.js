@@ -3,7 +3,8 @@ import { idsOf } from '../../1-platform/db/feed.js';
 import { readTariffList } from '../../2-people/drivers/eligibility.js';
 import { driverProfile } from '../../2-people/drivers/views.js';
 
-const statusOf = ({ approved, online, tariffs }) => ({ approved, online, tariffs });
+const statusOf = (driver) =>
+  ['approved', 'online', 'tariffs', 'offlineReason', 'lostTrip'].map((field) => driver[field]);
 
 /** Loads the fleet, then rereads only the drivers whose rows change, and tells them. */
 export async function followDrivers({ database, feed, fleet, connections, log }) {

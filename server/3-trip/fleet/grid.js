@@ -7,10 +7,14 @@ const FEW = 100;
 const cellOf = (degrees) => Math.floor(degrees / CELL_DEGREES);
 const keyOf = (row, column) => (row & 0x7fff) * 0x8000 + (column & 0x7fff);
 
-/** A spatial index of moving cars. Each has a `fix` with `lat` and `lng`. */
+/** A spatial index of moving cars, or of anything else that has a `fix` with `lat` and `lng`. */
 export class Grid {
   #cells = new Map();
   #keys = new Map();
+
+  get size() {
+    return this.#keys.size;
+  }
 
   /** Adds the car, or follows it to its new fix. */
   put(car) {

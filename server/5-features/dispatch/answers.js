@@ -23,6 +23,7 @@ export function createOfferAnswers({ clock, changeOrder }) {
         const driver = await answeringDriver(tx, order, driverId);
         const isAsShown = (expectedFare ?? order.fareEstimate) === order.fareEstimate;
         if (!isAsShown || !worksIn(driver, order.tariff)) throw new ApiError('offer_expired');
+        if (driver.lostTrip) await updateDriver(tx, driverId, { lostTrip: null });
         const assignedAt = isoNow(clock);
         return { ...NO_OFFER, status: 'assigned', driverId, assignedAt, cancelledBy: null };
       }),
@@ -30,7 +31,8 @@ export function createOfferAnswers({ clock, changeOrder }) {
     decline: (driverId, { orderId }) =>
       changeOrder(orderId, async (order, tx) => {
         await answeringDriver(tx, order, driverId);
-        return { ...NO_OFFER, excludedDrivers: [...order.excludedDrivers, driverId] };
+        const others = order.declines.filter((decline) => decline.driverId !== driverId);
+        return { ...NO_OFFER, declines: [...others, { driverId, fare: order.fareEstimate }] };
       }),
   };
 }

@@ -4,9 +4,10 @@ import { lockDriver, updateDriver } from '../../2-people/drivers/queries.js';
 import { driverProfile } from '../../2-people/drivers/views.js';
 import { lockCaller, updateUser } from '../../2-people/users/queries.js';
 import { findTripOf } from '../../4-orders/queries.js';
+import { assertPauseIsOver } from '../blocking/pause.js';
 
 /** What drivers change about themselves: their car, and whether they are online. */
-export function createDriving({ database, feed, fleet }) {
+export function createDriving({ database, clock, feed, fleet }) {
   async function changeDriver(userId, work) {
     await database.transaction(work);
     await feed.catchUp();
@@ -38,8 +39,11 @@ export function createDriving({ database, feed, fleet }) {
 
     setOnline: (userId, online) =>
       changeDriver(userId, async (tx) => {
+        const { blocked } = await lockCaller(tx, userId);
         const driver = await lockDriver(tx, userId);
+        if (online && blocked) throw new ApiError('blocked');
         if (!driver || (online && !driver.approved)) throw new ApiError('driver_not_approved');
+        if (online) assertPauseIsOver(clock, driver.offlineUntil, 'rate_limited.back_outs');
         await updateDriver(tx, userId, { online, offlineReason: null, missedOffers: 0 });
       }),
   };

@@ -15,6 +15,14 @@ export function addSignIn(
     keyedHash,
     smsSender,
   });
-  const signIn = createSignIn({ database, clock, feed, sessions, signInCodes, profiles });
+  const signIn = createSignIn({
+    database,
+    clock,
+    feed,
+    keyedHash,
+    sessions,
+    signInCodes,
+    profiles,
+  });
   signInRoutes(app, { settings, spend, signInCodes, signIn });
 }

@@ -6,6 +6,7 @@ import { hasAny } from '../../1-platform/db/helpers.js';
 import { lockDriver, updateDriver } from '../../2-people/drivers/queries.js';
 import { updateUser } from '../../2-people/users/queries.js';
 import { isInAnOrder } from '../../4-orders/queries.js';
+import { takeBlockOf } from '../blocking/queries.js';
 
 async function unusedReferralCode(tx) {
   const pick = () => REFERRAL_ALPHABET[randomInt(REFERRAL_ALPHABET.length)];
@@ -14,13 +15,14 @@ async function unusedReferralCode(tx) {
   return isTaken ? unusedReferralCode(tx) : code;
 }
 
-async function createUser(tx, clock, { phone, role = 'passenger', language }) {
+async function createUser(tx, { clock, keyedHash }, { phone, role = 'passenger', language }) {
   const user = {
     id: randomUUID(),
     phone,
     role,
     language: USER_LANGUAGES.includes(language) ? language : DEFAULT_LANGUAGE,
     referralCode: await unusedReferralCode(tx),
+    blocked: await takeBlockOf(tx, keyedHash(phone)),
     createdAt: isoNow(clock),
   };
   await tx.insertInto('users').values(user).execute();
@@ -37,7 +39,15 @@ async function switchRole(tx, user, role = user.role) {
   return { ...user, role };
 }
 
-export function createSignIn({ database, clock, feed, sessions, signInCodes, profiles }) {
+export function createSignIn({
+  database,
+  clock,
+  feed,
+  keyedHash,
+  sessions,
+  signInCodes,
+  profiles,
+}) {
   return {
     async verify({ phone, code, role, language }) {
       const { refusal, user, token, switched } = await database.transaction(async (tx) => {
@@ -51,7 +61,7 @@ export function createSignIn({ database, clock, feed, sessions, signInCodes, pro
           .executeTakeFirst();
         const user = known
           ? await switchRole(tx, known, role)
-          : await createUser(tx, clock, { phone, role, language });
+          : await createUser(tx, { clock, keyedHash }, { phone, role, language });
         return { user, token: await sessions.start(tx, user), switched: known && known !== user };
       });
       if (refusal) throw refusal;
