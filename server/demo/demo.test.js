@@ -63,7 +63,11 @@ test('a newcomer far from the centre has four tariffs, bonuses and a one-minute 
   );
 
   const ride = await order(passenger, { ...trip, tariff: 'lady' });
-  assert.equal((await ride.reaches('completed', 65)).bonusApplied, WELCOME_BONUSES);
+  const seenAt = new Set();
+  passenger.socket.on('driver:location', ({ lat, lng }) => seenAt.add(`${lat} ${lng}`));
+  const { bonusApplied, evidence } = await ride.reaches('completed', 65);
+  assert.deepEqual([bonusApplied, evidence], [WELCOME_BONUSES, 'driven']);
+  assert.ok(seenAt.size > 30, 'the car moves');
   assert.equal((await passenger.request('GET', '/bonuses')).balance, 10_000);
   assert.equal(sms.sent.length, 1, "the simulated people's codes are not shown");
 });
