@@ -27,9 +27,11 @@ import { addOrders } from './4-orders/index.js';
 import { recordEvidence } from './4-orders/record-evidence.js';
 import { addAccounts } from './5-features/account/index.js';
 import { addArrivalSms } from './5-features/arrival-sms/index.js';
+import { addBlocking } from './5-features/blocking/index.js';
 import { addBonuses, addMoneyRules } from './5-features/bonuses/index.js';
 import { addChat } from './5-features/chat/index.js';
 import { addDispatch } from './5-features/dispatch/index.js';
+import { addDisputes } from './5-features/disputes/index.js';
 import { createDriving } from './5-features/driving/driving.js';
 import { drivingRoutes } from './5-features/driving/routes.js';
 import { favouriteRoutes } from './5-features/favourites/routes.js';
@@ -77,16 +79,16 @@ export async function wireServer(app, given) {
   const roads = createRoads({ region, clock, paceAt: () => settings.durationFactor });
   const places = await addPlaces(app, { database, clock, feed, jobs, region, roads });
   const tariffs = await openTariffs({ database, feed });
-  const fleet = createFleet({ clock, jobs, roads });
+  const fleet = createFleet({ clock, jobs });
   await followDrivers({ database, feed, fleet, connections, log });
   const positions = await openPositions({ database, clock, jobs, fleet, peers, topSpeed });
   const recorder = createTrackRecorder({ database, clock, jobs, erasure, fleet, topSpeed });
-  const quotes = createQuotes({ tariffs, roads, fleet });
+  const quotes = createQuotes({ tariffs, roads });
   quoteRoutes(app, { tariffs, quotes });
   tileRoutes(app, { region, settings, report });
 
   // Layer 4: orders.
-  const { liveOrders, approaches, orderChanges, orderViews } = await addOrders(app, {
+  const { liveOrders, approaches, orderChanges, orderViews, tracks } = await addOrders(app, {
     database,
     clock,
     settings,
@@ -111,16 +113,24 @@ export async function wireServer(app, given) {
   // Layer 5: features. Their steps run inside an order's change, in this order.
   const moneyRules = addMoneyRules({ database, clock, keyedHash, ledger, orderChanges });
   addBonuses(app, { database, clock, feed, connections, erasure, moneyRules });
-  const dispatch = addDispatch(app, {
+  addDisputes(app, { clock, jobs, erasure, tracks, orderChanges, orderViews, moneyRules });
+  const blocking = addBlocking({
     database,
+    clock,
+    settings,
+    jobs,
+    feed,
+    keyedHash,
+    erasure,
+    orderChanges,
+  });
+  const dispatch = addDispatch(app, {
     clock,
     settings,
     report,
     jobs,
-    feed,
     peers,
     connections,
-    erasure,
     roads,
     fleet,
     quotes,
@@ -176,5 +186,6 @@ export async function wireServer(app, given) {
     liveOrders,
     approaches,
     dispatch,
+    blocking,
   };
 }
