@@ -41,6 +41,20 @@ export default {
       en: "Tap the icon beside the site's address and turn location on.",
     },
   },
+  entrance: {
+    title: { uz: 'Qayerda kutasiz?', ru: 'Где вы ждёте?', en: 'Where will you wait?' },
+    label: { uz: 'Podyezd yoki moʻljal', ru: 'Подъезд или ориентир', en: 'Entrance or note' },
+    example: {
+      uz: 'Masalan: 2-podyezd',
+      ru: 'Например: 2-й подъезд',
+      en: 'For example: entrance 2',
+    },
+    whoSees: {
+      uz: 'Buni faqat buyurtmani olgan haydovchi koʻradi.',
+      ru: 'Это увидит только водитель, который принял заказ.',
+      en: 'Only the driver who takes the order will see this.',
+    },
+  },
   wishes: {
     title: { uz: 'Istaklar', ru: 'Пожелания', en: 'Wishes' },
     name: {
