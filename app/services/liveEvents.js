@@ -21,7 +21,9 @@ export function receiveLiveEvents(socket) {
   socket.on('order:offer', receiveOffer);
   socket.on('offer:withdrawn', withdrawOffer);
   socket.on('driver:status', (driver) => updateUser({ driver }));
-  socket.on('driver:location', (fix) => receiveCarFix({ ...fix, seenAt: serverNow() }));
+  socket.on('driver:location', ({ ageMs = 0, ...fix }) =>
+    receiveCarFix({ ...fix, seenAt: serverNow() - ageMs }),
+  );
   socket.on('bonus:changed', receiveBonusChange);
   socket.on('sms:failed', () => resync(socket));
 }

@@ -22,7 +22,7 @@ function moveCar(order, before, role) {
 }
 
 function clearUsedPlan(order, before) {
-  if (order && order.id !== before?.id) clearPlan();
+  if (order && order.id !== before?.id) clearPlan(order);
 }
 
 function closeAcceptedOffer(order) {

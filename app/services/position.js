@@ -11,12 +11,13 @@ import {
 const FRESH_MS = 10_000;
 const WAIT_FOR_FIX_MS = 5000;
 
-export const toFix = ({ coords, timestamp }) => ({
+export const toFix = ({ coords, timestamp, mocked }) => ({
   lat: coords.latitude,
   lng: coords.longitude,
   // For what it does not know, a phone reports 0, -1, null or NaN.
   accuracy: coords.accuracy > 0 ? coords.accuracy : undefined,
   heading: coords.heading > 0 ? coords.heading : undefined,
+  mock: mocked || undefined,
   takenAt: Math.min(timestamp, Date.now()), // The satellites' clock may be ahead of the phone's.
 });
 

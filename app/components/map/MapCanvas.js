@@ -126,9 +126,14 @@ export function MapMarker({ at, heading = 0, raised, testID, children }) {
   );
 }
 
-export function MapLine({ points, color, width }) {
+export function MapLine({ points, color, width, dotted }) {
   return (
-    <Polyline coordinates={points.map(toCoordinate)} strokeColor={color} strokeWidth={width} />
+    <Polyline
+      coordinates={points.map(toCoordinate)}
+      strokeColor={color}
+      strokeWidth={width}
+      lineDashPattern={dotted ? [1, 2 * width] : undefined}
+    />
   );
 }
 

@@ -120,8 +120,11 @@ export function MapMarker({ at: { lat, lng }, heading = 0, raised, testID, child
   );
 }
 
-export function MapLine({ points, color, width }) {
-  const line = useLayer(() => L.polyline([], { color, weight: width, interactive: false }));
+export function MapLine({ points, color, width, dotted }) {
+  const dashArray = dotted ? [1, 2 * width] : null;
+  const line = useLayer(() =>
+    L.polyline([], { color, weight: width, dashArray, interactive: false }),
+  );
   useEffect(() => void line.setLatLngs(points), [line, points]);
   return null;
 }
