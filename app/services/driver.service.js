@@ -1,18 +1,21 @@
 import { useQuery } from '@tanstack/react-query';
 import { DRIVER_FIX_EVERY_MS } from '../../rules/limits';
+import { hasDriver } from '../../rules/order-states';
 import { receiveCarFix } from '../stores/car';
 import { serverNow } from '../stores/connection';
 import { useLocation } from '../stores/location';
-import { withdrawOffer } from '../stores/offer';
-import { receiveOrder } from '../stores/order';
+import { forgetUnconfirmed, useOfferStore, withdrawOffer } from '../stores/offer';
+import { currentOrder, dismissOrder, receiveOrder } from '../stores/order';
 import { currentRegion, withinBounds } from '../stores/region';
 import { updateUserFrom } from '../stores/session';
-import { api, ApiError, TIMEOUT_MS, unreachableError } from './api';
+import { api, ApiError } from './api';
 import { askForAccess, warmFix } from './position';
 import { refresh } from './queryClient';
 import useWrite from './useWrite';
 
 const KEYS = { earnings: ['earnings'] };
+/** Short enough to leave time for a second try within the offer. */
+const ANSWER_WAIT_MS = 5000;
 const LATE_FIX_MS = 500;
 
 export const refreshEarnings = () => refresh(KEYS.earnings);
@@ -39,23 +42,42 @@ export const useSetOnline = () =>
     return updateUserFrom(api.put('/driver/online', { online }).then((driver) => ({ driver })));
   });
 
+/** Says whether the server answered. A question about a retry would outlast the offer. */
 async function answerOffer(socket, answer, { id: orderId, fareEstimate }) {
   const reply = await socket
-    .timeout(TIMEOUT_MS)
+    .timeout(ANSWER_WAIT_MS)
     .emitWithAck(`offer:${answer}`, { orderId, expectedFare: fareEstimate })
-    .catch(() => Promise.reject(unreachableError()));
-  if (reply.code === 'unavailable') throw new ApiError(reply, true);
+    .catch(() => null);
+  if (!reply || reply.code === 'unavailable') return false;
   if (reply.order) receiveOrder(reply.order);
   withdrawOffer({ orderId });
   if (!reply.ok) throw new ApiError(reply);
+  return true;
 }
 
 export const useAcceptOffer = (socket, order) =>
-  useWrite(() => answerOffer(socket, 'accept', order));
+  useWrite(async () => {
+    const shown = currentOrder();
+    if (shown?.status === 'completed') useOfferStore.setState({ uncollected: shown });
+    forgetUnconfirmed();
+    const isAnswered = await answerOffer(socket, 'accept', order);
+    const isAssigned = currentOrder()?.id === order.id && hasDriver(currentOrder().status);
+    if (!isAnswered && !isAssigned) useOfferStore.setState({ unconfirmedId: order.id });
+  });
 
-/** A refusal is not shown: it means that the offer is already gone. */
+/** Closes the cash to collect, or the news of a lost trip. A trip that was accepted since stays. */
+export function closeTripEnd() {
+  const { uncollected } = useOfferStore.getState();
+  useOfferStore.setState({ uncollected: null });
+  if (!uncollected || uncollected.id === currentOrder()?.id) dismissOrder();
+}
+
+/** The offer closes whatever the answer: a refusal means that it is gone, and unheard it expires. */
 export const useDeclineOffer = (socket, order) =>
-  useWrite(() => answerOffer(socket, 'decline', order), { onRefusal: () => {} });
+  useWrite(() => answerOffer(socket, 'decline', order), {
+    onDone: () => withdrawOffer({ orderId: order.id }),
+    onRefusal: () => {},
+  });
 
 /** In the demo, a driver who is outside the region is placed in the town's centre. */
 function carPosition() {

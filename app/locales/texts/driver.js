@@ -50,6 +50,16 @@ export default {
         ru: 'Вы пропустили три заказа подряд, и мы сняли вас с линии.',
         en: 'You missed three offers in a row, so you were set offline.',
       },
+      backed_out: {
+        uz: 'Qabul qilgan buyurtmalaringizdan ketma-ket voz kechganingiz uchun liniyadan chiqarildingiz.',
+        ru: 'Вы отказались от нескольких принятых заказов подряд, и мы сняли вас с линии.',
+        en: 'You backed out of several accepted orders in a row, so you were set offline.',
+      },
+      blocked: {
+        uz: 'Operator raqamingizni bloklagan. Taksi xizmatiga murojaat qiling.',
+        ru: 'Оператор заблокировал ваш номер. Обратитесь в службу такси.',
+        en: 'The operator has blocked your number. Contact the taxi service.',
+      },
       no_connection: {
         uz: 'Server bilan aloqa yoʻq.',
         ru: 'Нет связи с сервером.',

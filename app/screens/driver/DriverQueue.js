@@ -14,6 +14,7 @@ import { useConnection } from '../../stores/connection';
 import { useRegion, withinBounds } from '../../stores/region';
 import DutyPill from './DutyPill';
 import Earnings from './Earnings';
+import OfferUnconfirmed from './OfferUnconfirmed';
 
 /** Why no orders are coming, or null when they can. */
 function useObstacle(driver) {
@@ -74,6 +75,7 @@ export default function DriverQueue({ driver }) {
         />
       }
     >
+      <OfferUnconfirmed />
       <Standing driver={driver} />
       <Earnings />
     </MapScreen>

@@ -2,25 +2,28 @@ import { useEffect } from 'react';
 import { hasDriver } from '../../../rules/order-states';
 import { goHome } from '../../services/navigation';
 import { vibrate } from '../../services/notices';
-import { useOffer } from '../../stores/offer';
+import { forgetUnconfirmed, useOffer, useOfferStore } from '../../stores/offer';
 import { useOrder } from '../../stores/order';
 import { useAccount } from '../../stores/session';
 import AwaitingApproval from '../driver/AwaitingApproval';
 import CarForm from '../driver/CarForm';
 import DriverQueue from '../driver/DriverQueue';
 import DriverTrip from '../driver/DriverTrip';
-import DriverTripEnd from '../driver/DriverTripEnd';
+import DriverTripEnd, { DriverTripLost } from '../driver/DriverTripEnd';
 import Offer from '../driver/Offer';
 import OnDuty from '../driver/OnDuty';
 import Spinner from '../../components/Spinner';
 
 function CurrentStep({ user, order, offer }) {
+  const uncollected = useOfferStore((state) => state.uncollected);
   if (!user) return <Spinner size="large" style={{ flex: 1 }} />;
   if (!user.driver) return <CarForm tab />;
-  if (order && hasDriver(order.status)) return <DriverTrip order={order} />;
-  // The cash to collect stays on screen until the driver closes it. A new offer waits.
-  if (offer && order?.status !== 'completed') return <Offer offer={offer} />;
-  if (order) return <DriverTripEnd order={order} hasOffer={Boolean(offer)} />;
+  const hasTrip = Boolean(order && hasDriver(order.status));
+  const finished = order?.status === 'completed' ? order : uncollected;
+  if (finished) return <DriverTripEnd order={finished} offer={offer} hasNextTrip={hasTrip} />;
+  if (hasTrip) return <DriverTrip order={order} />;
+  if (offer) return <Offer offer={offer} />;
+  if (order) return <DriverTripLost order={order} driver={user.driver} />;
   return user.driver.approved ? (
     <DriverQueue driver={user.driver} />
   ) : (
@@ -41,6 +44,9 @@ export default function DriverStart() {
     vibrate();
     goHome();
   }, [offer]);
+
+  // A trip that opens shows that the Accept did arrive.
+  useEffect(() => void (order?.id && forgetUnconfirmed()), [order?.id]);
 
   return (
     <>
