@@ -14,14 +14,14 @@ scenario(
       tariff: 'lady',
     });
     const car = await open(driver);
-    await car.seesAmounts({ 'cash-to-collect': order.fareEstimate });
+    await car.seesAmounts({ 'offer-earning': order.fareEstimate });
     await car.seesIn('trip-destination', order.destination.label);
     const secondsLeft = async () => parseInt(await car.page.getByRole('timer').innerText());
     const atFirst = await secondsLeft();
     await eventually(async () => assert.ok((await secondsLeft()) < atFirst));
 
     const edited = await passenger.patch(path, { destination: server.placeAt(3000, 2000) });
-    await car.seesAmounts({ 'cash-to-collect': edited.fareEstimate });
+    await car.seesAmounts({ 'offer-earning': edited.fareEstimate });
     await car.tap('Decline');
     await car.on('DriverQueue');
     assert.equal((await acceptNextOffer(next)).id, order.id);
