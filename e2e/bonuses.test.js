@@ -3,6 +3,44 @@ import { acceptNextOffer, advance, fixStandardFare, rideUntil } from './support/
 import { scenario } from './support/scenario.js';
 import { cancelOrder, chooseDestination, orderButton, tariffFares } from './support/steps.js';
 import { som } from './support/texts.js';
+import { tour } from './support/tour.js';
+
+tour('bonuses that arrive during a ride', async ({ server, open, look }) => {
+  await fixStandardFare(server, 18_000);
+  const ride = { bonuses: 10_000, payment: 'bonuses' };
+  const { passenger, driver, path } = await rideUntil(server, 'assigned', ride);
+  const cashToCollect = async () => (await driver.get(path)).cashDue;
+  const phone = await open(passenger);
+  await phone.seesAmounts({ 'order-cash': 8000 });
+
+  await server.grantBonuses(passenger, 3000);
+  await phone.row('payment.useThem').scrollIntoViewIfNeeded();
+  await look(phone, 'new-bonuses');
+  await phone.row('payment.useThem').click();
+  await phone.seesAmounts({ 'order-cash': 5000 });
+
+  await server.grantBonuses(passenger, 10_000);
+  await phone.sees('payment.newBonusesCover');
+  await phone.tap('edit.action');
+  await phone.seesAmounts({ 'split-cash': await cashToCollect() });
+  await phone.tap('common.back');
+  await phone.tap('payment.title');
+  await phone.sees('payment.covered');
+  await look(phone, 'payment-outdated');
+  await phone.answer('common.done');
+  await phone.seesIn('order-cash', 'payment.noCash');
+  assert.equal(await cashToCollect(), 0);
+
+  for (const payment of ['cash', 'bonuses']) await passenger.put(`${path}/payment`, { payment });
+  await phone.tap('tabs.menu');
+  await phone.id('tab-Bonuses').click();
+  await phone.scrollTo(phone.id('ledger-entry').nth(4));
+  const line = phone.having('ledger-line', 'bonuses.reason.ride_payment');
+  assert.equal(await line.count(), 1);
+  assert.match(await line.innerText(), /−18\s000/);
+  await phone.having('ledger-line', 'bonuses.ride.reserved').scrollIntoViewIfNeeded();
+  await look(phone, 'ledger-ride');
+});
 
 scenario(
   'a credit arrives live, covers a whole ride, and the choice is remembered',
@@ -61,7 +99,7 @@ scenario(
     await cancelOrder(phone);
     await phone.id('tab-Bonuses').click();
     await phone.seesAmounts({ balance: 20_000 });
-    await phone.having('ledger-line', 'bonuses.reason.refund').first().click();
+    await phone.having('ledger-line', 'bonuses.ride.refunded').first().click();
     await phone.sees('history.notCharged');
   },
 );
@@ -111,7 +149,10 @@ scenario(
       () => void (navigator.share = async ({ text }) => (window.shared = text)),
     );
     await phone.tap('bonuses.share');
-    assert.match(await phone.page.evaluate(() => window.shared), new RegExp(referralCode));
+    assert.match(
+      await phone.page.evaluate(() => window.shared),
+      new RegExp(`/invite/${referralCode}$`),
+    );
 
     await phone.field('bonuses.friendCode').fill('AC');
     await phone.tap('bonuses.redeem');

@@ -15,3 +15,6 @@ export const invitationPath = (code) => `/invite/${code}`;
 
 /** The code in an invitation link, or in a message that holds one. Null when there is none. */
 export const codeInLink = (text) => parseReferralCode(/\/invite\/(\w+)/i.exec(text)?.[1] ?? '');
+
+/** People type the code, or paste the whole invitation. */
+export const readReferralCode = (text) => codeInLink(text) ?? parseReferralCode(text);

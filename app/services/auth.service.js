@@ -34,7 +34,9 @@ const forgetToken = () => setToken(null);
 
 export const useSignOut = () => useWrite(() => api.post('/auth/sign-out').then(forgetToken));
 
-export const useDeleteAccount = () => useWrite(() => api.delete('/me').then(forgetToken));
+/** `run({ giveUp })`, where `giveUp` is the amount of a `money_owed` refusal, if there was one. */
+export const useDeleteAccount = (options) =>
+  useWrite((params) => api.delete('/me', { params }).then(forgetToken), options);
 
 /**
  * Renews a token that is getting old, or whose role was changed on another phone. One that looks

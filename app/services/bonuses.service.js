@@ -3,19 +3,33 @@ import i18n from 'i18next';
 import { formatMoney } from '../locales/format';
 import { showNotice } from '../stores/notice';
 import { updateUser } from '../stores/session';
-import { api, pagedList } from './api';
+import { pagedList } from './api';
 import { refresh } from './queryClient';
-import useWrite from './useWrite';
 
 const KEYS = { ledger: ['bonuses'] };
 
 export const refreshBonuses = () => refresh(KEYS.ledger);
 
-export const useBonuses = () =>
-  useInfiniteQuery({ queryKey: KEYS.ledger, ...pagedList('/bonuses') });
+/** One line a ride, where its newest entry stood, with all its `entries` oldest first. */
+function linesOf(entries) {
+  const lines = new Map();
+  for (const entry of entries) {
+    const id = entry.orderId ?? entry.id;
+    if (!lines.has(id)) lines.set(id, { ...entry, id, entries: [] });
+    lines.get(id).entries.unshift(entry);
+  }
+  return [...lines.values()];
+}
 
-export const useRedeemCode = (options) =>
-  useWrite(({ code }) => api.post('/referral/redeem', { code }).then(refreshBonuses), options);
+const ledger = pagedList('/bonuses');
+
+function withLines(pages) {
+  const statement = ledger.select(pages);
+  return { ...statement, items: linesOf(statement.items) };
+}
+
+export const useBonuses = () =>
+  useInfiniteQuery({ queryKey: KEYS.ledger, ...ledger, select: withLines });
 
 export function receiveBonusChange({ balance, entry }) {
   updateUser({ bonusBalance: balance });

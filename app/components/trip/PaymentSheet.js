@@ -21,13 +21,15 @@ function noteOn({ payment, available, split }) {
  * Shows the cost of each way to pay `fare`. Nothing changes until `onDone(payment)`.
  * `reserved` is what a placed order already holds.
  */
-export default function PaymentSheet({ fare, value, reserved = 0, disabled, onDone, onClose }) {
+export default function PaymentSheet({ fare, value, reserved, disabled, onDone, onClose }) {
   const { t } = useTranslation();
   const balance = useBalance();
   const [payment, setPayment] = useState(value);
-  const available = balance + reserved;
+  const available = balance + (reserved ?? 0);
   const split = fare === undefined ? null : splitFare({ fare, payment, balance, reserved });
   const note = noteOn({ payment, available, split });
+  // The balance has changed since the order's split was made, so Done must make it again.
+  const isOutdated = payment === value && reserved !== undefined && split.bonusApplied !== reserved;
   const details = {
     cash: split ? t('payment.toDriver', { amount: formatMoney(fare) }) : t('payment.atTheEnd'),
     bonuses: t('payment.balance', { amount: formatMoney(available) }),
@@ -53,13 +55,18 @@ export default function PaymentSheet({ fare, value, reserved = 0, disabled, onDo
           <SplitLines {...split} />
         </Stack>
       )}
+      {isOutdated && (
+        <AppText size="small" tone="accent">
+          {t('payment.appliedByDone', { amount: formatMoney(split.bonusApplied - reserved) })}
+        </AppText>
+      )}
       {note && <AppText size="small">{t(note)}</AppText>}
       <AppText size="caption" tone="muted">
         {t('payment.canChange')}
       </AppText>
       <Button
         label={t('common.done')}
-        onPress={() => (payment === value ? onClose() : onDone(payment))}
+        onPress={() => (payment === value && !isOutdated ? onClose() : onDone(payment))}
         disabled={disabled}
       />
     </Sheet>

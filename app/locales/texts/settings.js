@@ -75,6 +75,26 @@ export default {
       ru: 'Удалить аккаунт навсегда?',
       en: 'Delete this account for good?',
     },
+    losesBonuses: {
+      uz: '{{amount}} bonusingiz yoʻqoladi.',
+      ru: 'Вы потеряете {{amount}} бонусами.',
+      en: 'You will lose {{amount}} in bonuses.',
+    },
+    owedTitle: {
+      uz: 'Xizmat sizga {{amount}} toʻlashi kerak',
+      ru: 'Служба должна вам {{amount}}',
+      en: 'The service owes you {{amount}}',
+    },
+    owedText: {
+      uz: 'Bunga tekshiruvdagi summa ham kiradi. Avval pulni operatordan oling: hisob oʻchirilgach, uni toʻlab boʻlmaydi.',
+      ru: 'Сюда входит и сумма на проверке. Сначала получите деньги у оператора: после удаления выплатить их будет нельзя.',
+      en: 'That includes anything that is held. Collect it from the operator first: it cannot be paid once the account is gone.',
+    },
+    giveUp: {
+      uz: 'Puldan voz kechib, oʻchirish',
+      ru: 'Отказаться и удалить',
+      en: 'Give it up and delete',
+    },
     deleteText: {
       uz: 'Profil, shablonlar, sevimlilar va bonuslar yoʻqoladi. Safarlar ism va manzillarsiz saqlanadi.',
       ru: 'Профиль, шаблоны, любимые водители и бонусы пропадут. Поездки сохранятся без имени и адресов.',

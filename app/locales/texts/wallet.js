@@ -12,7 +12,17 @@ export default {
       ru: 'Ещё {{amount}} в резерве для текущей поездки',
       en: '{{amount}} more is reserved for your current ride',
     },
-    reservedMark: { uz: 'band qilingan', ru: 'в резерве', en: 'reserved' },
+    ride: {
+      reserved: { uz: 'Band qilingan', ru: 'В резерве', en: 'Reserved' },
+      paid: { uz: 'Toʻlangan', ru: 'Оплачено', en: 'Paid' },
+      inCash: { uz: 'Naqd pulda', ru: 'Наличными', en: 'In cash' },
+      refunded: { uz: 'Qaytarilgan', ru: 'Возвращено', en: 'Refunded' },
+      disputed: { uz: 'Eʼtiroz bildirilgan', ru: 'Оспаривается', en: 'Disputed' },
+    },
+    entry: {
+      out: { uz: 'balansdan', ru: 'с баланса', en: 'from the balance' },
+      back: { uz: 'balansga', ru: 'на баланс', en: 'to the balance' },
+    },
     credited: {
       uz: 'Sizga {{amount}} bonus qoʻshildi',
       ru: 'Вам начислено {{amount}} бонусами',
@@ -49,9 +59,15 @@ export default {
     share: { uz: 'Ulashish', ru: 'Поделиться', en: 'Share' },
     shareCard: { uz: 'Rasm qilib', ru: 'Картинкой', en: 'As a picture' },
     shareText: {
-      uz: 'Taksi ilovasida {{code}} kodini kiriting va birinchi safardan keyin {{amount}} bonus oling: {{url}}',
-      ru: 'Введите код {{code}} в приложении «Такси» и получите {{amount}} бонусами после первой поездки: {{url}}',
-      en: 'Enter the code {{code}} in the Taxi app and get {{amount}} in bonuses after your first ride: {{url}}',
+      uz: 'Taksi ilovasiga taklif qilaman: birinchi safardan keyin {{amount}} bonus olasiz. Kodim: {{code}}\n{{url}}',
+      ru: 'Приглашаю в «Такси»: после первой поездки вы получите {{amount}} бонусами. Мой код: {{code}}\n{{url}}',
+      en: 'Join me on Taxi and get {{amount}} in bonuses after your first ride. My code is {{code}}\n{{url}}',
+    },
+    qr: { uz: 'QR-kod', ru: 'QR-код', en: 'QR code' },
+    qrText: {
+      uz: 'Doʻstingiz buni kamerasi bilan skanerlasin. {{code}} kodi havola ichida.',
+      ru: 'Пусть друг наведёт камеру. Код {{code}} уже в ссылке.',
+      en: 'Let your friend point their camera at it. The code {{code}} is in the link.',
     },
     friendCode: { uz: 'Doʻstingizning kodi', ru: 'Код друга', en: "A friend's code" },
     redeem: { uz: 'Kodni qoʻllash', ru: 'Применить код', en: 'Apply the code' },
@@ -74,10 +90,10 @@ export default {
         en: "Your first ride with a friend's code",
       },
       ride_payment: { uz: 'Safar: {{label}}', ru: 'Поездка: {{label}}', en: 'Ride to {{label}}' },
-      refund: {
-        uz: 'Qaytarildi: {{label}}',
-        ru: 'Возврат: {{label}}',
-        en: 'Refund for the ride to {{label}}',
+      referral_undone: {
+        uz: 'Birinchi safar bekor qilindi',
+        ru: 'Первая поездка отменена',
+        en: 'A first ride was cancelled',
       },
       gift: { uz: 'Taksi xizmatidan', ru: 'От службы такси', en: 'From the taxi service' },
       correction: {
@@ -85,6 +101,158 @@ export default {
         ru: 'Исправление оператора',
         en: 'A correction by the operator',
       },
+    },
+  },
+  invitation: {
+    title: {
+      uz: 'Sizni doʻstingiz taklif qildi',
+      ru: 'Вас пригласил друг',
+      en: 'A friend has invited you',
+    },
+    text: {
+      uz: '{{code}} kodini qabul qiling: birinchi safaringizdan keyin ikkalangiz {{amount}}dan olasiz.',
+      ru: 'Примите код {{code}}, и после вашей первой поездки каждый получит {{amount}}.',
+      en: 'Accept the code {{code}}, and you each get {{amount}} after your first ride.',
+    },
+    inviterSees: {
+      uz: 'Doʻstingiz ismingizni va birinchi safar qilganingizni koʻradi. Raqam va manzillaringizni koʻrmaydi.',
+      ru: 'Друг увидит ваше имя и была ли первая поездка. Телефон и адреса он не увидит.',
+      en: 'Your friend will see your name and whether you have had a first ride, but not your phone or addresses.',
+    },
+    accept: {
+      uz: 'Taklifni qabul qilish',
+      ru: 'Принять приглашение',
+      en: 'Accept the invitation',
+    },
+    later: { uz: 'Keyinroq', ru: 'Позже', en: 'Not now' },
+    kept: {
+      uz: 'Taklif kodi {{code}} saqlandi. Qabul qilish uchun kiring.',
+      ru: 'Код приглашения {{code}} сохранён. Войдите, чтобы принять его.',
+      en: 'The invitation code {{code}} is saved. Sign in to accept it.',
+    },
+    openInApp: {
+      uz: 'Ilova bormi? Unda ochish',
+      ru: 'Есть приложение? Открыть в нём',
+      en: 'Have the app? Open it there',
+    },
+    own: {
+      uz: 'Bu oʻzingizning taklifingiz. Uni doʻstingizga yuboring',
+      ru: 'Это ваше приглашение. Отправьте его другу',
+      en: 'That is your own invitation. Send it to a friend',
+    },
+    alreadyAccepted: {
+      uz: 'Siz taklifni allaqachon qabul qilgansiz',
+      ru: 'Вы уже приняли приглашение',
+      en: 'You have already accepted an invitation',
+    },
+    tooLate: {
+      uz: 'Taklif faqat birinchi safardan oldin amal qiladi',
+      ru: 'Приглашение действует только до первой поездки',
+      en: 'An invitation works only before your first ride',
+    },
+    reminder: {
+      uz: 'Doʻst kodi birinchi safargacha kiritilsa, {{amount}} beradi.',
+      ru: 'Код друга до первой поездки даёт {{amount}}.',
+      en: "A friend's code before your first ride gives {{amount}}.",
+    },
+    enter: { uz: 'Kiritish', ru: 'Ввести', en: 'Enter it' },
+  },
+  friends: {
+    title: { uz: 'Doʻstlaringiz', ru: 'Ваши друзья', en: 'Your friends' },
+    unnamed: { uz: 'Doʻstingiz', ru: 'Друг', en: 'A friend' },
+    joined: { uz: 'Qoʻshildi', ru: 'Код введён', en: 'Joined' },
+    rode: {
+      uz: 'Birinchi safarini qildi',
+      ru: 'Первая поездка состоялась',
+      en: 'Has had a first ride',
+    },
+    more: { uz: 'Yana koʻrsatish', ru: 'Показать ещё', en: 'Show more' },
+  },
+  earnings: {
+    title: { uz: 'Daromad', ru: 'Заработок', en: 'Earnings' },
+    today: { uz: 'Bugun', ru: 'Сегодня', en: 'Today' },
+    week: { uz: 'Shu hafta', ru: 'Эта неделя', en: 'This week' },
+    trips: {
+      uz: '{{count}} ta safar',
+      ru: { one: '{{count}} поездка', few: '{{count}} поездки', many: '{{count}} поездок' },
+      en: { one: '{{count}} trip', other: '{{count}} trips' },
+    },
+    cash: { uz: 'Naqd olingan', ru: 'Наличными', en: 'Cash taken' },
+    total: { uz: 'Jami', ru: 'Всего', en: 'Total' },
+    earned: {
+      uz: 'Barcha bonusli safarlar',
+      ru: 'Все поездки за бонусы',
+      en: 'All fares paid in bonuses',
+    },
+    held: { uz: 'Tekshiruvda', ru: 'На проверке', en: 'Held' },
+    paid: { uz: 'Toʻlangan', ru: 'Выплачено', en: 'Paid out' },
+    owed: {
+      uz: 'Xizmat sizga toʻlaydi',
+      ru: 'Служба вам должна',
+      en: 'The service owes you',
+    },
+    overpaid: {
+      uz: 'Ortiqcha toʻlangan',
+      ru: 'Выплачено лишнего',
+      en: 'Paid to you in excess',
+    },
+    overpaidText: {
+      uz: 'Bu summa keyingi bonusli safarlardan ushlab qolinadi.',
+      ru: 'Эта сумма будет зачтена из следующих поездок за бонусы.',
+      en: 'This will be taken from your next fares that are paid in bonuses.',
+    },
+    moreHeld: {
+      uz: 'Yana {{amount}} tekshiruvda',
+      ru: 'Ещё {{amount}} на проверке',
+      en: '{{amount}} more is held',
+    },
+    heldUntil: {
+      uz: 'Eʼtiroz boʻlmasa, hisobga oʻtadi: {{time}}',
+      ru: 'Если не оспорят, зачислим: {{time}}',
+      en: 'Unless disputed, it is yours from: {{time}}',
+    },
+    heldForOperator: {
+      uz: 'Operator qaror qilguncha',
+      ru: 'До решения оператора',
+      en: 'Until the operator decides',
+    },
+    reason: {
+      disputed: {
+        uz: 'Yoʻlovchi safarga eʼtiroz bildirdi',
+        ru: 'Пассажир оспорил поездку',
+        en: 'The passenger has disputed the trip',
+      },
+      own_invitee: {
+        uz: 'Bu yoʻlovchini oʻzingiz taklif qilgansiz',
+        ru: 'Этого пассажира пригласили вы',
+        en: 'You invited this passenger',
+      },
+      same_circle: {
+        uz: 'Takliflar bilan bogʻlangan yoʻlovchilar bilan koʻp safar',
+        ru: 'Много поездок с пассажирами, связанными приглашениями',
+        en: 'Many trips with passengers who are linked by invitations',
+      },
+      short: {
+        uz: 'Safar 500 metrdan qisqa',
+        ru: 'Поездка короче 500 метров',
+        en: 'The trip was under 500 metres',
+      },
+      contradicted: {
+        uz: 'Vaqt yoki mashinaning yoʻli safarga mos emas',
+        ru: 'Время или путь машины не сходятся с поездкой',
+        en: "The time or the car's track does not fit the trip",
+      },
+      unknown: {
+        uz: 'GPS safarni toʻliq koʻrsatmadi',
+        ru: 'GPS показал поездку не целиком',
+        en: 'GPS did not show the whole trip',
+      },
+    },
+    payouts: { uz: 'Toʻlovlar', ru: 'Выплаты', en: 'Payouts' },
+    noPayouts: {
+      uz: 'Hali toʻlov boʻlmagan. Bonusli safarlar pulini operator beradi.',
+      ru: 'Выплат пока не было. Деньги за поездки за бонусы выдаёт оператор.',
+      en: 'None yet. The operator pays you for fares that were paid in bonuses.',
     },
   },
 };

@@ -10,6 +10,7 @@ import PhoneField from '../../components/form/PhoneField';
 import LanguageSwitch from '../../components/LanguageSwitch';
 import Segments from '../../components/Segments';
 import { codeSentTo, useRequestCode } from '../../services/auth.service';
+import InvitedHint from './InvitedHint';
 import SignInFrame from './SignInFrame';
 
 const resolver = yupResolver(object({ phone: phoneNumber() }));
@@ -32,6 +33,7 @@ export default function SignIn({ navigation }) {
 
   return (
     <SignInFrame title={t('signIn.title')} text={t('signIn.text')}>
+      <InvitedHint />
       <Segments
         label={t('signIn.mode')}
         options={ROLES.map((value) => ({ value, label: t(`role.${value}`) }))}

@@ -8,25 +8,25 @@ import LanguageSwitch from '../../components/LanguageSwitch';
 import ListRow from '../../components/ListRow';
 import Screen from '../../components/Screen';
 import { dotted, formatCar } from '../../locales/format';
-import { useDeleteAccount, useSignOut } from '../../services/auth.service';
+import { useSignOut } from '../../services/auth.service';
 import { confirm } from '../../stores/dialog';
 import { useIsDriver, useAccount } from '../../stores/session';
 import Earnings from '../driver/Earnings';
+import DeleteAccount from './DeleteAccount';
 
-function Leaving({ label, kind, icon, question, write: { run, state } }) {
+function SignOut() {
   const { t } = useTranslation();
-  const onPress = async () =>
-    (await confirm({ ...question, label, kind: 'danger', dismissLabel: t('common.cancel') })) &&
-    run();
-  return <Button label={label} kind={kind} icon={icon} onPress={onPress} {...state} />;
+  const { run, state } = useSignOut();
+  const label = t('profile.signOut');
+  const question = { title: t('profile.signOutTitle'), dismissLabel: t('common.cancel') };
+  const onPress = async () => (await confirm({ ...question, label, kind: 'danger' })) && run();
+  return <Button label={label} kind="outline" icon="log-out" onPress={onPress} {...state} />;
 }
 
 export default function Profile({ navigation }) {
   const { t } = useTranslation();
   const user = useAccount(({ user }) => user);
   const isDriver = useIsDriver();
-  const signOut = useSignOut();
-  const deleteAccount = useDeleteAccount();
   const link = (screen) => ({
     end: <Icon name="chevron-forward" tone="muted" />,
     onPress: () => navigation.navigate(screen),
@@ -64,20 +64,8 @@ export default function Profile({ navigation }) {
         <ListRow icon="language" title={t('profile.language')} />
         <LanguageSwitch />
       </Card>
-      <Leaving
-        kind="outline"
-        icon="log-out"
-        label={t('profile.signOut')}
-        question={{ title: t('profile.signOutTitle') }}
-        write={signOut}
-      />
-      <Leaving
-        kind="danger"
-        icon="trash"
-        label={t('profile.delete')}
-        question={{ title: t('profile.deleteTitle'), text: t('profile.deleteText') }}
-        write={deleteAccount}
-      />
+      <SignOut />
+      <DeleteAccount />
     </Screen>
   );
 }

@@ -13,6 +13,7 @@ import { formatMoney } from '../../locales/format';
 import { useBonuses } from '../../services/bonuses.service';
 import { useBalance } from '../../stores/session';
 import FriendCodeForm from './FriendCodeForm';
+import Friends from './Friends';
 import Invitation from './Invitation';
 import LedgerLine from './LedgerLine';
 
@@ -25,7 +26,7 @@ function Summary({ bonuses }) {
     referralCode,
     canRedeem,
     awaitingOwnRide,
-    awaitingFriends,
+    friendsJoined,
   } = bonuses ?? {};
   const amount = formatMoney(REFERRAL_CREDIT);
   return (
@@ -46,14 +47,9 @@ function Summary({ bonuses }) {
         </Stack>
       </Card>
       {awaitingOwnRide && <Hint icon="hourglass" text={t('bonuses.awaitingOwnRide', { amount })} />}
-      {awaitingFriends > 0 && (
-        <Hint
-          icon="hourglass"
-          text={t('bonuses.awaitingFriends', { count: awaitingFriends, amount })}
-        />
-      )}
-      {referralCode && <Invitation code={referralCode} />}
       {canRedeem && <FriendCodeForm />}
+      {referralCode && <Invitation code={referralCode} />}
+      {friendsJoined > 0 && <Friends {...bonuses} />}
       <AppText role="heading" size="heading" bold>
         {t('bonuses.ledger')}
       </AppText>
@@ -69,7 +65,7 @@ export default function Bonuses() {
       <QueryList
         query={query}
         header={<Summary bonuses={query.data} />}
-        renderRow={(entry) => <LedgerLine entry={entry} />}
+        renderRow={(line) => <LedgerLine line={line} />}
         empty={<EmptyState icon="gift" title={t('bonuses.empty')} text={t('bonuses.emptyText')} />}
       />
     </Screen>

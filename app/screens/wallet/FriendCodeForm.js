@@ -2,18 +2,21 @@ import { yupResolver } from '@hookform/resolvers/yup';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { object } from 'yup';
-import { parseReferralCode } from '../../../rules/referral-code';
+import { readReferralCode } from '../../../rules/referral-code';
+import AppText from '../../components/AppText';
 import Button from '../../components/Button';
 import Card from '../../components/Card';
 import { parsedText } from '../../components/form/fieldRules';
 import TextField from '../../components/form/TextField';
-import { useRedeemCode } from '../../services/bonuses.service';
+import { useRedeemCode } from '../../services/invitation.service';
+import { useInvitation } from '../../stores/invitation';
 
-const resolver = yupResolver(object({ code: parsedText(parseReferralCode, 'form.referralCode') }));
+const resolver = yupResolver(object({ code: parsedText(readReferralCode, 'form.referralCode') }));
 
 export default function FriendCodeForm() {
   const { t } = useTranslation();
-  const { control, handleSubmit, setError } = useForm({ resolver, defaultValues: { code: '' } });
+  const linkedCode = useInvitation(({ code }) => code ?? '');
+  const { control, handleSubmit, setError } = useForm({ resolver, values: { code: linkedCode } });
   const redeem = useRedeemCode({
     onRefusal: ({ message }) => setError('code', { message }),
   });
@@ -29,6 +32,9 @@ export default function FriendCodeForm() {
         autoCorrect={false}
         onSubmitEditing={submit}
       />
+      <AppText size="caption" tone="muted">
+        {t('invitation.inviterSees')}
+      </AppText>
       <Button kind="outline" label={t('bonuses.redeem')} onPress={submit} {...redeem.state} />
     </Card>
   );

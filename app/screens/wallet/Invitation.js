@@ -1,4 +1,4 @@
-import { useRef } from 'react';
+import { useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { REFERRAL_CREDIT } from '../../../rules/limits';
@@ -8,19 +8,23 @@ import Button from '../../components/Button';
 import Card from '../../components/Card';
 import Icon from '../../components/Icon';
 import Row from '../../components/Row';
+import Sheet from '../../components/Sheet';
 import Stack from '../../components/Stack';
 import Tappable from '../../components/Tappable';
-import { SERVER_URL } from '../../constants/server';
 import { colors, radius, sizes, space } from '../../constants/theme';
 import { formatMoney } from '../../locales/format';
+import { invitationLink } from '../../services/invitation.service';
 import { copyText } from '../../services/otherApps';
 import { sharePicture, shareText } from '../../services/share';
 import { showNotice } from '../../stores/notice';
+import QrCode from './QrCode';
 
 /** The user's code. The part with the code on it is also the picture that they can send. */
 export default function Invitation({ code }) {
   const { t } = useTranslation();
   const picture = useRef(null);
+  const [showsQr, setShowsQr] = useState(false);
+  const url = invitationLink(code);
   const amount = formatMoney(REFERRAL_CREDIT);
   const failed = () => showNotice({ icon: 'alert-circle', text: t('errors.noApp') });
   return (
@@ -46,23 +50,32 @@ export default function Invitation({ code }) {
           <Icon name="copy-outline" />
         </Tappable>
       </View>
-      <Row style={styles.buttons}>
+      <Stack gap="sm" style={styles.buttons}>
         <Button
-          grow
           label={t('bonuses.share')}
-          onPress={() =>
-            shareText(t('bonuses.shareText', { code, amount, url: SERVER_URL })).catch(failed)
-          }
+          onPress={() => shareText(t('bonuses.shareText', { code, amount, url })).catch(failed)}
         />
-        {sharePicture && (
-          <Button
-            grow
-            kind="outline"
-            label={t('bonuses.shareCard')}
-            onPress={() => sharePicture(picture, t('bonuses.invite')).catch(failed)}
-          />
-        )}
-      </Row>
+        <Row>
+          <Button grow kind="outline" label={t('bonuses.qr')} onPress={() => setShowsQr(true)} />
+          {sharePicture && (
+            <Button
+              grow
+              kind="outline"
+              label={t('bonuses.shareCard')}
+              onPress={() => sharePicture(picture, t('bonuses.invite')).catch(failed)}
+            />
+          )}
+        </Row>
+      </Stack>
+      {showsQr && (
+        <Sheet title={t('bonuses.invite')} onClose={() => setShowsQr(false)}>
+          <QrCode text={url} />
+          <AppText size="small" tone="muted" centred>
+            {t('bonuses.qrText', { code })}
+          </AppText>
+          <Button kind="outline" label={t('common.done')} onPress={() => setShowsQr(false)} />
+        </Sheet>
+      )}
     </Card>
   );
 }

@@ -1,4 +1,4 @@
-import { codeInLink, parseReferralCode } from '../../../rules/referral-code.js';
+import { readReferralCode } from '../../../rules/referral-code.js';
 import { isoNow } from '../../1-platform/clock.js';
 import { countOf, hasAny } from '../../1-platform/db/helpers.js';
 import { ApiError } from '../../1-platform/errors/api-error.js';
@@ -45,7 +45,7 @@ export function createReferrals({ database, clock, keyedHash }) {
         const found = await tx
           .selectFrom('users')
           .select('id')
-          .where('referralCode', '=', codeInLink(typed) ?? parseReferralCode(typed) ?? '')
+          .where('referralCode', '=', readReferralCode(typed) ?? '')
           .executeTakeFirst();
         // Both are locked, in one order, for two people who enter each other's codes at once.
         for (const id of [userId, found?.id ?? userId].sort()) await lockUser(tx, id);
