@@ -67,6 +67,7 @@ tour('a driver who was replaced while offline is told why', async ({ server, ope
   await car.network.goOffline();
   await server.clock.advance(DRIVER_SILENT_MS + 5000);
   await passenger.post(`${path}/replace-driver`);
+  car.network.expectRefusal(404, path);
   await car.network.goOnline();
   await car.sees('driver.lostTrip.replaced');
   await look(car, 'trip-lost');
