@@ -1,4 +1,3 @@
-import { useQuery } from '@tanstack/react-query';
 import { DRIVER_FIX_EVERY_MS } from '../../rules/limits';
 import { hasDriver } from '../../rules/order-states';
 import { receiveCarFix } from '../stores/car';
@@ -19,12 +18,6 @@ const ANSWER_WAIT_MS = 5000;
 const LATE_FIX_MS = 500;
 
 export const refreshEarnings = () => refresh(KEYS.earnings);
-
-export const useEarnings = () =>
-  useQuery({
-    queryKey: KEYS.earnings,
-    queryFn: ({ signal }) => api.get('/driver/earnings', { signal }),
-  });
 
 export const useSaveDriver = (options) =>
   useWrite(

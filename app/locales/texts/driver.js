@@ -81,12 +81,6 @@ export default {
         en: 'You are outside the service area.',
       },
     },
-    owed: { uz: 'Xizmat sizga toʻlaydi', ru: 'Служба вам должна', en: 'The service owes you' },
-    owedText: {
-      uz: 'Bonusli safarlar: {{earned}}. Toʻlangan: {{paid}}.',
-      ru: 'За поездки с бонусами: {{earned}}. Выплачено: {{paid}}.',
-      en: 'Fares paid with bonuses: {{earned}}. Paid out: {{paid}}.',
-    },
     serviceTitle: { uz: 'Siz liniyadasiz', ru: 'Вы на линии', en: 'You are online' },
     serviceText: {
       uz: 'Joylashuvingiz taksi xizmatiga yuborilmoqda.',

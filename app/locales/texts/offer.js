@@ -42,6 +42,11 @@ export default {
       ru: 'Связь пропала, и заказ за вами не подтверждён. Не выезжайте, пока не откроется поездка.',
       en: 'The connection was lost, and your Accept is not confirmed. Do not set off unless the trip opens.',
     },
+    notInCar: {
+      uz: 'Yoʻlovchi mashinada emasligini bildirdi.',
+      ru: 'Пассажир сообщил, что его нет в машине.',
+      en: 'The passenger says that they are not in the car.',
+    },
     lostTrip: {
       replaced: {
         uz: 'Sizdan uch daqiqa signal kelmadi va yoʻlovchi boshqa haydovchi soʻradi.',

@@ -1,4 +1,5 @@
 import { useTranslation } from 'react-i18next';
+import { CANCEL_REASONS } from '../../../rules/vocabulary';
 import Button from '../../components/Button';
 import Card from '../../components/Card';
 import EmptyState from '../../components/EmptyState';
@@ -17,7 +18,10 @@ const TAP_GUARD_MS = 800;
 export function DriverTripLost({ order, driver: { lostTrip, online, offlineReason } }) {
   const { t } = useTranslation();
   const outcome = order.status === 'cancelled' ? 'cancelled' : 'passedOn';
-  const reason = lostTrip?.orderId === order.id && t(`driver.lostTrip.${lostTrip.reason}`);
+  const reason =
+    order.cancelReason === CANCEL_REASONS.disputed
+      ? t('driver.notInCar')
+      : lostTrip?.orderId === order.id && t(`driver.lostTrip.${lostTrip.reason}`);
   const next = online ? t('driver.endedText') : t(`driver.obstacle.${offlineReason ?? 'offline'}`);
   return (
     <Screen
