@@ -1,6 +1,6 @@
 import { readFileSync } from 'node:fs';
 import path from 'node:path';
-import { createTestClock, startTestServer } from '../../server/testing/index.js';
+import { Client, createTestClock, startTestServer } from '../../server/testing/index.js';
 import { createDatabase } from './databases.js';
 
 export const RELEASES_DIR = path.join(import.meta.dirname, 'releases');
@@ -37,7 +37,6 @@ export async function oldTown(t, release) {
     const clock = createTestClock();
     clock.jump(stoppedAt + RESTART_MS - clock.now());
     const server = await start(clock);
-    const Client = server.guest.constructor;
     const phones = {};
     for (const [name, person] of Object.entries(people)) {
       phones[name] = Object.assign(new Client(server), person);
