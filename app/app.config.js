@@ -1,5 +1,7 @@
 // What differs between operators comes from the environment, or from app/.env, at build time.
-const { withAndroidManifest } = require('expo/config-plugins');
+const { readdirSync } = require('node:fs');
+const path = require('node:path');
+const { withAndroidManifest, withEntitlementsPlist } = require('expo/config-plugins');
 const uzbek = require('./locales/system.uz.json');
 
 const { API_URL, APP_ID = 'uz.regionaltaxi.app', GOOGLE_MAPS_API_KEY, PORT = '3000' } = process.env;
@@ -30,6 +32,17 @@ const requireMapsKey = (config) =>
       : refuse('An Android build needs GOOGLE_MAPS_API_KEY, or it crashes at its first map.'),
   );
 
+/** expo-notifications declares push for every iOS app, and ours has only local notifications. */
+const withoutPush = (config) =>
+  withEntitlementsPlist(config, (entitlements) => {
+    delete entitlements.modResults['aps-environment'];
+    return entitlements;
+  });
+
+const sounds = readdirSync(path.join(__dirname, 'assets/sounds')).map(
+  (file) => `./assets/sounds/${file}`,
+);
+
 module.exports = ({ config }) => ({
   ...config,
   ios: { ...config.ios, bundleIdentifier: APP_ID },
@@ -37,6 +50,12 @@ module.exports = ({ config }) => ({
   plugins: [
     ...config.plugins,
     requireMapsKey,
+    withoutPush, // A plugin's change is made after those of the plugins below it.
+    ['expo-notifications', { sounds, icon: './assets/mark.png', color: '#FFC107' }],
+    [
+      'expo-audio',
+      { microphonePermission: false, recordAudioAndroid: false, enableBackgroundPlayback: false },
+    ],
     ['react-native-maps', { androidGoogleMapsApiKey: GOOGLE_MAPS_API_KEY }],
     [
       'expo-location',

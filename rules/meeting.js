@@ -32,3 +32,6 @@ export function flawOf(point, pickup) {
 
 export const showsDriverPhone = (choice, tariff) =>
   choice === 'shown' || (choice === 'except_lady' && tariff !== 'lady');
+
+/** A point that is further from the pickup says nothing about where to meet. */
+export const isAroundPickup = (point, pickup) => metresBetween(point, pickup) <= 1000;

@@ -32,6 +32,7 @@ function useConnectionTrouble() {
   const online = useOnline();
   const signedIn = useSession(({ token }) => Boolean(token));
   const down = useConnection(({ live }) => !live) && signedIn && online;
+  const stalled = useConnection((connection) => connection.stalled);
   const [downLong, setDownLong] = useState(false);
 
   useEffect(() => {
@@ -44,7 +45,7 @@ function useConnectionTrouble() {
   }, [down]);
 
   if (!online) return 'offline';
-  return down && downLong ? 'reconnecting' : null;
+  return stalled || (down && downLong) ? 'reconnecting' : null;
 }
 
 /** What surrounds every screen: room for the keyboard, the offline banner, notices and dialogs. */

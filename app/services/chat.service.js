@@ -1,29 +1,37 @@
+import { useInfiniteQuery } from '@tanstack/react-query';
 import i18n from 'i18next';
 import { allows } from '../../rules/order-states';
-import { EMPTY_CHAT, isMine, useChat, useChatActivity, useChatDraft } from '../stores/chat';
+import { isMine, useChat, useChatActivity, useChatDraft } from '../stores/chat';
 import { hideNotice } from '../stores/notice';
 import { useSession } from '../stores/session';
-import { api } from './api';
+import { api, pagedList } from './api';
 import { createConversation } from './conversation';
-import { openChat } from './navigation';
-import { alertUser, vibrate } from './notices';
 import { pointOf } from './places.service';
 import { currentFix, warmFix } from './position';
+import { pushGateway } from './pushGateway';
 
+const KEYS = { past: (orderId) => ['past-chat', orderId] };
 const DOUBLE_TAP_MS = 1500;
 
 /** A quick reply is shown in the reader's language, whatever the sender's. */
 export const textOf = ({ quickReply, text }) =>
   quickReply ? i18n.t(`chat.quick.${quickReply}`) : text;
 
-function announce(message) {
-  if (isMine(message)) return;
+export const usePastChat = (orderId) =>
+  useInfiniteQuery({ queryKey: KEYS.past(orderId), ...pagedList(`/orders/${orderId}/messages`) });
+
+/** Messages that come together, as after an outage, sound once. */
+function announce(messages) {
+  const { readSeq } = useChat.getState();
+  const message = messages.findLast((fresh) => !isMine(fresh) && fresh.seq > readSeq);
+  if (!message) return;
   const isPoint = message.type === 'location';
-  if (useChatActivity.getState().reading) return isPoint && vibrate();
-  alertUser({
+  pushGateway.deliver({
     icon: isPoint ? 'navigate' : 'chatbubble',
     text: isPoint ? i18n.t('chat.pointReceived') : textOf(message),
-    onPress: openChat,
+    sound: 'message',
+    screen: 'Chat',
+    onScreen: useChatActivity.getState().reading,
   });
 }
 
@@ -33,14 +41,34 @@ export const conversation = createConversation({
   onArrival: announce,
 });
 
+/** Texts that never reached the last driver wait in the input. The next gets them only if sent. */
+function keepAsDraft(unsent) {
+  const texts = unsent.filter(({ type }) => type === 'text').map(textOf);
+  if (texts.length === 0) return;
+  useChatDraft.setState(({ text }) => ({ text: [...texts, text].join(' ').trim() }));
+}
+
 /** Keeps the chat on this order and its driver. Without a driver, the chat is empty. */
-export function switchChatTo(order) {
+export function switchChatTo(order, before) {
   if (!useSession.getState().restored) return; // The stored outbox may not have been read yet.
-  if (!order?.driverId) useChat.setState(EMPTY_CHAT);
-  else if (allows(order.status, 'chat')) {
-    const isNew = conversation.open({ orderId: order.id, driverId: order.driverId });
-    if (isNew) useChatDraft.setState({ text: '' });
+  const unsent = conversation.open({ orderId: order?.id, driverId: order?.driverId });
+  if (order?.id !== before?.id) {
+    useChatDraft.setState({ text: '' });
+    useChatActivity.setState({ driverChanged: false });
+  } else if (before?.driverId && order.driverId !== before.driverId) {
+    keepAsDraft(unsent);
+    useChatActivity.setState({ driverChanged: true });
   }
+  if (!order) return; // A cancelled order is dismissed at once, and the chat must still say why.
+  useChatActivity.setState({ closedIn: allows(order.status, 'chat') ? null : order.status });
+}
+
+let lastReply = {};
+
+export function sendQuickReply(quickReply) {
+  if (lastReply.quickReply === quickReply && Date.now() - lastReply.at < DOUBLE_TAP_MS) return;
+  lastReply = { quickReply, at: Date.now() };
+  conversation.send({ type: 'text', text: textOf({ quickReply }), quickReply });
 }
 
 let lastPointAt = 0;

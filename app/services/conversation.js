@@ -9,7 +9,8 @@ const pause = (ms) => new Promise((resolve) => setTimeout(resolve, ms));
 
 /**
  * `store` is a zustand store that starts as EMPTY_CHAT. `fetchMessages(orderId, params)` gives a
- * page of the order's messages. `onArrival(message)` is called once for each stored message.
+ * page of the order's messages. `onArrival(messages)` gets each stored message once, with those that
+ * came at the same time.
  */
 export function createConversation({ store, fetchMessages, onArrival, waits = WAITS }) {
   let socket = null;
@@ -27,7 +28,7 @@ export function createConversation({ store, fetchMessages, onArrival, waits = WA
       messages: [...messages, ...fresh].sort((a, b) => a.seq - b.seq),
       outbox: waiting,
     });
-    fresh.forEach(onArrival);
+    onArrival(fresh);
   }
 
   function markFailure(clientId, failure) {
@@ -59,17 +60,30 @@ export function createConversation({ store, fetchMessages, onArrival, waits = WA
     flushing = false;
   }
 
+  function raise(mark, seq) {
+    if (seq > state()[mark]) store.setState({ [mark]: seq });
+  }
+
+  /** A mark that is lost is sent again by `catchUp`. */
+  function sendReadMark() {
+    const { party, readSeq: seq } = state();
+    if (party && socket?.connected) socket.emit('chat:read', { orderId: party.orderId, seq });
+  }
+
   /** Only a fetch moves `syncedSeq`: an earlier message may be missing when a live one arrives. */
   async function catchUp() {
     const { party, syncedSeq: after } = state();
     let cursor;
     while (party && party === state().party && socket?.connected && cursor !== null) {
       try {
-        const { items, next } = await fetchMessages(party.orderId, { after, cursor });
+        const page = await fetchMessages(party.orderId, { after, cursor });
         if (party !== state().party) return;
-        receive(items);
-        store.setState({ syncedSeq: Math.max(state().syncedSeq, items.at(-1)?.seq ?? 0) });
-        cursor = next;
+        if (state().readSeq > page.readSeq) sendReadMark();
+        raise('readSeq', page.readSeq);
+        raise('otherReadSeq', page.otherReadSeq);
+        receive(page.items);
+        raise('syncedSeq', page.items.at(-1)?.seq);
+        cursor = page.next;
       } catch (error) {
         if (!error.retryable && error.code !== 'rate_limited') return;
         await pause(waits.retryMs * 3);
@@ -81,10 +95,12 @@ export function createConversation({ store, fetchMessages, onArrival, waits = WA
     /** Returns a function that detaches the socket. */
     attach(newSocket) {
       const onMessage = (message) => receive([message]);
-      socket = newSocket.on('connect', flush).on('chat:message', onMessage);
+      const onRead = ({ orderId, seq }) =>
+        orderId === state().party?.orderId && raise('otherReadSeq', seq);
+      socket = newSocket.on('connect', flush).on('chat:message', onMessage).on('chat:read', onRead);
       flush();
       return () => {
-        newSocket.off('connect', flush).off('chat:message', onMessage);
+        newSocket.off('connect', flush).off('chat:message', onMessage).off('chat:read', onRead);
         socket = null;
       };
     },
@@ -92,13 +108,19 @@ export function createConversation({ store, fetchMessages, onArrival, waits = WA
     /** Fetches the messages that the socket missed. Call it after each connection. */
     catchUp,
 
-    /** Starts an empty chat if the order or the driver is new, and then returns true. */
+    /**
+     * Starts an empty chat if the order or the driver is new. With no driver there is no chat.
+     * Returns what the last chat had not sent.
+     */
     open({ orderId, driverId }) {
-      const { party } = state();
-      if (party?.orderId === orderId && party.driverId === driverId) return false;
-      store.setState({ ...store.getInitialState(), party: { orderId, driverId } });
+      const { party, outbox } = state();
+      if (party?.orderId === orderId && party?.driverId === driverId) return [];
+      store.setState({
+        ...store.getInitialState(),
+        party: driverId ? { orderId, driverId } : null,
+      });
       catchUp();
-      return true;
+      return outbox;
     },
 
     /** `content` is `{type, text, quickReply?}` or `{type, lat, lng, takenAt, accuracy?, pinned?}`. */
@@ -113,9 +135,10 @@ export function createConversation({ store, fetchMessages, onArrival, waits = WA
       flush();
     },
 
-    markRead() {
-      const readSeq = state().messages.at(-1)?.seq ?? 0;
-      if (readSeq !== state().readSeq) store.setState({ readSeq });
+    markRead(seq) {
+      if (seq <= state().readSeq) return;
+      store.setState({ readSeq: seq });
+      sendReadMark();
     },
   };
 }

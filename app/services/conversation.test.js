@@ -49,7 +49,7 @@ function openChat({ token }, url, stored = EMPTY_CHAT) {
   const conversation = createConversation({
     store,
     fetchMessages,
-    onArrival: ({ id }) => chat.arrivals.push(id),
+    onArrival: (messages) => chat.arrivals.push(...messages.map(({ id }) => id)),
     waits: { ackMs: 100, retryMs: 5 },
   });
   const socket = io(url, {

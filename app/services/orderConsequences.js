@@ -1,15 +1,19 @@
 // Everything that happens outside the screens when the order on screen changes. No other module
 // subscribes to the order store.
-import { isActive } from '../../rules/order-states';
+import { hasDriver, isActive } from '../../rules/order-states';
 import { forgetCar, receiveCarOf } from '../stores/car';
+import { useDialog } from '../stores/dialog';
 import { hideNotice } from '../stores/notice';
 import { withdrawOffer } from '../stores/offer';
 import { useOrderStore } from '../stores/order';
 import { clearPlan } from '../stores/plan';
 import { useSession } from '../stores/session';
+import { askForNotifications } from './alerts/access';
 import { refreshBonuses } from './bonuses.service';
 import { switchChatTo } from './chat.service';
-import { refreshEarnings } from './driver.service';
+import { confirmArrival } from './meeting/arrivalReceipt';
+import { endSharingWithMeeting } from './meeting/liveSharing';
+import { goHome } from './navigation';
 import { orderNews } from './orderNews';
 import { refreshOrders } from './orders.service';
 import { refreshRecentPlaces } from './places.service';
@@ -37,15 +41,26 @@ function refreshLists(order) {
   if (!order) return;
   refreshOrders();
   refreshBonuses();
-  if (isActive(order.status)) return;
-  refreshRecentPlaces();
-  refreshEarnings();
+  if (!isActive(order.status)) refreshRecentPlaces();
 }
 
-function tellNews(order, before, role) {
-  if (!order || order.id !== before?.id) return;
-  const text = orderNews(role, order, before);
-  if (text) pushGateway.deliver({ orderId: order.id, text });
+/** A dialog may show the other side's phone, and a driver must not drive on to an order that is gone. */
+function takeOverScreen(order, before, role) {
+  const goesOn = order && hasDriver(order.status) && order.driverId === before?.driverId;
+  if (!before || !hasDriver(before.status) || goesOn) return;
+  useDialog.getState().dialog?.answer();
+  if (role === 'driver') goHome();
+}
+
+function prepareToAlert(order, before) {
+  if (order && order.id !== before?.id && isActive(order.status)) askForNotifications();
+}
+
+async function tellNews(order, before, role) {
+  if (!order) return;
+  const news = order.id === before?.id && orderNews(role, order, before);
+  const noticed = news && (await pushGateway.deliver({ ...news, screen: 'Home' }));
+  confirmArrival(order, noticed);
 }
 
 /** Each is called with `(order, before, role)`, from first to last. Either order may be null. */
@@ -56,6 +71,9 @@ const CONSEQUENCES = [
   hideOldNotice,
   refreshLists,
   switchChatTo,
+  endSharingWithMeeting,
+  takeOverScreen,
+  prepareToAlert,
   tellNews,
 ];
 

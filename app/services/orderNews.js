@@ -1,40 +1,74 @@
+// What a change of an order means to its passenger or its driver, as a message for the PushGateway.
 import i18n from 'i18next';
+import { isActive } from '../../rules/order-states';
+import { CANCEL_REASONS } from '../../rules/vocabulary';
 import { formatCar, formatMoney, unbroken } from '../locales/format';
 
 const differ = (a, b) => JSON.stringify(a) !== JSON.stringify(b);
+const joined = (lines) => lines.filter(Boolean).join('\n');
 
-function passengerNews(order, before) {
-  const lines = [];
+function progressNews(order, before) {
   const car = order.driver && `${formatCar(order.driver)}, ${unbroken(order.driver.plate)}`;
-  if (order.status !== before.status) {
-    const name = order.forOther?.name;
-    const line = {
-      assigned: () => i18n.t('news.assigned', { car }),
-      arrived: () => i18n.t(name ? 'news.arrivedForOther' : 'news.arrived', { car, name }),
-      searching: () => before.driverId && i18n.t('news.driverLeft'),
-      no_drivers: () => i18n.t('order.title.no_drivers'),
-    }[order.status];
-    lines.push(line?.());
+  const name = order.forOther?.name;
+  const lostDriver = before.driverId && before.driverId !== order.driverId;
+  if (order.status === before.status && !lostDriver) return null;
+
+  if (order.status === 'arrived') {
+    const text = i18n.t(name ? 'news.arrivedForOther' : 'news.arrived', { car, name });
+    return { text: joined([lostDriver && i18n.t('news.driverChanged'), text]), sound: 'arrival' };
   }
-  if (order.smsStatus === 'failed' && before.smsStatus !== 'failed') {
-    lines.push(i18n.t('order.smsFailed'));
+  if (order.status === 'assigned') {
+    const text = joined([
+      lostDriver && i18n.t('news.driverChanged'),
+      i18n.t('news.assigned', { car }),
+    ]);
+    return { text, sound: lostDriver ? 'warning' : 'success' };
   }
-  return lines;
+  if (order.status === 'completed') {
+    return { text: i18n.t('driver.finished'), sound: 'success', onScreen: true };
+  }
+  if (order.status === 'cancelled') {
+    const bySomeoneElse = Object.values(CANCEL_REASONS).includes(order.cancelReason);
+    const text = i18n.t('order.title.cancelled');
+    return bySomeoneElse ? { text, sound: 'warning', onScreen: true } : null;
+  }
+  if (order.status === 'no_drivers') {
+    return { text: i18n.t('order.title.no_drivers'), sound: 'warning' };
+  }
+  const isSearchingAgain = order.status === 'searching' && lostDriver;
+  return isSearchingAgain ? { text: i18n.t('news.driverLeft'), sound: 'warning' } : null;
 }
 
-function driverNews(order, before) {
-  if (order.status === 'cancelled' || !order.driverId) return []; // These have their own screen.
+function passengerNews(order, before) {
+  const news = progressNews(order, before);
+  if (order.smsStatus !== 'failed' || before.smsStatus === 'failed') return news;
+  return { text: joined([news?.text, i18n.t('order.smsFailed')]), sound: 'warning' };
+}
+
+function editNews(order, before) {
   const { label } = order.destination;
-  return [
+  const text = joined([
     differ(order.destination, before.destination) && i18n.t('news.destination', { label }),
     differ(order.stops, before.stops) && i18n.t('news.stops'),
     order.tariff !== before.tariff &&
       i18n.t('news.tariff', { tariff: i18n.t(`tariff.name.${order.tariff}`) }),
     order.status === 'assigned' && differ(order.wishes, before.wishes) && i18n.t('news.wishes'),
     order.cashDue !== before.cashDue && i18n.t('news.cash', { amount: formatMoney(order.cashDue) }),
-  ];
+  ]);
+  return text ? { text, sound: 'message' } : null;
 }
 
-/** What changed between two versions of an order, in words for that role; '' when nothing matters. */
+function driverNews(order, before) {
+  if (!before.driverId || !isActive(before.status)) return null;
+  if (order.driverId && isActive(order.status)) return editNews(order, before);
+  if (order.status === 'completed') {
+    return { text: i18n.t('driver.finished'), sound: 'success', onScreen: true };
+  }
+  if (order.cancelReason === CANCEL_REASONS.noShow) return null; // The driver's own doing.
+  const text = i18n.t(order.driverId ? 'order.title.cancelled' : 'news.orderTaken');
+  return { text, sound: 'warning', onScreen: true };
+}
+
+/** `{text, sound, onScreen?}`, or null when nothing matters. */
 export const orderNews = (role, order, before) =>
-  (role === 'driver' ? driverNews : passengerNews)(order, before).filter(Boolean).join('\n');
+  (role === 'driver' ? driverNews : passengerNews)(order, before);

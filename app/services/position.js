@@ -2,8 +2,10 @@ import * as Location from 'expo-location';
 import { DRIVER_FIX_EVERY_MS } from '../../rules/limits';
 import { ageOf, canLocate, useLocation } from '../stores/location';
 import {
+  askPermission,
   onAccessChange,
   openLocationSettings,
+  readPermission,
   readPosition,
   watchPositions,
 } from './positionSource';
@@ -38,14 +40,14 @@ async function accessFrom(permission) {
   return reduced ? 'approximate' : 'granted';
 }
 
-async function learnAccess(readPermission) {
-  const access = await readPermission().then(accessFrom, () => 'blocked');
+async function learnAccess(read) {
+  const access = await read().then(accessFrom, () => 'blocked');
   useLocation.setState(canLocate(access) ? { access } : { access, fix: null });
   return access;
 }
 
-export const checkAccess = () => learnAccess(Location.getForegroundPermissionsAsync);
-export const askForAccess = () => learnAccess(Location.requestForegroundPermissionsAsync);
+export const checkAccess = () => learnAccess(readPermission);
+export const askForAccess = () => learnAccess(askPermission);
 export const watchLocationAccess = () => onAccessChange(checkAccess);
 
 /** What a tap on a location hint does: asks again where that can help, and else opens Settings. */

@@ -8,6 +8,9 @@ const WATCH_EVERY_MS = 2000;
 const onPhoneClock = (position) =>
   Platform.OS === 'android' ? { ...position, timestamp: Date.now() } : position;
 
+export const readPermission = () => Location.getForegroundPermissionsAsync();
+export const askPermission = () => Location.requestForegroundPermissionsAsync();
+
 export const readPosition = () =>
   Location.getCurrentPositionAsync({
     accuracy: Location.Accuracy.High,

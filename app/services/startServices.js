@@ -3,8 +3,10 @@ import { focusManager, onlineManager } from '@tanstack/react-query';
 import { AppState } from 'react-native';
 import { SERVER_URL } from '../constants/server';
 import { useConnection } from '../stores/connection';
+import { startAlerts } from './alerts/announce';
+import { startDriverAlerts } from './alerts/driverAlerts';
 import { keepSession, restoreSession } from './auth.service';
-import { announcePushes } from './notices';
+import { followInvitationLinks } from './invitation.service';
 import { followOrder } from './orderConsequences';
 import { loadRegion } from './places.service';
 import { watchLocationAccess } from './position';
@@ -41,8 +43,10 @@ export function startServices() {
     watchLocationAccess(),
     keepSession(),
     followLanguage(),
+    followInvitationLinks(),
     followOrder(),
-    announcePushes(),
+    startAlerts(),
+    startDriverAlerts(),
     prefetchQuotes(),
   ];
   restoreSession().then(prefetchPickup);

@@ -1,7 +1,15 @@
 import { create } from 'zustand';
 
-/** `online` is the phone's network; `live` is the socket to our server. */
-export const useConnection = create(() => ({ online: true, live: false, clockOffset: 0 }));
+/**
+ * `online` is the phone's network, and `live` is the socket to our server. `stalled` means that the
+ * server has stopped answering, whatever the socket says.
+ */
+export const useConnection = create(() => ({
+  online: true,
+  live: false,
+  stalled: false,
+  clockOffset: 0,
+}));
 
 export const useOnline = () => useConnection(({ online }) => online);
 

@@ -10,6 +10,5 @@ export const useLocationAccess = () => useLocation(({ access }) => access);
 
 export const canLocate = (access) => access === 'granted' || access === 'approximate';
 
-const COARSE_M = 50;
-export const isCoarse = ({ accuracy }) => accuracy == null || accuracy > COARSE_M;
+export { isCoarse } from '../../rules/meeting';
 export const ageOf = (fix) => Math.max(0, Date.now() - fix.takenAt);

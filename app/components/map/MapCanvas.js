@@ -29,6 +29,15 @@ const regionOver = (bounds) => ({
   longitudeDelta: Math.max((bounds.east - bounds.west) * ROOM_AROUND, STREET_SPAN_DEGREES),
 });
 
+/** A flat, north-up map that loads no tiles from its maker. */
+export const OWN_TILES_ONLY = {
+  mapType: Platform.OS === 'android' ? 'none' : 'standard',
+  userInterfaceStyle: 'dark',
+  rotateEnabled: false,
+  pitchEnabled: false,
+  toolbarEnabled: false,
+};
+
 export function OwnTiles({ region }) {
   return (
     <UrlTile
@@ -81,13 +90,9 @@ export default function MapCanvas({ ref, region, initialBounds, onResize, onDrag
       testID="map"
       style={styles.map}
       initialRegion={regionOver(initialBounds)}
-      mapType={Platform.OS === 'android' ? 'none' : 'standard'}
+      {...OWN_TILES_ONLY}
       mapPadding={timesReady ? padding : undefined} // Earlier, it crashes Expo Go on Android.
-      userInterfaceStyle="dark"
       minZoomLevel={ZOOM.min}
-      rotateEnabled={false}
-      pitchEnabled={false}
-      toolbarEnabled={false}
       moveOnMarkerPress={false}
       onLayout={onResize}
       onMapReady={noteReady}

@@ -5,11 +5,13 @@ import { useRegion } from '../../stores/region';
 import CentrePin from './CentrePin';
 import { metresPerPoint } from './mercator';
 import StillMap from './StillMap';
+import TilePicture from './TilePicture';
 
 const HEIGHT = sizes.thumbnail;
 
-/** A point and its accuracy circle, zoomed out until the circle fits. */
-export default function MapThumbnail({ point, width }) {
+/** A point and its accuracy circle, zoomed out until the circle fits. `live` uses a map view. */
+export default function MapThumbnail({ point, width, live }) {
+  const Ground = live ? StillMap : TilePicture;
   const region = useRegion();
   const diameterAt = (zoom) => (2 * (point.accuracy ?? 0)) / metresPerPoint(point.lat, zoom);
   let zoom = ZOOM.street + 1;
@@ -18,7 +20,7 @@ export default function MapThumbnail({ point, width }) {
 
   return (
     <View aria-hidden style={[styles.frame, { width }]}>
-      {region && <StillMap region={region} at={point} zoom={zoom} width={width} height={HEIGHT} />}
+      {region && <Ground region={region} at={point} zoom={zoom} width={width} height={HEIGHT} />}
       <View
         testID="accuracy-circle"
         style={[

@@ -3,14 +3,14 @@ import { colors, radius, sizes, space } from '../../constants/theme';
 import Icon from '../Icon';
 import { MapCircle, MapMarker } from './MapCanvas';
 
-/** A location that was sent in the chat, with its accuracy circle. */
-export default function SharedPoint({ point }) {
+/** A location that a person has sent, with its accuracy circle. */
+export default function SharedPoint({ point, icon = 'person', testID = 'map-shared-point' }) {
   return (
     <>
       {point.accuracy > 0 && <MapCircle at={point} metres={point.accuracy} />}
-      <MapMarker at={point} raised testID="map-shared-point">
+      <MapMarker at={point} raised testID={testID}>
         <View style={styles.disc}>
-          <Icon name="person" tone="navy" size="smallIcon" />
+          <Icon name={icon} tone="navy" size="smallIcon" />
         </View>
       </MapMarker>
     </>

@@ -1,37 +1,15 @@
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
-import { colors, radius, sizes, space } from '../../constants/theme';
+import { StyleSheet } from 'react-native';
 import { formatCar, formatTenths } from '../../locales/format';
 import AppText from '../AppText';
 import Avatar from '../Avatar';
 import Icon from '../Icon';
 import Row from '../Row';
 import Stack from '../Stack';
-
-function Plate({ plate }) {
-  const { t } = useTranslation();
-  const [province, ...rest] = plate.split(' ');
-  return (
-    <Row
-      gap="xs"
-      accessible
-      role="img"
-      aria-label={t('driver.plateIs', { plate })}
-      style={styles.plate}
-    >
-      <AppText size="small" tone="background" bold>
-        {province}
-      </AppText>
-      <View style={styles.rule} />
-      <AppText size="small" tone="background" bold>
-        {rest.join(' ')}
-      </AppText>
-    </Row>
-  );
-}
+import Plate from './Plate';
 
 /** The driver and the car. */
-export default function DriverRow({ driver }) {
+export default function DriverRow({ driver, withPlate = true }) {
   const { t } = useTranslation();
   return (
     <Row testID="driver-card">
@@ -50,20 +28,11 @@ export default function DriverRow({ driver }) {
           <AppText size="caption" tone="muted" lines={3}>
             {formatCar(driver)}
           </AppText>
-          <Plate plate={driver.plate} />
+          {withPlate && <Plate plate={driver.plate} />}
         </Row>
       </Stack>
     </Row>
   );
 }
 
-const styles = StyleSheet.create({
-  rating: { flexShrink: 0 },
-  plate: {
-    paddingHorizontal: space.sm,
-    paddingVertical: space.xs,
-    borderRadius: radius.tag,
-    backgroundColor: colors.text,
-  },
-  rule: { width: sizes.line, alignSelf: 'stretch', backgroundColor: colors.background },
-});
+const styles = StyleSheet.create({ rating: { flexShrink: 0 } });

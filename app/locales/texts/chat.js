@@ -19,10 +19,49 @@ export default {
       en: 'Send your location to find each other sooner.',
     },
     closed: { uz: 'Chat yopilgan.', ru: 'Чат закрыт.', en: 'This chat is closed.' },
+    closedBecause: {
+      driverLeft: {
+        uz: 'Haydovchi endi bu buyurtmada emas.',
+        ru: 'Водитель больше не на этом заказе.',
+        en: 'The driver no longer has this order.',
+      },
+      completed: { uz: 'Safar yakunlandi.', ru: 'Поездка завершена.', en: 'The trip has ended.' },
+      cancelled: {
+        uz: 'Buyurtma bekor qilindi.',
+        ru: 'Заказ отменён.',
+        en: 'The order was cancelled.',
+      },
+    },
+    newDriver: {
+      uz: 'Haydovchi almashdi. U avvalgi xabarlarni koʻrmaydi.',
+      ru: 'У вас новый водитель. Прежних сообщений он не видит.',
+      en: 'You have a new driver, who has not seen your earlier messages.',
+    },
+    newMessages: {
+      uz: '{{count}} ta yangi xabar',
+      ru: {
+        one: '{{count}} новое сообщение',
+        few: '{{count}} новых сообщения',
+        many: '{{count}} новых сообщений',
+      },
+      en: { one: '{{count}} new message', other: '{{count}} new messages' },
+    },
+    carSilent: {
+      uz: '{{time}} aloqa yoʻq',
+      ru: 'Нет связи {{time}}',
+      en: 'No signal for {{time}}',
+    },
+    readPast: { uz: 'Chatni oʻqish', ru: 'Открыть переписку', en: 'Read the chat' },
+    wasEmpty: {
+      uz: 'Bu safarda xabar boʻlmagan',
+      ru: 'В этой поездке сообщений не было',
+      en: 'This trip had no messages',
+    },
     backToOrder: { uz: 'Qaytish', ru: 'Вернуться', en: 'Go back' },
     state: {
       sending: { uz: 'Yuborilmoqda', ru: 'Отправляется', en: 'Sending' },
       sent: { uz: 'Yuborildi', ru: 'Отправлено', en: 'Sent' },
+      seen: { uz: 'Oʻqildi', ru: 'Прочитано', en: 'Seen' },
       failed: { uz: 'Yuborilmadi', ru: 'Не отправлено', en: 'Not sent' },
     },
     quick: {

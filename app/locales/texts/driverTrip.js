@@ -1,9 +1,9 @@
 export default {
   driver: {
     ordererIsAt: {
-      uz: 'Buyurtmachi (yoʻlovchi emas) yuborgan joy: {{label}}.',
-      ru: 'Точка от заказчика, не от пассажира: {{label}}.',
-      en: 'Sent by the orderer, not the rider: {{label}}.',
+      uz: 'Buyurtmachi (yoʻlovchi emas) yuborgan joy: {{label}}',
+      ru: 'Точка от заказчика, не от пассажира: {{label}}',
+      en: 'Sent by the orderer, not the rider: {{label}}',
     },
     passengerIsAt: {
       uz: 'Yoʻlovchi shu yerda: {{label}}.',
@@ -65,11 +65,6 @@ export default {
     },
     backOutConfirm: { uz: 'Boshqa haydovchiga berish', ru: 'Передать другому', en: 'Pass it on' },
     noShow: { uz: 'Yoʻlovchi chiqmadi', ru: 'Пассажир не вышел', en: 'The passenger did not come' },
-    noShowIn: {
-      uz: 'Yoʻlovchi chiqmasa, {{time}} dan keyin buyurtmani bekor qila olasiz.',
-      ru: 'Если пассажир не выйдет, через {{time}} заказ можно будет отменить.',
-      en: 'If the passenger does not come, you can cancel in {{time}}.',
-    },
     finished: { uz: 'Safar yakunlandi', ru: 'Поездка завершена', en: 'Trip finished' },
     ended: {
       cancelled: {

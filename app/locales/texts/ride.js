@@ -37,9 +37,9 @@ export default {
       },
     },
     searchingText: {
-      uz: 'Eng yaqin haydovchilardan soʻrayapmiz · {{time}}',
-      ru: 'Спрашиваем ближайших водителей · {{time}}',
-      en: 'Asking the nearest drivers · {{time}}',
+      uz: 'Qidiruv tugashiga {{time}}',
+      ru: 'До конца поиска {{time}}',
+      en: 'The search ends in {{time}}',
     },
     noDriversText: {
       uz: 'Hozir boʻsh haydovchi yoʻq. Sizdan hech narsa yechilmadi. Qayta qidiring yoki boshqa tarifni tanlang.',
@@ -93,6 +93,11 @@ export default {
         ru: 'Водитель ждал пять минут и не дождался вас. Мы ничего не списали.',
         en: 'The driver waited five minutes and did not find you. Nothing was charged.',
       },
+      disputed: {
+        uz: 'Eʼtirozingiz qabul qilindi. Hech narsa yechilmadi.',
+        ru: 'Ваше обращение принято. Мы ничего не списали.',
+        en: 'Your dispute was accepted. Nothing was charged.',
+      },
       operator: {
         uz: 'Buyurtmani operator yopdi. Hech narsa yechilmadi.',
         ru: 'Заказ закрыл оператор. Мы ничего не списали.',
@@ -136,6 +141,16 @@ export default {
       uz: 'Boshqa haydovchi qidiryapmiz',
       ru: 'Ищем вам другого водителя',
       en: 'We are finding you another driver',
+    },
+    driverChanged: {
+      uz: 'Haydovchi almashdi',
+      ru: 'Водитель сменился',
+      en: 'Your driver has changed',
+    },
+    orderTaken: {
+      uz: 'Bu buyurtma endi sizda emas',
+      ru: 'Этот заказ больше не ваш',
+      en: 'This order is no longer yours',
     },
     destination: {
       uz: 'Yangi manzil: {{label}}',

@@ -9,42 +9,47 @@ import MapThumbnail from '../../components/map/MapThumbnail';
 import Row from '../../components/Row';
 import Tappable from '../../components/Tappable';
 import { colors, radius, sizes, space } from '../../constants/theme';
-import { formatTime } from '../../locales/format';
+import { dotted, formatTime } from '../../locales/format';
 import { conversation, textOf } from '../../services/chat.service';
 import { isMine } from '../../stores/chat';
 import PointCaption from './PointCaption';
 
-const MARKS = { sending: 'time-outline', sent: 'checkmark', failed: 'alert-circle' };
+const MARKS = {
+  sending: 'time-outline',
+  sent: 'checkmark',
+  seen: 'checkmark-done',
+  failed: 'alert-circle',
+};
+const TONES = { seen: 'accent', failed: 'danger' };
 
-function Stamp({ message, mine }) {
+function Stamp({ message, mine, seen }) {
   const { t } = useTranslation();
-  const state = message.id ? 'sent' : message.failure ? 'failed' : 'sending';
+  const state = seen ? 'seen' : message.id ? 'sent' : message.failure ? 'failed' : 'sending';
   return (
     <Row gap="xs" style={styles.stamp}>
       <AppText size="caption" tone="muted">
-        {formatTime(message.sentAt ?? message.writtenAt)}
+        {dotted(
+          formatTime(message.sentAt ?? message.writtenAt),
+          mine && seen && t('chat.state.seen'),
+        )}
       </AppText>
       {mine && (
         <View accessible role="img" aria-label={t(`chat.state.${state}`)} testID={`mark-${state}`}>
-          <Icon
-            name={MARKS[state]}
-            size="smallIcon"
-            tone={state === 'failed' ? 'danger' : 'muted'}
-          />
+          <Icon name={MARKS[state]} size="smallIcon" tone={TONES[state] ?? 'muted'} />
         </View>
       )}
     </Row>
   );
 }
 
-function Point({ point, pickup }) {
+function Point({ point, pickup, liveMap }) {
   const navigation = useNavigation();
   return (
     <Tappable
       testID="location-message"
-      onPress={() => navigation.navigate('PointOnMap', { point })}
+      onPress={() => navigation.navigate('PointOnMap', { point, pickup })}
     >
-      <MapThumbnail point={point} width={sizes.bubble - 2 * space.xs} />
+      <MapThumbnail point={point} live={liveMap} width={sizes.bubble - 2 * space.xs} />
       <View style={styles.words}>
         <PointCaption point={point} pickup={pickup} />
       </View>
@@ -53,7 +58,7 @@ function Point({ point, pickup }) {
 }
 
 /** A stored message, or one in the outbox, which has no `id` yet. */
-export default memo(function Bubble({ message, pickup }) {
+export default memo(function Bubble({ message, pickup, seen, liveMap, mayRetry }) {
   const { t } = useTranslation();
   const mine = !message.id || isMine(message);
   const isPoint = message.type === 'location';
@@ -61,13 +66,13 @@ export default memo(function Bubble({ message, pickup }) {
     <View testID="message" style={[styles.line, mine && styles.myLine]}>
       <View style={[styles.bubble, mine && styles.myBubble, isPoint && styles.point]}>
         {isPoint ? (
-          <Point point={message} pickup={pickup} />
+          <Point point={message} pickup={pickup} liveMap={liveMap} />
         ) : (
           <AppText selectable style={styles.words}>
             {textOf(message)}
           </AppText>
         )}
-        <Stamp message={message} mine={mine} />
+        <Stamp message={message} mine={mine} seen={seen} />
       </View>
       {message.failure && (
         <View style={styles.point}>
@@ -75,7 +80,7 @@ export default memo(function Bubble({ message, pickup }) {
             icon="alert-circle"
             tone="danger"
             text={message.failure}
-            action={t('common.retry')}
+            action={mayRetry && t('common.retry')}
             onPress={() => conversation.resend(message.clientId)}
           />
         </View>

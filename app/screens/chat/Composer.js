@@ -8,10 +8,11 @@ import FieldError from '../../components/form/FieldError';
 import Input from '../../components/form/Input';
 import RoundButton from '../../components/RoundButton';
 import Row from '../../components/Row';
-import { conversation, textOf } from '../../services/chat.service';
+import { conversation, sendQuickReply, textOf } from '../../services/chat.service';
 import { useChatDraft } from '../../stores/chat';
 import { useOnline } from '../../stores/connection';
 import { useSession } from '../../stores/session';
+import LocationDelivery from './LocationDelivery';
 import SendLocation from './SendLocation';
 
 function QuickReplies() {
@@ -20,17 +21,14 @@ function QuickReplies() {
   const role = useSession((session) => session.role);
   return (
     <ChipStrip>
-      {QUICK_REPLIES[role]?.map((quickReply) => {
-        const text = textOf({ quickReply });
-        return (
-          <Chip
-            key={quickReply}
-            label={text}
-            disabled={!online}
-            onPress={() => conversation.send({ type: 'text', text, quickReply })}
-          />
-        );
-      })}
+      {QUICK_REPLIES[role]?.map((quickReply) => (
+        <Chip
+          key={quickReply}
+          label={textOf({ quickReply })}
+          disabled={!online}
+          onPress={() => sendQuickReply(quickReply)}
+        />
+      ))}
     </ChipStrip>
   );
 }
@@ -81,6 +79,7 @@ function TextEntry() {
 export default function Composer({ order }) {
   return (
     <>
+      <LocationDelivery order={order} onlySharing />
       <QuickReplies />
       <SendLocation order={order} />
       <TextEntry />

@@ -1,35 +1,67 @@
 import { useTranslation } from 'react-i18next';
-import Chip from '../../components/Chip';
+import { metresBetween } from '../../../rules/geo';
+import { flawOf, isCoarse, isMeetingOrderer } from '../../../rules/meeting';
+import Hint from '../../components/Hint';
 import Stack from '../../components/Stack';
 import { dotted, formatTime } from '../../locales/format';
+import { startSharing, stopSharing } from '../../services/meeting/liveSharing';
 import { isMine, useChat, useChatActivity } from '../../stores/chat';
-import { isCoarse } from '../../stores/location';
+import { canLocate, useLocationAccess } from '../../stores/location';
+import { useSharing } from '../../stores/meeting';
+import { useIsDriver } from '../../stores/session';
 
 const isPoint = ({ type }) => type === 'location';
 
-/** The delivery state of the last location that this phone sent, for screens without the chat. */
-export default function LocationDelivery() {
+export const useSentPoint = () =>
+  useChat(({ messages }) => messages.findLast((message) => isPoint(message) && isMine(message)));
+
+/** Where the driver will come, after the passenger's last point, if any. */
+function outcomeOf({ meetingPoint, pickup }, sent, t) {
+  if (!meetingPoint) return sent && flawOf(sent, pickup) && t('meeting.comesToPickup');
+  const isThatPoint = sent && metresBetween(sent, meetingPoint) === 0;
+  return t(isThatPoint ? 'meeting.comesHere' : 'meeting.comesToEarlierPoint');
+}
+
+/**
+ * What became of the last location that this phone sent, and the offer to keep sharing. The chat
+ * shows the delivery itself, so it asks for `onlySharing`.
+ */
+export default function LocationDelivery({ order, onlySharing }) {
   const { t } = useTranslation();
   const locating = useChatActivity((activity) => activity.locating);
   const waiting = useChat(({ outbox }) => outbox.findLast(isPoint));
-  const sent = useChat(({ messages }) =>
-    messages.findLast((message) => isPoint(message) && isMine(message)),
-  );
+  const sent = useSentPoint();
+  const sharing = useSharing((state) => state.sharing);
+  const isMeeting = !useIsDriver() && isMeetingOrderer(order);
+  const mayShare = canLocate(useLocationAccess()) && isMeeting && sent;
+  const offer = mayShare && { action: t('meeting.keepSharing'), onPress: startSharing };
 
-  let chip;
-  if (locating || (waiting && !waiting.failure))
-    chip = { icon: 'time', label: t('chat.pointSending') };
-  else if (waiting) chip = { icon: 'alert-circle', label: t('chat.pointFailed') };
-  else if (sent) {
-    const rough = !sent.pinned && isCoarse(sent);
-    chip = {
-      icon: 'checkmark-circle',
-      label: dotted(t(rough ? 'chat.roughPointSent' : 'chat.pointSent'), formatTime(sent.sentAt)),
-    };
+  function delivery() {
+    if (locating || (waiting && !waiting.failure))
+      return { icon: 'time', text: t('chat.pointSending') };
+    if (waiting) return { icon: 'alert-circle', tone: 'danger', text: t('chat.pointFailed') };
+    const rough = sent && !sent.pinned && isCoarse(sent);
+    const done = sent && t(rough ? 'chat.roughPointSent' : 'chat.pointSent');
+    const outcome = isMeeting && outcomeOf(order, sent, t);
+    const text = dotted(done, outcome || (sent && formatTime(sent.sentAt)));
+    return text && { icon: order.meetingPoint ? 'flag' : 'checkmark-circle', text, ...offer };
   }
+
+  const hint = sharing
+    ? {
+        icon: 'radio',
+        tone: 'success',
+        text: t('meeting.sharing'),
+        action: t('meeting.stopSharing'),
+        onPress: stopSharing,
+      }
+    : onlySharing
+      ? offer && { icon: 'walk', text: t('meeting.walking'), ...offer }
+      : delivery();
+  if (!hint) return null;
   return (
-    <Stack role="status" testID="location-delivery">
-      {chip && <Chip lines={2} {...chip} />}
+    <Stack aria-live="polite" testID="location-delivery">
+      <Hint {...hint} />
     </Stack>
   );
 }

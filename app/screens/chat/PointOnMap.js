@@ -1,4 +1,5 @@
 import { useTranslation } from 'react-i18next';
+import { metresBetween } from '../../../rules/geo';
 import AppText from '../../components/AppText';
 import Button from '../../components/Button';
 import MovingCar from '../../components/map/MovingCar';
@@ -13,18 +14,26 @@ import { useCar } from '../../stores/car';
 import { useOrder } from '../../stores/order';
 import PointCaption from './PointCaption';
 
+const SHOWN_WITHIN_M = 5000;
+
 /** A location from the chat on a full map, with the pickup and the car. */
 export default function PointOnMap({ navigation, route }) {
   const { t } = useTranslation();
-  const { point } = route.params;
-  const pickup = useOrder()?.pickup;
+  const { point, pickup } = route.params;
+  const order = useOrder();
+  const hasCar = Boolean(order && pickup) && metresBetween(order.pickup, pickup) === 0;
+  // A map that held a point from another town too would show nothing of either.
+  const ifNear = (place) => (place && metresBetween(place, point) < SHOWN_WITHIN_M ? place : null);
   return (
     <MapScreen
       testID="screen-PointOnMap"
       map={
-        <TripMap trip={{ pickup, stops: [] }} alsoShow={[point, useCar.getState().fix]}>
+        <TripMap
+          trip={{ pickup: ifNear(pickup), stops: [] }}
+          alsoShow={[point, hasCar && ifNear(useCar.getState().fix)]}
+        >
           <SharedPoint point={point} />
-          <MovingCar />
+          {hasCar && <MovingCar />}
         </TripMap>
       }
       topControls={

@@ -2,6 +2,7 @@ import { useTranslation } from 'react-i18next';
 import AppText from '../../components/AppText';
 import Button from '../../components/Button';
 import LocationHint from '../../components/LocationHint';
+import Row from '../../components/Row';
 import useAsk from '../../hooks/useAsk';
 import { sendMyLocation, sendPin } from '../../services/chat.service';
 import { useChatActivity } from '../../stores/chat';
@@ -10,14 +11,15 @@ import { confirm } from '../../stores/dialog';
 import { canLocate, useLocation, useLocationAccess } from '../../stores/location';
 import { useIsDriver } from '../../stores/session';
 
-/** The one-tap button, with its hints. */
-export default function SendLocation({ order, kind }) {
+/** The one-tap button, with its hints. `beside` is another control on its row. */
+export default function SendLocation({ order, secondary, beside }) {
   const { t } = useTranslation();
   const ask = useAsk();
   const online = useOnline();
   const isDriver = useIsDriver();
   const access = useLocationAccess();
   const locating = useChatActivity((activity) => activity.locating);
+  const isMain = !secondary && order.status !== 'in_progress';
 
   async function offerPin() {
     const question = {
@@ -38,15 +40,19 @@ export default function SendLocation({ order, kind }) {
 
   return (
     <>
-      <Button
-        testID="send-location"
-        kind={kind}
-        icon="navigate"
-        label={t('chat.sendLocation')}
-        busy={locating}
-        disabled={!online || !canLocate(access)}
-        onPress={async () => (await sendMyLocation()) === 'no_fix' && offerPin()}
-      />
+      <Row>
+        <Button
+          grow
+          testID="send-location"
+          kind={isMain ? 'primary' : 'outline'}
+          icon="navigate"
+          label={t('chat.sendLocation')}
+          busy={locating}
+          disabled={!online || !canLocate(access)}
+          onPress={async () => (await sendMyLocation()) === 'no_fix' && offerPin()}
+        />
+        {beside}
+      </Row>
       <LocationHint />
       {order.forOther && !isDriver && (
         <AppText size="caption" tone="muted" centred>

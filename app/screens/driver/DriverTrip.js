@@ -1,45 +1,29 @@
-import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
-import { placesAhead } from '../../../rules/order-states';
 import AppText from '../../components/AppText';
 import Hint from '../../components/Hint';
 import RideMap from '../../components/map/RideMap';
 import MapScreen from '../../components/MapScreen';
-import RoundAction from '../../components/RoundAction';
 import Row from '../../components/Row';
 import Stack from '../../components/Stack';
 import Tag from '../../components/Tag';
 import RouteCard from '../../components/trip/RouteCard';
 import WishChips from '../../components/trip/WishChips';
-import { formatCoordinates, formatTrip } from '../../locales/format';
-import { openInNavigator } from '../../services/otherApps';
-import { useTheirPoint } from '../../stores/chat';
+import { formatTrip } from '../../locales/format';
 import ChatAction from '../chat/ChatAction';
 import LocationDelivery from '../chat/LocationDelivery';
 import SendLocation from '../chat/SendLocation';
+import AlertsWarning from '../meeting/AlertsWarning';
+import CallButton from '../meeting/CallButton';
+import NavigatorAction from '../meeting/NavigatorAction';
+import PassengerWhereabouts from '../meeting/PassengerWhereabouts';
+import WaitingTimer from '../meeting/WaitingTimer';
+import WayToPassenger from '../meeting/WayToPassenger';
 import OtherTabsButton from '../ride/OtherTabsButton';
 import RiderHint from '../ride/RiderHint';
 import BackOutAction from './BackOutAction';
 import CashToCollect from './CashToCollect';
 import NextStepButton from './NextStepButton';
-
-function TheirPointHint({ forOther }) {
-  const { t } = useTranslation();
-  const navigation = useNavigation();
-  const point = useTheirPoint();
-  if (!point) return null;
-  return (
-    <Hint
-      icon="person"
-      text={t(forOther ? 'driver.ordererIsAt' : 'driver.passengerIsAt', {
-        label: point.label ?? formatCoordinates(point),
-      })}
-      action={t('common.open')}
-      onPress={() => navigation.navigate('PointOnMap', { point })}
-    />
-  );
-}
 
 export default function DriverTrip({ order }) {
   const { t } = useTranslation();
@@ -48,23 +32,28 @@ export default function DriverTrip({ order }) {
     <MapScreen
       testID="screen-DriverTrip"
       map={<RideMap order={order} />}
-      topControls={<OtherTabsButton />}
-      mapControl={<LocationDelivery />}
+      topControls={
+        <>
+          <OtherTabsButton />
+          <AlertsWarning />
+        </>
+      }
       footer={
         <>
           <Row gap="xxs">
             <ChatAction />
-            <RoundAction
-              icon="map"
-              label={t('driver.navigator')}
-              onPress={() => openInNavigator(placesAhead(order)[0])}
-            />
+            <CallButton labelled order={order} />
+            <NavigatorAction order={order} />
             <BackOutAction order={order} />
           </Row>
           <NextStepButton order={order} />
         </>
       }
     >
+      {order.status === 'assigned' && <WayToPassenger order={order} />}
+      {order.status === 'arrived' && <WaitingTimer order={order} />}
+      {!aboard && order.pickupNote ? <Hint icon="enter" text={order.pickupNote} /> : null}
+      {!aboard && <PassengerWhereabouts order={order} />}
       <Row spread style={styles.heading}>
         <Stack grow>
           <CashToCollect order={order} size="title" />
@@ -76,11 +65,11 @@ export default function DriverTrip({ order }) {
           </AppText>
         </Stack>
       </Row>
-      {!aboard && <TheirPointHint forOther={order.forOther} />}
       <RiderHint forOther={order.forOther} />
       <RouteCard trip={order} summary={formatTrip(order)} />
       <WishChips wishes={order.wishes} />
-      {!aboard && <SendLocation order={order} kind="outline" />}
+      {!aboard && <SendLocation order={order} secondary />}
+      {!aboard && <LocationDelivery order={order} />}
     </MapScreen>
   );
 }

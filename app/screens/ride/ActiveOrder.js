@@ -12,8 +12,15 @@ import RouteCard from '../../components/trip/RouteCard';
 import useServerNow from '../../hooks/useServerNow';
 import { formatCountdown, formatMoney, formatTrip } from '../../locales/format';
 import { reopenOnHome, useRetryOrder } from '../../services/orders.service';
-import LocationDelivery from '../chat/LocationDelivery';
+import LocationDelivery, { useSentPoint } from '../chat/LocationDelivery';
 import SendLocation from '../chat/SendLocation';
+import CarShortage from '../dispatch/CarShortage';
+import AlertsWarning from '../meeting/AlertsWarning';
+import CallButton from '../meeting/CallButton';
+import CarFinder, { useIsCarNear } from '../meeting/CarFinder';
+import PhoneQuestion from '../meeting/PhoneQuestion';
+import WaitingTimer from '../meeting/WaitingTimer';
+import DisputeAction from '../wallet/DisputeAction';
 import FareSummary from './FareSummary';
 import OrderActions from './OrderActions';
 import OrderHeadline from './OrderHeadline';
@@ -52,6 +59,24 @@ function NoDrivers({ order }) {
   );
 }
 
+/** The car, and the ways to find it and its driver. */
+function TheCar({ order }) {
+  const isNear = useIsCarNear(order);
+  const hasSentPoint = Boolean(useSentPoint());
+  return (
+    <>
+      {order.status === 'arrived' && <WaitingTimer order={order} />}
+      <DriverRow driver={order.driver} withPlate={!isNear} />
+      {isNear && <CarFinder order={order} />}
+      <SilentCarHint order={order} />
+      <RiderHint {...order} />
+      <PhoneQuestion order={order} hidden={isNear || hasSentPoint} />
+      <LocationDelivery order={order} />
+      <SendLocation order={order} beside={<CallButton order={order} />} />
+    </>
+  );
+}
+
 /** An order from the search for a driver to the end of the trip. */
 export default function ActiveOrder({ order }) {
   const driven = hasDriver(order.status);
@@ -60,20 +85,23 @@ export default function ActiveOrder({ order }) {
     <MapScreen
       testID="screen-ActiveOrder"
       map={driven ? <RideMap order={order} /> : <TripMap trip={order} route={order.route} />}
-      topControls={<OtherTabsButton />}
-      mapControl={driven && <LocationDelivery />}
+      topControls={
+        <>
+          <OtherTabsButton />
+          {!failed && <AlertsWarning />}
+        </>
+      }
     >
       <OrderHeadline order={order} />
       {order.status === 'searching' && <SearchProgress order={order} />}
+      {order.status === 'searching' && <CarShortage order={order} />}
       {driven ? (
-        <>
-          <DriverRow driver={order.driver} />
-          <SilentCarHint order={order} />
-          <RiderHint {...order} />
-          <SendLocation order={order} />
-        </>
+        <TheCar order={order} />
       ) : (
-        <RouteCard trip={order} summary={formatTrip(order)} />
+        <>
+          <RouteCard trip={order} summary={formatTrip(order)} />
+          <PhoneQuestion order={order} />
+        </>
       )}
       {failed ? (
         <NoDrivers order={order} />
@@ -81,6 +109,7 @@ export default function ActiveOrder({ order }) {
         <>
           <OrderActions order={order} />
           <FareSummary order={order} />
+          <DisputeAction order={order} />
         </>
       )}
     </MapScreen>

@@ -1,21 +1,19 @@
 import { useTranslation } from 'react-i18next';
-import { DRIVER_FIX_STALE_MS, DRIVER_SILENT_MS } from '../../../rules/limits';
+import { DRIVER_SILENT_MS } from '../../../rules/limits';
 import { allows } from '../../../rules/order-states';
 import Hint from '../../components/Hint';
-import useServerNow from '../../hooks/useServerNow';
 import { formatMinutes } from '../../locales/format';
 import { useReplaceDriver } from '../../services/orders.service';
-import { useCar } from '../../stores/car';
 import { useConnection } from '../../stores/connection';
+import useCarSilence from '../meeting/useCarSilence';
 
 /** Says when the car's position is old, and offers another driver once it is very old. */
 export default function SilentCarHint({ order }) {
   const { t } = useTranslation();
-  const seenAt = useCar(({ fix }) => fix?.seenAt) ?? Date.parse(order.assignedAt);
-  const silence = useServerNow(5000) - seenAt;
+  const silence = useCarSilence(order);
   const live = useConnection((connection) => connection.live);
   const replace = useReplaceDriver(order);
-  if (silence < DRIVER_FIX_STALE_MS) return null;
+  if (!silence) return null;
 
   // While this phone has no connection, an old position is not the driver's fault.
   const mayReplace = live && silence >= DRIVER_SILENT_MS && allows(order.status, 'replaceDriver');

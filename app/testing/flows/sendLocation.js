@@ -43,10 +43,14 @@ describe('"Send my location"', () => {
     expect(thumbnail.type).toBe('MapView');
     expect(thumbnail.props).toMatchObject({
       scrollEnabled: false,
-      ...(isAndroid
-        ? { liteMode: true, initialCamera: { center: coordinateOf(gate) } }
-        : { region: coordinateOf(gate) }),
+      region: coordinateOf(gate),
+      mapType: isAndroid ? 'none' : 'standard',
     });
+
+    expect(thumbnail.props.liteMode).toBeUndefined();
+    await eventually(() =>
+      expect(thumbnail.findByType('UrlTile').props.urlTemplate).toContain(phone.serverUrl),
+    );
 
     await tap('location-message');
     expect((await byId('map-shared-point')).props.coordinate).toEqual(coordinateOf(gate));

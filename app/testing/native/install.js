@@ -1,6 +1,8 @@
 // Fakes for native modules. Nothing else is faked.
 import { useEffect } from 'react';
 import { AppState, Linking, View } from 'react-native';
+import { SOUNDS } from '../../../rules/sounds';
+import { audio, notificationModules } from './alerts';
 import { location, taskManager } from './location';
 import { maps } from './maps';
 import { phone } from './phone';
@@ -12,11 +14,15 @@ globalThis.IS_REACT_ACT_ENVIRONMENT = false;
 delete Intl.PluralRules; // As on Hermes.
 AppState.addEventListener = (event, listener) => phone.listen(`app:${event}`, listener);
 Linking.openURL.mockResolvedValue();
+Linking.getInitialURL.mockResolvedValue(null);
+Linking.addEventListener = (event, listener) => phone.listen(`link:${event}`, listener);
 
 const asDefault = (value) => ({ __esModule: true, default: value });
 const SCREEN = { x: 0, y: 0, width: 390, height: 844 };
 
 const STAND_INS = {
+  'expo/src/environment/ExpoGo': { isRunningInExpoGo: () => false },
+  'expo-audio': audio,
   'expo-location': location,
   'expo-task-manager': taskManager,
   'react-native-maps': maps,
@@ -59,6 +65,17 @@ const STAND_INS = {
   '@gorhom/bottom-sheet': { __esModule: true, ...require('@gorhom/bottom-sheet/mock') },
 };
 for (const [name, standIn] of Object.entries(STAND_INS)) jest.doMock(name, () => standIn);
+
+for (const sound of SOUNDS) jest.doMock(`../../assets/sounds/${sound}.wav`, () => sound);
+for (const [name, standIn] of Object.entries(notificationModules)) {
+  jest.doMock(`expo-notifications/build/${name}`, () => asDefault(standIn));
+}
+// Loaded once, and not again at each launch of the app.
+let notifications;
+jest.doMock(
+  'expo-notifications',
+  () => (notifications ??= jest.requireActual('expo-notifications')),
+);
 
 jest.doMock(
   'react-native-safe-area-context',

@@ -24,6 +24,14 @@ export const phone = {
       lastKnownFix: null,
       satelliteClockLeadMs: 0,
       task: null,
+      /** `granted`, `unasked` or `blocked`. */
+      notificationPermission: 'granted',
+      answerToNotificationPrompt: 'granted',
+      notificationPrompts: 0,
+      channels: new Map(),
+      notifications: new Map(),
+      players: [],
+      pushCalls: [],
     });
   },
 

@@ -1,0 +1,152 @@
+export default {
+  meeting: {
+    comesHere: {
+      uz: 'Haydovchi shu yerga keladi.',
+      ru: 'Водитель подъедет сюда.',
+      en: 'The driver will come here.',
+    },
+    comesToEarlierPoint: {
+      uz: 'Haydovchi bayroqcha turgan joyga keladi.',
+      ru: 'Водитель подъедет к флажку на карте.',
+      en: 'The driver will come to the flag on the map.',
+    },
+    comesToPickup: {
+      uz: 'Chaqiruv joyi oʻzgarmadi.',
+      ru: 'Место подачи прежнее.',
+      en: 'The pickup stays as it was.',
+    },
+    walking: { uz: 'Yurib ketyapsizmi?', ru: 'Идёте к машине?', en: 'Walking to the car?' },
+    keepSharing: { uz: 'Jonli ulashish', ru: 'Транслировать', en: 'Keep sharing' },
+    sharing: {
+      uz: 'Safar boshlanguncha haydovchi sizni xaritada koʻradi.',
+      ru: 'Водитель видит вас на карте до начала поездки.',
+      en: 'The driver sees you on the map until the trip starts.',
+    },
+    stopSharing: { uz: 'Toʻxtatish', ru: 'Выключить', en: 'Stop' },
+    beside: { uz: 'yoningizda', ru: 'рядом', en: 'beside you' },
+    direction: {
+      n: { uz: 'shimolda', ru: 'север', en: 'north' },
+      ne: { uz: 'shimoli-sharq', ru: 'северо-восток', en: 'north-east' },
+      e: { uz: 'sharqda', ru: 'восток', en: 'east' },
+      se: { uz: 'janubi-sharq', ru: 'юго-восток', en: 'south-east' },
+      s: { uz: 'janubda', ru: 'юг', en: 'south' },
+      sw: { uz: 'janubi-gʻarb', ru: 'юго-запад', en: 'south-west' },
+      w: { uz: 'gʻarbda', ru: 'запад', en: 'west' },
+      nw: { uz: 'shimoli-gʻarb', ru: 'северо-запад', en: 'north-west' },
+    },
+    waiting: { uz: 'Kutish {{time}}', ru: 'Ожидание {{time}}', en: 'Waiting {{time}}' },
+    carMayLeaveIn: {
+      uz: '{{time}} dan soʻng ketishi mumkin',
+      ru: 'может уехать через {{time}}',
+      en: 'the car may leave in {{time}}',
+    },
+    carMayLeave: {
+      uz: 'mashina ketishi mumkin',
+      ru: 'машина может уехать',
+      en: 'the car may leave now',
+    },
+    youMayLeaveIn: {
+      uz: '{{time}} dan soʻng keta olasiz',
+      ru: 'уехать можно через {{time}}',
+      en: 'you may leave in {{time}}',
+    },
+    youMayLeave: { uz: 'ketishingiz mumkin', ru: 'можно уезжать', en: 'you may leave now' },
+    noShowText: {
+      uz: 'Yoʻlovchiga uni kutganingiz va topmaganingiz aytiladi.',
+      ru: 'Пассажир узнает, что вы ждали и не дождались.',
+      en: 'The passenger will be told that you waited and they did not come.',
+    },
+    keepWaiting: { uz: 'Yana kutish', ru: 'Подождать ещё', en: 'Keep waiting' },
+    toPickup: {
+      uz: 'Chaqiruv joyigacha {{distance}}, {{time}}',
+      ru: 'До подачи {{distance}}, {{time}}',
+      en: '{{distance}}, {{time}} to the pickup',
+    },
+    toMeetingPoint: {
+      uz: 'Uchrashuvgacha {{distance}}, {{time}}',
+      ru: 'До места встречи {{distance}}, {{time}}',
+      en: '{{distance}}, {{time}} to the meeting point',
+    },
+    navigatorLeadsThere: {
+      uz: 'Navigator shu yerga olib boradi.',
+      ru: 'Навигатор ведёт сюда.',
+      en: 'Navigator leads there.',
+    },
+    passengersPoint: {
+      uz: 'Yoʻlovchi yuborgan joy: {{label}}',
+      ru: 'Точка от пассажира: {{label}}',
+      en: 'Sent by the passenger: {{label}}',
+    },
+    liveFromCar: {
+      uz: 'Yoʻlovchi sizdan {{distance}} narida',
+      ru: 'Пассажир в {{distance}} от вас',
+      en: 'The passenger is {{distance}} from you',
+    },
+    liveFromPoint: {
+      uz: 'Yoʻlovchi uchrashuv joyidan {{distance}} narida',
+      ru: 'Пассажир в {{distance}} от места встречи',
+      en: 'The passenger is {{distance}} from where you meet',
+    },
+    seconds: { uz: '{{seconds}} s', ru: '{{seconds}} с', en: '{{seconds}} s' },
+    ago: { uz: '{{time}} oldin', ru: '{{time}} назад', en: '{{time}} ago' },
+  },
+  contact: {
+    call: { uz: 'Aloqa', ru: 'Звонок', en: 'Call or ring' },
+    reachDriver: {
+      uz: 'Haydovchi bilan bogʻlanish',
+      ru: 'Связаться с водителем',
+      en: 'Reach the driver',
+    },
+    reachPassenger: {
+      uz: 'Yoʻlovchi bilan bogʻlanish',
+      ru: 'Связаться с пассажиром',
+      en: 'Reach the passenger',
+    },
+    callNumber: { uz: 'Qoʻngʻiroq: {{phone}}', ru: 'Позвонить: {{phone}}', en: 'Call {{phone}}' },
+    ring: { uz: 'Ilovasiga signal berish', ru: 'Подать сигнал в приложении', en: 'Ring their app' },
+    numberHidden: {
+      uz: 'Raqam yashirilgan. Ilova ochiq boʻlsa, signal baland eshitiladi.',
+      ru: 'Номер скрыт. Если приложение запущено, сигнал прозвучит громко.',
+      en: 'The number is hidden. If their app is running, it will ring loudly.',
+    },
+    rang: { uz: 'Signal yuborildi', ru: 'Сигнал отправлен', en: 'The ring was sent' },
+    driverRings: {
+      uz: 'Haydovchi sizni qidiryapti',
+      ru: 'Водитель ищет вас',
+      en: 'The driver is looking for you',
+    },
+    passengerRings: {
+      uz: 'Yoʻlovchi sizni qidiryapti',
+      ru: 'Пассажир ищет вас',
+      en: 'The passenger is looking for you',
+    },
+    question: {
+      uz: 'Buyurtma paytida haydovchilar raqamingizni koʻrsinmi?',
+      ru: 'Показывать водителям ваш номер на время заказа?',
+      en: 'Show drivers your number during an order?',
+    },
+    keepHidden: {
+      uz: 'Raqam yashirin qolsin',
+      ru: 'Не показывать номер',
+      en: 'Keep my number hidden',
+    },
+    phoneToDrivers: {
+      uz: 'Haydovchi raqamimni koʻradi',
+      ru: 'Водитель видит мой номер',
+      en: 'The driver sees my number',
+    },
+    phoneToPassengers: {
+      uz: 'Yoʻlovchi raqamimni koʻradi',
+      ru: 'Пассажир видит мой номер',
+      en: 'The passenger sees my number',
+    },
+    onlyDuringOrder: {
+      uz: 'Faqat buyurtma paytida',
+      ru: 'Только на время заказа',
+      en: 'Only during the order',
+    },
+    no: { uz: 'Yoʻq', ru: 'Нет', en: 'No' },
+    exceptLady: { uz: '«Ayollar»dan tashqari', ru: 'Кроме «Леди»', en: 'Except on Lady' },
+    yes: { uz: 'Ha', ru: 'Да', en: 'Yes' },
+  },
+};

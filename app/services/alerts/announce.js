@@ -1,0 +1,75 @@
+// Gets the user's attention: in the app when it is in front, and else through the system.
+import { Vibration } from 'react-native';
+import { SOUNDS } from '../../../rules/sounds';
+import { useAlerts } from '../../stores/alerts';
+import { showNotice } from '../../stores/notice';
+import { checkNotifications } from './access';
+import { isInFront, onFrontChange } from './appFront';
+import { goHome, openChat } from '../navigation';
+import { pushGateway } from '../pushGateway';
+import { play, prepareSpeaker, SOUNDS_WHEN_HIDDEN } from './speaker';
+import { dismissNotification, onNotificationTap, postNotification } from './systemNotifications';
+
+export function vibrate() {
+  // A browser refuses, with an error in its console, until the page has been touched.
+  if (globalThis.navigator?.userActivation?.hasBeenActive === false) return;
+  Vibration.vibrate();
+}
+
+const posted = new Set();
+
+function dismiss(sound) {
+  if (posted.delete(sound)) dismissNotification(sound).catch(() => {});
+}
+
+/** Resolves with whether the notification is shown, and may sound. */
+async function notify(message) {
+  const { notifications } = useAlerts.getState();
+  if (notifications !== 'granted' && notifications !== 'muted') return false;
+  posted.add(message.sound);
+  return postNotification(message).then(
+    () => notifications === 'granted',
+    () => false,
+  );
+}
+
+/** Gives `stop()`, and `noticed`: a promise of whether the user could see or hear it. */
+export function startAlert(message, options) {
+  const inFront = isInFront();
+  const stopSound = inFront || SOUNDS_WHEN_HIDDEN ? play(message.sound, options) : null;
+  const notified = !inFront && notify(message);
+  vibrate();
+  return {
+    noticed: Promise.resolve(inFront || Boolean(stopSound) || notified),
+    stop() {
+      stopSound?.();
+      Promise.resolve(notified).then(() => dismiss(message.sound));
+    },
+  };
+}
+
+const openScreen = (screen) => (screen === 'Chat' ? openChat() : goHome());
+
+/** `onScreen` means that a screen already shows the news, so it needs no notice. */
+function announce(message) {
+  const { text, icon = 'notifications', screen, onScreen } = message;
+  if (!onScreen) showNotice({ icon, text, onPress: screen && (() => openScreen(screen)) });
+  return startAlert(message).noticed;
+}
+
+function onReturn(inFront) {
+  if (!inFront) return;
+  SOUNDS.forEach(dismiss);
+  // The user may come back from Settings.
+  if (useAlerts.getState().notifications !== 'unknown') checkNotifications();
+}
+
+export function startAlerts() {
+  const stops = [
+    prepareSpeaker(),
+    pushGateway.onMessage(announce),
+    onNotificationTap(openScreen),
+    onFrontChange(onReturn),
+  ];
+  return () => stops.forEach((stop) => stop());
+}

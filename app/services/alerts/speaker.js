@@ -1,0 +1,38 @@
+// Plays the app's sounds on a phone. speaker.web.js does it in a browser.
+import { createAudioPlayer, setAudioModeAsync } from 'expo-audio';
+import once from 'lodash/once';
+
+const FILES = {
+  offer: require('../../assets/sounds/offer.wav'),
+  ring: require('../../assets/sounds/ring.wav'),
+  arrival: require('../../assets/sounds/arrival.wav'),
+  message: require('../../assets/sounds/message.wav'),
+  success: require('../../assets/sounds/success.wav'),
+  warning: require('../../assets/sounds/warning.wav'),
+};
+
+/** Behind another app, a phone sounds through its notifications, whose volume the user has set. */
+export const SOUNDS_WHEN_HIDDEN = false;
+
+export function prepareSpeaker() {
+  // A navigator's voice or music goes on, more quietly.
+  setAudioModeAsync({ playsInSilentMode: true, interruptionMode: 'duckOthers' }).catch(() => {});
+  return () => {};
+}
+
+/**
+ * Returns a function that stops the sound. Each sound has its own player, because Android starts a
+ * paused one again when the app returns to the front.
+ */
+export function play(sound, { loop = false } = {}) {
+  const player = createAudioPlayer(FILES[sound]);
+  const stop = once(() => {
+    player.pause();
+    player.remove();
+    player.release();
+  });
+  player.loop = loop;
+  if (!loop) player.addListener('playbackStatusUpdate', (status) => status.didJustFinish && stop());
+  player.play();
+  return stop;
+}
