@@ -14,7 +14,7 @@ export function makeTrack(pairs) {
   return { points, marks, metres: marks[marks.length - 1] };
 }
 
-function segmentAt({ marks }, metres) {
+export function segmentAt({ marks }, metres) {
   let index = 0;
   while (index < marks.length - 2 && marks[index + 1] <= metres) index++;
   return index;
@@ -34,17 +34,17 @@ export function pointOnTrack(track, metres) {
  * The metres driven at which the track passes `point`, or null when it does not. It takes the
  * first pass after `fromMetres`, because a route may use one street twice.
  */
-export function locateOnTrack(track, point, fromMetres = 0, withinMetres = OFF_TRACK_M) {
+export function locateOnTrack(track, point, fromMetres = 0) {
   const { points, marks } = track;
   let best = null;
-  let bestGap = withinMetres;
+  let bestGap = OFF_TRACK_M;
   for (let i = segmentAt(track, fromMetres); i < points.length - 1; i++) {
     const share = closestShare(point, points[i], points[i + 1]);
     const gap = metresBetween(point, pointBetween(points[i], points[i + 1], share));
     if (gap < bestGap) {
       bestGap = gap;
       best = marks[i] + share * (marks[i + 1] - marks[i]);
-    } else if (best !== null && gap > withinMetres) break;
+    } else if (best !== null && gap > OFF_TRACK_M) break;
   }
   return best;
 }

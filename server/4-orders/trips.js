@@ -13,7 +13,7 @@ import { readOrder } from './queries.js';
 import { priceShortened, settle } from './settlement.js';
 
 const LONGEST_TRIP_MS = 3 * HOUR;
-/** A trip that ends this near its destination has not ended early. */
+/** A trip that ends this near its destination, for the agreed fare, has not ended early. */
 const AT_DESTINATION_M = 100;
 
 /** What the driver does with an order, from Arrived to Finish. */
@@ -55,7 +55,6 @@ export function createTrips({
       fare: order.fareEstimate,
       fields: { stopsVisited, trail },
     };
-    if (stopsLeft === 0 && metresLeft <= AT_DESTINATION_M) return ending;
 
     const label = places.labelAt(car, DEFAULT_LANGUAGE) ?? '';
     const endedEarlyAt = { label, lat: car.lat, lng: car.lng };
@@ -67,7 +66,11 @@ export function createTrips({
       { ...order, endedEarlyAt },
       route && tripAlong(route),
     );
-    return { ...ending, fare, fields: { ...ending.fields, ...trip, endedEarlyAt } };
+    const isThere =
+      stopsLeft === 0 && metresLeft <= AT_DESTINATION_M && fare === order.fareEstimate;
+    return isThere
+      ? ending
+      : { ...ending, fare, fields: { ...ending.fields, ...trip, endedEarlyAt } };
   }
 
   const isOverdue = (order) =>

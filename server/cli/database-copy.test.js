@@ -77,7 +77,9 @@ test('a cut-off, foreign or newer file is not restored, and the database stays',
 async function contentsOf({ sql }) {
   const contents = {};
   for (const table of TABLES) {
-    contents[table] = (await sql(`SELECT * FROM ${table}`)).map(JSON.stringify).sort();
+    contents[table] = (await sql(`SELECT * FROM ${table}`))
+      .map(({ lastEntrySeq, ...row }) => JSON.stringify(row))
+      .sort();
   }
   return contents;
 }
@@ -95,6 +97,16 @@ async function liveALittle(server) {
   await passenger.post('/templates', { ...server.orderRequest(), name: 'Uy' });
   const { id } = await server.ride(passenger, driver, { until: 'in_progress', payment: 'bonuses' });
   await passenger.emit('chat:send', { orderId: id, type: 'location', lat: 41.123456789, lng: 69 });
+  for (const rows of [
+    `places (name, lat, lng) VALUES ('Uy', 41.5, 69.25)`,
+    `missed_searches VALUES ('2040-01-01', 'uy', 1)`,
+    `ridden_phones VALUES ('hash')`,
+    `blocked_phones VALUES ('hash')`,
+    `cancel_streaks VALUES ('${friend.id}', '[]', 2, '2040-01-01T00:00:00.000Z')`,
+    `unseen_arrivals VALUES ('${done.id}', 3, null)`,
+  ]) {
+    await server.sql(`INSERT INTO ${rows}`);
+  }
   await server.tick();
   return { passenger, driver, id };
 }

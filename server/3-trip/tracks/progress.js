@@ -1,8 +1,8 @@
 // Follows a car along its order's route, one believed fix at a time. A mark is a distance along
 // the route, in metres.
 import { canFollow, reachBetween } from '../../../rules/belief.js';
-import { metresBetween } from '../../../rules/geo.js';
-import { locateOnTrack, OFF_TRACK_M } from '../../../rules/track.js';
+import { closestShare, headingBetween, metresBetween, pointBetween } from '../../../rules/geo.js';
+import { OFF_TRACK_M, segmentAt } from '../../../rules/track.js';
 
 const STOP_REACHED_M = 100;
 /** A route can come close to a stop long before it turns to reach it. */
@@ -15,6 +15,30 @@ const GAP = { ms: 15_000, metres: 150 };
 const FOLLOWED_M = 100;
 /** Of the top speed, the share that a car can average through a town. */
 const TOWN_SHARE = 0.45;
+
+/** A route can use one street twice. These say, in metres, how much worse a match on it is. */
+const COST = { wrongWay: 50, ofUnexpectedMetre: 0.02 };
+/** Over a shorter move, two fixes do not show which way the car faces. */
+const HEADING_FROM_M = 25;
+
+const areOpposite = (a, b) => Math.abs(((a - b + 540) % 360) - 180) > 90;
+
+/** The mark between `from` and `to` that fits a fix best, or null when the route is not near it. */
+function bestMark({ points, marks }, fix, { from, to, expected, heading }) {
+  let best = { mark: null, cost: Infinity };
+  for (let i = segmentAt({ marks }, from); i < points.length - 1 && marks[i] <= to; i++) {
+    const [a, b, length] = [points[i], points[i + 1], marks[i + 1] - marks[i]];
+    if (length === 0) continue;
+    const mark = Math.min(to, Math.max(from, marks[i] + closestShare(fix, a, b) * length));
+    const gap = metresBetween(fix, pointBetween(a, b, (mark - marks[i]) / length));
+    if (gap > OFF_TRACK_M + fix.accuracy) continue;
+    const isWrongWay = heading !== null && areOpposite(heading, headingBetween(a, b));
+    const cost =
+      gap + Math.abs(mark - expected) * COST.ofUnexpectedMetre + (isWrongWay ? COST.wrongWay : 0);
+    if (cost < best.cost) best = { mark, cost };
+  }
+  return best.mark;
+}
 
 export const hasGap = (a, b) => b.at - a.at >= GAP.ms || metresBetween(a, b) >= GAP.metres;
 
@@ -77,10 +101,14 @@ export class Progress {
   }
 
   #locate(fix, hasJumped) {
-    const from = Math.max(this.#plan.start.mark, this.furthest - LOOK_BACK_M);
-    const mark = locateOnTrack(this.#plan.track, fix, from, OFF_TRACK_M + fix.accuracy);
-    const reach = reachBetween(this.#anchor, fix, this.#topSpeed);
-    return mark !== null && (hasJumped || mark - this.#anchor.mark <= reach) ? mark : null;
+    const [last, anchor] = [this.#last, this.#anchor];
+    const hasMoved = !hasGap(last, fix) && metresBetween(last, fix) > HEADING_FROM_M + fix.accuracy;
+    return bestMark(this.#plan.track, fix, {
+      from: Math.max(this.#plan.start.mark, this.furthest - LOOK_BACK_M),
+      to: hasJumped ? Infinity : anchor.mark + reachBetween(anchor, fix, this.#topSpeed),
+      expected: anchor.mark + metresBetween(anchor, fix),
+      heading: fix.heading ?? (hasMoved ? headingBetween(last, fix) : null),
+    });
   }
 
   #hasPassed(stop, fix, mark, hasJumped) {
