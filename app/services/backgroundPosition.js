@@ -4,7 +4,7 @@ import i18n from 'i18next';
 import { AppState } from 'react-native';
 import { DRIVER_FIX_EVERY_MS } from '../../rules/limits';
 import { colors } from '../constants/theme';
-import { api } from './api';
+import { postFixes } from './carReports';
 import { toFix } from './position';
 
 const TASK = 'driver-position';
@@ -43,10 +43,8 @@ TaskManager.defineTask(TASK, async ({ data }) => {
   // The system keeps the task of an app that was killed, also once its driver is off duty.
   if (!wanted) return startOrStopTask();
   // In the foreground the socket sends positions. In the background it may be closed, so use REST.
-  const position = data?.locations?.at(-1);
-  if (!position || AppState.currentState === 'active') return;
-  const { lat, lng, heading } = toFix(position);
-  await api.post('/driver/location', { lat, lng, heading }).catch(() => {}); // The next comes soon.
+  if (AppState.currentState === 'active') return;
+  await postFixes(data?.locations?.map(toFix) ?? []);
 });
 
 /** Sends a driver's positions from the background. It needs only the in-use permission. */

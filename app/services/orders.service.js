@@ -4,6 +4,7 @@ import { isActive, placesAhead } from '../../rules/order-states';
 import { CANCEL_REASONS } from '../../rules/vocabulary';
 import { currentOrder, dismissOrder, receiveOrder } from '../stores/order';
 import { planLike } from '../stores/plan';
+import { useSession } from '../stores/session';
 import { api, pagedList } from './api';
 import { refresh } from './queryClient';
 import useWrite from './useWrite';
@@ -35,6 +36,15 @@ export const useApproach = (order, enabled) =>
     gcTime: 0,
   });
 
+const LOST_ORDER = {
+  status: 'searching',
+  driverId: null,
+  driver: null,
+  passengerName: null,
+  passengerPhone: null,
+  forOther: null,
+};
+
 /** Fetches what the socket may have missed: a new order, a change, or the end of the last one. */
 export async function syncOrder() {
   const { order } = await api.get('/orders/active');
@@ -45,7 +55,10 @@ export async function syncOrder() {
     receiveOrder(await api.get(`/orders/${shown.id}`));
   } catch (error) {
     if (error.code !== 'not_found') throw error;
-    if (currentOrder() === shown) dismissOrder(); // It went to another driver.
+    if (currentOrder() !== shown) return;
+    if (useSession.getState().role !== 'driver') return dismissOrder();
+    // This driver lost the order while offline, and the server no longer shows it to them.
+    receiveOrder({ ...shown, ...LOST_ORDER, version: shown.version + 1 });
   }
 }
 
@@ -64,7 +77,7 @@ export async function showOrderFrom(request) {
   }
 }
 
-const postStep = (order, step, body = {}) =>
+export const postStep = (order, step, body = {}) =>
   showOrderFrom(api.post(`/orders/${order.id}/${step}`, body));
 
 export const useChangePayment = (order) =>
@@ -75,9 +88,6 @@ export const useCancelOrder = (order) => useWrite(() => postStep(order, 'cancel'
 export const useRetryOrder = (order) => useWrite(() => postStep(order, 'retry'));
 
 export const useReplaceDriver = (order) => useWrite(() => postStep(order, 'replace-driver'));
-
-/** The driver's `run({ step, here })`: arrive, start or finish. `here` ends the trip early. */
-export const useTripStep = (order) => useWrite(({ step, here }) => postStep(order, step, { here }));
 
 /** The driver's `run({ noShow })`. A no-show cancels the order. Otherwise another driver gets it. */
 export const useBackOut = (order) =>

@@ -14,6 +14,7 @@ import ride from './ride.js';
 import search from './search.js';
 import settings from './settings.js';
 import trip from './trip.js';
+import tripSteps from './tripSteps.js';
 import wallet from './wallet.js';
 
 export const TOPICS = [
@@ -30,6 +31,7 @@ export const TOPICS = [
   search,
   settings,
   trip,
+  tripSteps,
   wallet,
 ];
 

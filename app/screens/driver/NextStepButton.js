@@ -1,60 +1,109 @@
 import { useRef } from 'react';
 import { useTranslation } from 'react-i18next';
-import { metresBetween } from '../../../rules/geo';
+import { stopsAhead } from '../../../rules/order-states';
 import Button from '../../components/Button';
-import { formatDistance } from '../../locales/format';
-import { useTripStep } from '../../services/orders.service';
-import { useCar } from '../../stores/car';
-import { choose } from '../../stores/dialog';
+import Row from '../../components/Row';
+import { formatDistance, formatMoney } from '../../locales/format';
+import { useMarkStop, useTripStep } from '../../services/trip.service';
+import { choose, confirm } from '../../stores/dialog';
 
-const FAR_M = 300;
 /** A second tap this soon was meant for the step that has just been done. */
 const DOUBLE_TAP_MS = 700;
+const STEPS = { assigned: 'arrive', arrived: 'start', in_progress: 'finish' };
 
-const STEPS = {
-  assigned: { step: 'arrive', place: 'pickup', choices: { 'driver.arriveAnyway': {} } },
-  arrived: { step: 'start' },
-  in_progress: {
-    step: 'finish',
-    place: 'destination',
-    choices: { 'driver.finishHere': { here: true }, 'driver.finishAtFullFare': {} },
-  },
-};
+const questionsFor = (t, order) => ({
+  aboutArriving: (metres) =>
+    confirm({
+      title: t('driver.farFrom.pickup', { distance: formatDistance(metres) }),
+      text: t('driver.farFromText.pickup'),
+      label: t('driver.arriveAnyway'),
+      dismissLabel: t('driver.keepDriving'),
+    }),
 
-/** Arrived, then Start, then Finish. It asks first when the car is far from the place. */
-export default function NextStepButton({ order }) {
+  // With no position that the server trusts, the agreed fare is the only one.
+  aboutFinishingUnseen: () =>
+    choose({
+      title: t('driver.noPosition'),
+      text: t('driver.noPositionText', { agreed: formatMoney(order.fareEstimate) }),
+      choices: [{ label: t('driver.finishAtFullFare'), value: { here: false } }],
+      dismissLabel: t('driver.keepDriving'),
+    }),
+
+  aboutFinishing: ({ fare, metresLeft, stopsLeft }) =>
+    choose({
+      title:
+        stopsLeft > 0
+          ? t('driver.stop.notVisited')
+          : t('driver.farFrom.destination', { distance: formatDistance(metresLeft) }),
+      text: t('driver.finishPrices', {
+        here: formatMoney(fare),
+        agreed: formatMoney(order.fareEstimate),
+      }),
+      choices: [
+        { label: t('driver.finishHere'), value: { here: true } },
+        { label: t('driver.finishAtFullFare'), value: { here: false }, kind: 'outline' },
+      ],
+      dismissLabel: t('driver.keepDriving'),
+    }),
+});
+
+function StopButtons({ order, once }) {
   const { t } = useTranslation();
-  const { step, place, choices } = STEPS[order.status];
-  const advance = useTripStep(order);
-  const tappedAt = useRef(0);
+  const mark = useMarkStop(order);
+  const index = order.stopsVisited;
 
-  async function onPress() {
-    if (Date.now() - tappedAt.current < DOUBLE_TAP_MS) return;
-    tappedAt.current = Date.now();
-    const { fix } = useCar.getState();
-    const metres = fix && place ? metresBetween(fix, order[place]) : 0;
-    const choice =
-      metres < FAR_M
-        ? {}
-        : await choose({
-            title: t(`driver.farFrom.${place}`, { distance: formatDistance(metres) }),
-            text: t(`driver.farFromText.${place}`),
-            choices: Object.entries(choices).map(([key, value], index) => ({
-              label: t(key),
-              value,
-              kind: index ? 'outline' : 'primary',
-            })),
-            dismissLabel: t('driver.keepDriving'),
-          });
-    if (choice) advance.run({ step, ...choice });
+  async function skip() {
+    const agreed = await confirm({
+      title: t('driver.stop.skipTitle', { label: order.stops[index].label }),
+      text: t('driver.stop.skipText'),
+      label: t('driver.stop.skipConfirm'),
+    });
+    if (agreed) mark.run({ index, skipped: true });
   }
 
   return (
-    <Button
-      testID="next-step"
-      label={t(`driver.step.${step}`)}
-      onPress={onPress}
-      {...advance.state}
-    />
+    <Row>
+      <Button
+        kind="outline"
+        label={t('driver.stop.skip')}
+        onPress={once(skip)}
+        disabled={mark.state.disabled}
+      />
+      <Button
+        grow
+        testID="stop-done"
+        label={t('driver.stop.done', { number: index + 1 })}
+        onPress={once(() => mark.run({ index }))}
+        {...mark.state}
+      />
+    </Row>
+  );
+}
+
+/** Arrived, Start, each stop, and Finish. It asks first when the car is far from the place. */
+export default function NextStepButton({ order }) {
+  const { t } = useTranslation();
+  const step = STEPS[order.status];
+  const advance = useTripStep(order, questionsFor(t, order));
+  const hasStop = step === 'finish' && stopsAhead(order).length > 0;
+
+  const tappedAt = useRef(0);
+  const once = (act) => () => {
+    if (Date.now() - tappedAt.current < DOUBLE_TAP_MS) return;
+    tappedAt.current = Date.now();
+    act();
+  };
+
+  return (
+    <>
+      {hasStop && <StopButtons order={order} once={once} />}
+      <Button
+        testID="next-step"
+        kind={hasStop ? 'outline' : 'primary'}
+        label={t(`driver.step.${step}`)}
+        onPress={once(() => advance.run(step))}
+        {...advance.state}
+      />
+    </>
   );
 }

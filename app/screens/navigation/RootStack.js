@@ -10,6 +10,7 @@ import Chat from '../chat/Chat';
 import PointOnMap from '../chat/PointOnMap';
 import AddressSearch from '../dashboard/AddressSearch';
 import PickOnMap from '../dashboard/PickOnMap';
+import PickupNote from '../dashboard/PickupNote';
 import Wishes from '../dashboard/Wishes';
 import CarForm from '../driver/CarForm';
 import EditOrder from '../ride/EditOrder';
@@ -30,6 +31,7 @@ const SIGNED_IN = {
   AddressSearch: () => AddressSearch,
   PickOnMap: () => PickOnMap,
   Wishes: () => Wishes,
+  PickupNote: () => PickupNote,
   EditOrder: () => EditOrder,
   Chat: () => Chat,
   PointOnMap: () => PointOnMap,
