@@ -8,6 +8,7 @@ require('./testing/flows/pickup');
 require('./testing/flows/ordering');
 require('./testing/flows/sendLocation');
 require('./testing/flows/driving');
+require('./testing/flows/alerts');
 require('./testing/flows/otherScreens');
 require('./testing/flows/failures');
 require('./testing/flows/upgrade');

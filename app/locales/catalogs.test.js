@@ -17,7 +17,7 @@ const FAMILIES = {
     'correction',
   ],
   'chat.quick': Object.values(codes.QUICK_REPLIES).flat(),
-  'chat.state': ['sending', 'sent', 'failed'],
+  'chat.state': ['sending', 'sent', 'seen', 'failed'],
   connection: ['offline', 'reconnecting'],
   'driver.ended': ['cancelled', 'passedOn'],
   'driver.farFrom': ['pickup', 'destination'],

@@ -7,6 +7,7 @@ import { useSession } from '../../stores/session';
 import SignIn from '../auth/SignIn';
 import SignInCode from '../auth/SignInCode';
 import Chat from '../chat/Chat';
+import PastChat from '../chat/PastChat';
 import PointOnMap from '../chat/PointOnMap';
 import AddressSearch from '../dashboard/AddressSearch';
 import PickOnMap from '../dashboard/PickOnMap';
@@ -34,6 +35,7 @@ const SIGNED_IN = {
   PickupNote: () => PickupNote,
   EditOrder: () => EditOrder,
   Chat: () => Chat,
+  PastChat: () => PastChat,
   PointOnMap: () => PointOnMap,
   PastOrder: () => PastOrder,
   RateTrip: () => RateTrip,

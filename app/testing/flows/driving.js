@@ -64,7 +64,7 @@ describe('a driver', () => {
     await byId('connection-banner');
     phone.leaveApp();
 
-    const { lat, lng } = await server.placeAt(50, 300);
+    const { lat, lng } = await server.placeAt(50, 200);
     phone.moveTo({ lat, lng });
     await tickBackgroundTask();
     await tickBackgroundTask();
