@@ -28,7 +28,7 @@ export async function attachGps(page, { at, permitted = true, silent = false }) 
   };
   await page.addInitScript(installReceiver, silent);
   await gps.moveTo(at);
-  // Granting nothing denies everything.
-  await context.grantPermissions(permitted ? ['geolocation'] : []);
+  // What is not granted is denied.
+  await context.grantPermissions(['notifications', ...(permitted ? ['geolocation'] : [])]);
   return gps;
 }

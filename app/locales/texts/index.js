@@ -1,6 +1,7 @@
 // Each topic's file holds its texts as `{ uz, ru, en }`. A text with a count has `{ one, other }` in
 // English and `{ one, few, many }` in Russian. The browser tests import this folder in plain Node,
 // so it has its own package.json and its imports end in `.js`.
+import alerts from './alerts.js';
 import auth from './auth.js';
 import chat from './chat.js';
 import common from './common.js';
@@ -8,6 +9,7 @@ import driver from './driver.js';
 import driverTrip from './driverTrip.js';
 import history from './history.js';
 import home from './home.js';
+import meeting from './meeting.js';
 import offer from './offer.js';
 import payment from './payment.js';
 import ride from './ride.js';
@@ -18,6 +20,7 @@ import tripSteps from './tripSteps.js';
 import wallet from './wallet.js';
 
 export const TOPICS = [
+  alerts,
   auth,
   chat,
   common,
@@ -25,6 +28,7 @@ export const TOPICS = [
   driverTrip,
   history,
   home,
+  meeting,
   offer,
   payment,
   ride,
