@@ -70,7 +70,7 @@ async function rideInTashkent({ t, openPhone }) {
   await orderButton(phone).click();
   const order = await (await placed).json();
   assert.ok(order.distanceKm * 1000 > metresBetween(order.pickup, order.destination));
-  await car.seesAmounts({ 'cash-to-collect': fares.comfort });
+  await car.seesAmounts({ 'offer-earning': fares.comfort });
   await picture('2-offer');
   const approach = phone.page.waitForResponse('**/approach');
   await car.tap('driver.accept');

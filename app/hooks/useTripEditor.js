@@ -1,6 +1,7 @@
 import { useTranslation } from 'react-i18next';
 import { MAX_STOPS } from '../../rules/limits';
 import { pointOf } from '../services/places.service';
+import { usePlan } from '../stores/plan';
 import useAsk from './useAsk';
 
 /**
@@ -10,7 +11,10 @@ import useAsk from './useAsk';
 export default function useTripEditor(trip, update, wishesOptions) {
   const { t } = useTranslation();
   const ask = useAsk();
-  const near = trip.pickup && pointOf(trip.pickup);
+  // A template may have no pickup. Distances are then from the passenger.
+  const passengerAt = usePlan(({ here, pickup }) => here ?? pickup);
+  const origin = trip.pickup ?? passengerAt;
+  const near = origin && pointOf(origin);
 
   async function pick(title, start, apply) {
     const place = await ask('AddressSearch', { title, near, start });
@@ -24,6 +28,13 @@ export default function useTripEditor(trip, update, wishesOptions) {
     onDestination: () =>
       pick(t('trip.whereTo'), trip.destination, (destination) => ({ destination })),
     onAddStop: trip.destination && trip.stops.length < MAX_STOPS ? addStop : undefined,
+    async onPickupNote() {
+      const changes = await ask('PickupNote', {
+        address: trip.pickup.label,
+        pickupNote: trip.pickupNote,
+      });
+      if (changes) update(changes);
+    },
     async onWishes() {
       const { wishes, stops, forOther } = trip;
       const changes = await ask('Wishes', { wishes, stops, forOther, near, ...wishesOptions });

@@ -3,6 +3,7 @@ import i18n from 'i18next';
 import isEqual from 'lodash/isEqual';
 import { nanoid } from 'nanoid/non-secure';
 import { useRef } from 'react';
+import { isSamePoint } from '../../rules/geo';
 import { allows } from '../../rules/order-states';
 import { formatMoney } from '../locales/format';
 import { confirm } from '../stores/dialog';
@@ -39,6 +40,7 @@ const orderRequest = (trip, expectedFare) => ({
   tariff: trip.tariff,
   payment: trip.payment,
   wishes: trip.wishes,
+  pickupNote: trip.pickupNote,
   forOther: trip.forOther ?? undefined,
   expectedFare,
 });
@@ -58,11 +60,28 @@ export function usePlaceOrder() {
   );
 }
 
+/** The order with edited stops. A stop that the car has passed since the edit stays where it was. */
+export function withStops(order, edited) {
+  const behind = order.stops.slice(0, order.stopsVisited);
+  const ahead = [...edited];
+  for (const passed of behind) {
+    const index = ahead.findIndex((stop) => isSamePoint(stop, passed));
+    if (index >= 0) ahead.splice(index, 1);
+  }
+  const stops = [...behind, ...ahead];
+  const skipped = (order.skippedStops ?? []).map((index) => order.stops[index]);
+  const skippedStops = [...stops.keys()].filter((index) =>
+    skipped.some((stop) => isSamePoint(stop, stops[index])),
+  );
+  return { ...order, stops, skippedStops };
+}
+
 const EDITABLE_FIELDS = {
   destination: { rule: 'editRoute', tidy: placeOf },
-  stops: { rule: 'editRoute', tidy: (stops) => stops.map(placeOf) },
+  stops: { rule: 'editRoute', tidy: (stops, order) => withStops(order, stops).stops.map(placeOf) },
   tariff: { rule: 'editTariff' },
   wishes: { rule: 'editWishes' },
+  pickupNote: { rule: 'editPickupNote', tidy: (note = '') => note },
 };
 
 /** The edits that differ from the order, and that its current state still allows. */
@@ -70,7 +89,8 @@ export function changesTo(order, edits) {
   const changes = {};
   for (const [field, { rule, tidy = (value) => value }] of Object.entries(EDITABLE_FIELDS)) {
     if (!(field in edits) || !allows(order.status, rule)) continue;
-    if (!isEqual(tidy(edits[field]), tidy(order[field]))) changes[field] = tidy(edits[field]);
+    const edited = tidy(edits[field], order);
+    if (!isEqual(edited, tidy(order[field], order))) changes[field] = edited;
   }
   return changes;
 }

@@ -8,10 +8,15 @@ const KEYS = {
   region: ['region'],
   address: (point) => ['address', point?.lat, point?.lng],
   search: (text, near) => ['search', text, near],
-  recent: ['recent'],
+  past: ['past-places'],
+  recent: ['past-places', 'recent'],
+  likely: (near) => ['past-places', 'likely', near],
 };
 
-export const refreshRecentPlaces = () => refresh(KEYS.recent);
+/** The operator can add a place at any time, and it must then be found. */
+const SEARCH_FRESH_MS = 2000;
+
+export const refreshRecentPlaces = () => refresh(KEYS.past);
 
 export const pointOf = ({ lat, lng }) => ({ lat, lng });
 export const placeOf = ({ label, lat, lng }) => ({ label, lat, lng });
@@ -31,22 +36,41 @@ export const addressQuery = (point) => ({
   ...FROM_MAP,
   queryKey: KEYS.address(point),
   queryFn: ({ signal }) => api.get('/places/reverse', { params: pointOf(point), signal }),
-  staleTime: Infinity,
 });
 
 export const useAddress = (point) => useQuery({ ...addressQuery(point), enabled: Boolean(point) });
 
 export const isSearchable = (text) => text.trim().length >= MIN_SEARCH_LENGTH;
 
-/** Each text is its own query, so a slow old answer cannot replace a newer one. */
+/** Each text is its own query, and the data names the `text` that it answers. */
 export const usePlaceSearch = (text, near) =>
   useQuery({
     ...FROM_MAP,
     queryKey: KEYS.search(text, near),
-    queryFn: ({ signal }) => api.get('/places/search', { params: { q: text, ...near }, signal }),
+    async queryFn({ signal }) {
+      const found = await api.get('/places/search', { params: { q: text, ...near }, signal });
+      return { ...found, text };
+    },
+    staleTime: SEARCH_FRESH_MS,
     enabled: isSearchable(text),
     placeholderData: keepPreviousData,
   });
+
+/** It only feeds the operator's list, so a failure is not worth the passenger's attention. */
+export const reportMissedSearch = (q) => api.post('/places/missed', { q }).catch(() => {});
+
+/** To about 100 m, so that a small move of the pin asks nothing new. */
+const roughly = ({ lat, lng }) => ({ lat: lat.toFixed(3), lng: lng.toFixed(3) });
+
+export function useLikelyPlaces(pickup, enabled) {
+  const near = pickup ? roughly(pickup) : {};
+  return useQuery({
+    queryKey: KEYS.likely(near),
+    queryFn: ({ signal }) => api.get('/places/likely', { params: near, signal }),
+    enabled,
+    placeholderData: keepPreviousData,
+  });
+}
 
 export const useRecentPlaces = () =>
   useQuery({

@@ -1,11 +1,13 @@
 import { useIsFocused } from '@react-navigation/native';
 import { useQuery } from '@tanstack/react-query';
+import { TARIFF_CODES } from '../../rules/vocabulary';
 import { api } from './api';
 import { placeOf, pointOf } from './places.service';
-import { refresh } from './queryClient';
+import { queryClient, refresh } from './queryClient';
 
 const KEYS = {
   all: ['quote'],
+  tariffs: ['tariffs'],
   one: (path, trip, orderVersion) => ['quote', path, trip, orderVersion],
 };
 
@@ -21,11 +23,33 @@ const quoteQuery = (path, trip, orderVersion) => ({
   staleTime: FRESH_MS,
 });
 
-export const newTripQuery = ({ pickup, destination, stops }) =>
-  quoteQuery('/quotes', {
+export const codesOf = (tariffs) => tariffs.map(({ code }) => code);
+
+/** The answer also says which tariffs there are, so Home needs no request for that. */
+export function newTripQuery({ pickup, destination, stops }) {
+  const query = quoteQuery('/quotes', {
     pickup: pickup && pointOf(pickup),
     ...(destination && { destination: pointOf(destination), stops: stops.map(pointOf) }),
   });
+  async function queryFn(context) {
+    const quote = await query.queryFn(context);
+    queryClient.setQueryData(KEYS.tariffs, codesOf(quote.tariffs));
+    return quote;
+  }
+  return { ...query, queryFn };
+}
+
+/** The tariffs that the operator offers. With `asks` off, only quotes keep the list up to date. */
+export const useTariffCodes = (asks = true) =>
+  useQuery({
+    queryKey: KEYS.tariffs,
+    queryFn: ({ signal }) => api.get('/tariffs', { signal }).then(({ items }) => codesOf(items)),
+    enabled: asks,
+  }).data ?? TARIFF_CODES;
+
+/** The `wanted` tariff, or the first one on offer if the operator has removed it. */
+export const offeredTariff = (wanted, codes) =>
+  codes.includes(wanted) ? wanted : (codes[0] ?? wanted);
 
 function useRefreshed(query) {
   const focused = useIsFocused();

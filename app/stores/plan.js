@@ -1,25 +1,16 @@
-import { NO_WISHES } from '../../rules/vocabulary';
 import { createUserStore, keptOnPhone } from './createUserStore';
+import { EMPTY_PLAN, nextPlan } from './planMachine';
 
-const NO_TRIP = { destination: null, stops: [], wishes: NO_WISHES, forOther: null };
+/** The order that is being prepared on Home. It changes only by the events of planMachine.js. */
+export const usePlan = createUserStore(EMPTY_PLAN, keptOnPhone('plan', ['payment', 'chosenFor']));
 
-/** The order that is being prepared on Home. A fix never replaces a pickup that was chosen. */
-export const usePlan = createUserStore(
-  { ...NO_TRIP, pickup: null, pickupChosen: false, tariff: 'standard', payment: 'cash' },
-  keptOnPhone('plan', ['payment']),
-);
+const sender = (event) => (detail) => usePlan.setState((plan) => nextPlan(plan, event, detail));
 
-export const updatePlan = (changes) =>
-  usePlan.setState(changes.pickup ? { ...changes, pickupChosen: true } : changes);
-
-export const suggestPickup = (pickup) =>
-  usePlan.setState(({ pickupChosen }) => (pickupChosen ? {} : { pickup }));
-
-export const followLocation = () => usePlan.setState({ pickupChosen: false });
-export const clearTrip = () => usePlan.setState(NO_TRIP);
-export const clearPlan = () => usePlan.setState({ ...NO_TRIP, pickup: null, pickupChosen: false });
-
-/** Fills Home from a template or an earlier order. */
-export function planLike({ pickup, destination, stops, tariff, wishes, payment, forOther = null }) {
-  updatePlan({ destination, stops, tariff, wishes, payment, forOther, ...(pickup && { pickup }) });
-}
+export const suggestPickup = sender('located');
+export const followLocation = sender('askedToLocate');
+export const updatePlan = sender('edited');
+export const planTemplate = sender('templateChosen');
+export const planRepeat = sender('tripRepeated');
+export const clearTrip = sender('cleared');
+export const clearPlan = sender('ordered');
+export const planLike = sender('reopened');

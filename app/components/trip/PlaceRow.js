@@ -12,7 +12,7 @@ export default function PlaceRow({ kind, caption, label, prompt, onPress, end })
   return (
     <Row gap="xs">
       <Box testID={`trip-${kind}`} onPress={onPress} style={styles.place}>
-        <Mark kind={kind} small />
+        <Mark kind={kind === 'end' ? 'stop' : kind} small />
         <Stack grow>
           {caption ? (
             <AppText size="caption" tone="muted" lines={1}>

@@ -9,9 +9,9 @@ import Chip from '../Chip';
 import Row from '../Row';
 import PaymentSheet from './PaymentSheet';
 
-export function WishesChip({ trip: { wishes, forOther }, ...props }) {
+export function WishesChip({ trip: { wishes }, ...props }) {
   const { t } = useTranslation();
-  const count = [...WISH_TOGGLES.map((wish) => wishes[wish]), wishes.comment, forOther].filter(
+  const count = [...WISH_TOGGLES.map((wish) => wishes[wish]), wishes.comment].filter(
     Boolean,
   ).length;
   return (

@@ -2,45 +2,83 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { colors, radius, sizes, space } from '../../constants/theme';
 import { dotted } from '../../locales/format';
+import AppText from '../AppText';
 import RoundButton from '../RoundButton';
+import Tappable from '../Tappable';
 import PlaceRow from './PlaceRow';
+
+/** "skipped", "visited" or nothing, for a stop of an order. */
+export function stopState(t, { skippedStops, stopsVisited }, index) {
+  if (skippedStops?.includes(index)) return t('trip.skipped');
+  return index < stopsVisited ? t('trip.visited') : null;
+}
+
+function stopsInOneRow(t, trip) {
+  const nameOf = ({ label }, index) => {
+    const state = stopState(t, trip, index);
+    return state ? `${label} (${state})` : label;
+  };
+  const caption = t('trip.stopCount', { count: trip.stops.length });
+  return trip.stops.length > 0 ? [{ caption, label: trip.stops.map(nameOf).join(' → ') }] : [];
+}
+
+const stopsInRows = (t, trip) =>
+  trip.stops.map(({ label }, index) => ({
+    caption: dotted(t('trip.stop', { number: index + 1 }), stopState(t, trip, index)),
+    label,
+  }));
+
+function NoteButton({ note, onPress }) {
+  const { t } = useTranslation();
+  return (
+    <Tappable
+      testID="pickup-note-button"
+      label={dotted(t('entrance.label'), note)}
+      onPress={onPress}
+    >
+      <View style={[styles.note, note ? styles.writtenNote : null]}>
+        <AppText size="caption" tone={note ? 'text' : 'muted'} lines={2}>
+          {note || t('entrance.add')}
+        </AppText>
+      </View>
+    </Tappable>
+  );
+}
 
 /** A trip's places. With an `editor` (useTripEditor) they can be tapped, and stops share a row. */
 export default function RouteCard({
   trip,
   editor = {},
   pickupPrompt,
-  pickupNote,
+  pickupRemark,
   pickupEnd,
+  onPickupNote,
   summary,
 }) {
   const { t } = useTranslation();
-  const { pickup, stops, destination, stopsVisited = 0 } = trip;
-  const stopRows = editor.onWishes
-    ? stops.slice(0, 1).map(() => ({
-        caption: t('trip.stopCount', { count: stops.length }),
-        label: stops.map(({ label }) => label).join(' → '),
-      }))
-    : stops.map(({ label }, index) => ({
-        caption: dotted(
-          t('trip.stop', { number: index + 1 }),
-          index < stopsVisited && t('trip.visited'),
-        ),
-        label,
-      }));
+  const { pickup, destination, endedEarlyAt } = trip;
+  const stopRows = (editor.onWishes ? stopsInOneRow : stopsInRows)(t, trip);
+  const endRows = endedEarlyAt
+    ? [{ kind: 'end', caption: dotted(t('trip.endedEarly'), summary), label: endedEarlyAt.label }]
+    : [];
 
   return (
     <View style={styles.card}>
       <PlaceRow
         kind="pickup"
-        caption={dotted(t('trip.pickup'), pickupNote)}
+        caption={dotted(t('trip.pickup'), pickupRemark)}
         label={pickup?.label}
         prompt={pickupPrompt}
         onPress={editor.onPickup}
-        end={pickupEnd}
+        end={
+          <>
+            {onPickupNote && <NoteButton note={trip.pickupNote} onPress={onPickupNote} />}
+            {pickupEnd}
+          </>
+        }
       />
       <View style={styles.connector} />
-      {stopRows.map((row, index) => (
+      {[...stopRows, ...endRows].map((row, index) => (
         <View key={index}>
           <PlaceRow kind="stop" {...row} onPress={editor.onWishes} />
           <View style={styles.connector} />
@@ -48,7 +86,10 @@ export default function RouteCard({
       ))}
       <PlaceRow
         kind="destination"
-        caption={destination && dotted(t('trip.destination'), summary)}
+        caption={
+          destination &&
+          dotted(t('trip.destination'), endedEarlyAt ? t('trip.notReached') : summary)
+        }
         label={destination?.label}
         prompt={t('trip.whereTo')}
         onPress={editor.onDestination}
@@ -82,4 +123,14 @@ const styles = StyleSheet.create({
     marginRight: space.md,
     backgroundColor: colors.border,
   },
+  note: {
+    maxWidth: 2 * sizes.touch,
+    marginRight: space.xs,
+    paddingVertical: space.xs,
+    paddingHorizontal: space.sm,
+    borderRadius: radius.control,
+    borderWidth: sizes.line,
+    borderColor: colors.border,
+  },
+  writtenNote: { borderColor: colors.navy, backgroundColor: colors.navy },
 });

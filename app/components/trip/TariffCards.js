@@ -1,23 +1,24 @@
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { TARIFF_CODES } from '../../../rules/vocabulary';
 import { TARIFF_ICONS } from '../../constants/icons';
 import { colors, FOUR_ABREAST_SCALE, radius, sizes, space } from '../../constants/theme';
 import { formatMinutes, formatMoney, formatNumber } from '../../locales/format';
 import { priceIn } from '../../services/quotes.service';
 import AppText from '../AppText';
 import Icon from '../Icon';
-
 import Tappable from '../Tappable';
 
-export const etaText = (t, { etaMin }) =>
-  etaMin === null ? t('tariff.noCars') : formatMinutes(etaMin);
+export function etaText(t, { etaMin, busy }) {
+  if (etaMin !== null) return formatMinutes(etaMin);
+  return t(busy ? 'tariff.allBusy' : 'tariff.noCars');
+}
 
 /**
- * The four tariffs. `priced` cards show the `quote`, or a dash while there is none; its fares are
+ * A card for each of `codes`. `priced` cards show the `quote`, or a dash while there is none; its fares are
  * minimums when it has no route. A tap on the chosen card calls `onExplain`.
  */
 export default function TariffCards({
+  codes,
   value,
   onChange,
   onExplain,
@@ -30,7 +31,7 @@ export default function TariffCards({
   const line = { lines: 1, maxFontSizeMultiplier: FOUR_ABREAST_SCALE };
   return (
     <View role="radiogroup" aria-label={t('tariff.title')} style={styles.cards}>
-      {TARIFF_CODES.map((code) => {
+      {codes.map((code) => {
         const checked = code === value;
         const price = priceIn(quote, code);
         const name = t(`tariff.name.${code}`);

@@ -7,15 +7,17 @@ import Icon from '../Icon';
 import Row from '../Row';
 import Tappable from '../Tappable';
 import TariffCards from './TariffCards';
+import TariffHint from './TariffHint';
 import TariffSheet from './TariffSheet';
 
-/** The tariff cards, with a link to the sheet that explains them. */
-export default function TariffPicker(cards) {
+/** The tariff cards, with a link to the sheet that explains them. `hint` replaces the usual one. */
+export default function TariffPicker({ hint, ...cards }) {
   const { t } = useTranslation();
   const [explaining, setExplaining] = useState(false);
   return (
     <>
       <TariffCards {...cards} onExplain={() => setExplaining(true)} />
+      {hint ?? (!cards.disabled && <TariffHint {...cards} />)}
       {cards.quote?.route && (
         <Tappable onPress={() => setExplaining(true)} style={styles.link}>
           <Row spread>

@@ -9,6 +9,24 @@ export default {
       en: 'Your trips and receipts will appear here.',
     },
     addressRemoved: { uz: 'Manzil oʻchirilgan', ru: 'Адрес удалён', en: 'Address removed' },
+    endedEarlyAt: {
+      uz: 'Safar ertaroq tugadi: {{place}}',
+      ru: 'Завершена раньше: {{place}}',
+      en: 'Ended early: {{place}}',
+    },
+    repeat: { uz: 'Takrorlash', ru: 'Повторить', en: 'Repeat' },
+    return: { uz: 'Qaytish', ru: 'Обратно', en: 'Return' },
+    saveTemplate: {
+      uz: 'Shablon qilib saqlash',
+      ru: 'Сохранить как шаблон',
+      en: 'Save as template',
+    },
+    templateSaved: { uz: 'Shablon saqlandi', ru: 'Шаблон сохранён', en: 'The template is saved' },
+    orderUnderWay: {
+      uz: 'Joriy buyurtma tugagach, yangisini berish mumkin.',
+      ru: 'Новый заказ можно сделать, когда закончится текущий.',
+      en: 'You can order again when your current order ends.',
+    },
     notCharged: {
       uz: 'Safar boʻlmadi, hech narsa yechilmadi.',
       ru: 'Поездка не состоялась, ничего не списано.',

@@ -8,6 +8,12 @@ export default {
       ru: 'Вы вне зоны обслуживания. Укажите адрес подачи вручную.',
       en: 'You are outside the service area. Set the pickup by hand.',
     },
+    awayFromPickup: {
+      uz: 'Siz chiqish joyidan {{distance}} uzoqdasiz.',
+      ru: 'Вы в {{distance}} от места подачи.',
+      en: 'You are {{distance}} from the pickup.',
+    },
+    pickUpHere: { uz: 'Turgan joyimga kelsin', ru: 'Подать ко мне', en: 'Pick me up here' },
     hint: {
       denied: {
         uz: 'Joylashuvga ruxsat berilmagan.',
@@ -41,7 +47,18 @@ export default {
       en: "Tap the icon beside the site's address and turn location on.",
     },
   },
+  rider: {
+    is: { uz: 'Yoʻlovchi: {{name}}', ru: 'Поедет: {{name}}', en: 'Rider: {{name}}' },
+    remove: { uz: 'Oʻzim boraman', ru: 'Поеду я', en: 'I will ride myself' },
+    nowYou: {
+      uz: 'Endi buyurtma oʻzingiz uchun.',
+      ru: 'Теперь заказ для вас.',
+      en: 'This order is for you.',
+    },
+    again: { uz: 'Yana {{name}} uchun', ru: 'Снова поедет {{name}}', en: 'For {{name}} again' },
+  },
   entrance: {
+    add: { uz: 'Podyezd', ru: 'Подъезд', en: 'Entrance' },
     title: { uz: 'Qayerda kutasiz?', ru: 'Где вы ждёте?', en: 'Where will you wait?' },
     label: { uz: 'Podyezd yoki moʻljal', ru: 'Подъезд или ориентир', en: 'Entrance or note' },
     example: {

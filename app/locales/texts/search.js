@@ -20,6 +20,19 @@ export default {
         other: 'At least {{count}} letters, in Latin or Cyrillic.',
       },
     },
+    pasteText: {
+      uz: 'Xarita havolasi yoki koordinatalarni ham qoʻyish mumkin.',
+      ru: 'Можно вставить ссылку с карты или координаты.',
+      en: 'You can also paste a map link or coordinates.',
+    },
+    approximate: { uz: 'Taxminiy', ru: 'Примерно', en: 'Approximate' },
+    corner: { uz: 'Chorraha', ru: 'Перекрёсток', en: 'Corner' },
+    pastedPoint: { uz: 'Yuborilgan nuqta', ru: 'Присланная точка', en: 'Pasted point' },
+    noExact: {
+      uz: 'Aniq manzil topilmadi. Eng mos joylar:',
+      ru: 'Точного адреса нет. Вот что похоже:',
+      en: 'There is no exact match. These come closest:',
+    },
     nothing: { uz: 'Hech narsa topilmadi', ru: 'Ничего не нашлось', en: 'Nothing found' },
     nothingText: {
       uz: 'Yaqindagi moʻljalni yozing yoki joyni xaritada belgilang.',

@@ -1,13 +1,11 @@
-import debounce from 'lodash/debounce';
-import { useEffect, useMemo, useState } from 'react';
+import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
-import { metresBetween } from '../../../rules/geo';
 import { MAX_LENGTH, MIN_SEARCH_LENGTH } from '../../../rules/limits';
-import AppText from '../../components/AppText';
-import Hairline from '../../components/Hairline';
 import EmptyState from '../../components/EmptyState';
 import Input from '../../components/form/Input';
+import Hairline from '../../components/Hairline';
+import Hint from '../../components/Hint';
 import ListRow from '../../components/ListRow';
 import QueryList from '../../components/QueryList';
 import RoundButton from '../../components/RoundButton';
@@ -16,50 +14,22 @@ import Spinner from '../../components/Spinner';
 import Stack from '../../components/Stack';
 import { space } from '../../constants/theme';
 import useAsk, { useAnswer } from '../../hooks/useAsk';
-import { formatDistance } from '../../locales/format';
-import {
-  isSearchable,
-  placeOf,
-  usePlaceSearch,
-  useRecentPlaces,
-} from '../../services/places.service';
+import { isSearchable, placeOf, useRecentPlaces } from '../../services/places.service';
+import PlaceResult from './PlaceResult';
+import useSearchResults from './useSearchResults';
 
-const DEBOUNCE_MS = 300;
-const KIND_ICONS = {
-  street: 'navigate-circle-outline',
-  house: 'home-outline',
-  area: 'business-outline',
-  place: 'flag-outline',
-};
-
-function useDebounced(value) {
-  const [settled, setSettled] = useState(value);
-  const settle = useMemo(() => debounce(setSettled, DEBOUNCE_MS), []);
-  useEffect(() => {
-    settle(value);
-    return settle.cancel;
-  }, [settle, value]);
-  return settled;
-}
-
-function PlaceResult({ place, near, onPress }) {
-  const metres = place.distanceM ?? (near && metresBetween(near, place));
+function ResultsHint({ found: { items, refusal } }) {
+  const { t } = useTranslation();
+  const allApproximate = items.length > 0 && items.every(({ approximate }) => approximate);
+  if (!refusal && !allApproximate) return null;
   return (
-    <ListRow
-      testID="place"
-      icon={KIND_ICONS[place.kind] ?? 'time-outline'}
-      tone="muted"
-      title={place.label}
-      detail={place.detail}
-      end={
-        metres >= 0 && (
-          <AppText testID="place-distance" size="caption" tone="muted">
-            {formatDistance(metres)}
-          </AppText>
-        )
-      }
-      onPress={onPress}
-    />
+    <Stack style={styles.hint}>
+      {refusal ? (
+        <Hint icon="alert-circle" tone="danger" text={refusal.message} />
+      ) : (
+        <Hint text={t('search.noExact')} />
+      )}
+    </Stack>
   );
 }
 
@@ -71,31 +41,36 @@ export default function AddressSearch({ route }) {
   const ask = useAsk();
   const answer = useAnswer();
   const [text, setText] = useState('');
-  const searched = useDebounced(text.trim());
-  const search = usePlaceSearch(searched, near);
+  const { query, waiting, markChosen } = useSearchResults(text, near);
   const recent = useRecentPlaces();
   const searching = isSearchable(text);
-  const waiting = searching && (searched !== text.trim() || search.isFetching);
+  const found = searching ? query.data : undefined;
 
   async function pickOnMap() {
-    const place = await ask('PickOnMap', { title, start: start ?? near });
+    const guess = found?.items.find(({ approximate }) => approximate);
+    const place = await ask('PickOnMap', { title, start: guess ?? start ?? near });
     if (place) answer(place);
   }
 
+  function choose(place) {
+    if (searching) markChosen();
+    answer({ ...placeOf(place), approximate: place.approximate });
+  }
+
   const empty = searching ? (
-    !waiting && (
+    !found?.refusal && (
       <EmptyState icon="search" title={t('search.nothing')} text={t('search.nothingText')} />
     )
   ) : (
     <EmptyState
       icon="search"
       title={t('search.prompt')}
-      text={t('search.promptText', { count: MIN_SEARCH_LENGTH })}
+      text={`${t('search.promptText', { count: MIN_SEARCH_LENGTH })} ${t('search.pasteText')}`}
     />
   );
 
   return (
-    <Screen title={title} fixed action={waiting && <Spinner />}>
+    <Screen title={title} fixed action={waiting && found && <Spinner />}>
       <Stack gap="xs" style={styles.top}>
         <Input
           autoFocus
@@ -124,10 +99,11 @@ export default function AddressSearch({ route }) {
       </Stack>
       <QueryList
         key={String(searching)}
-        query={searching ? search : recent}
+        query={searching ? query : recent}
         keyOf={({ label, lat, lng }) => `${label}|${lat}|${lng}`}
+        header={found && <ResultsHint found={found} />}
         renderRow={(place) => (
-          <PlaceResult place={place} near={near} onPress={() => answer(placeOf(place))} />
+          <PlaceResult place={place} near={near} onPress={() => choose(place)} />
         )}
         empty={empty || null}
       />
@@ -135,4 +111,7 @@ export default function AddressSearch({ route }) {
   );
 }
 
-const styles = StyleSheet.create({ top: { paddingHorizontal: space.screen } });
+const styles = StyleSheet.create({
+  top: { paddingHorizontal: space.screen },
+  hint: { paddingTop: space.sm },
+});

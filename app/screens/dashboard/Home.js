@@ -2,23 +2,21 @@ import { useFocusEffect } from '@react-navigation/native';
 import { useCallback } from 'react';
 import { useTranslation } from 'react-i18next';
 import { BackHandler, Platform } from 'react-native';
-import FailureHint from '../../components/FailureHint';
-import Hint from '../../components/Hint';
-import LocationHint from '../../components/LocationHint';
 import MapScreen from '../../components/MapScreen';
 import RoundButton from '../../components/RoundButton';
 import PlanChips from '../../components/trip/PlanChips';
-import RouteCard from '../../components/trip/RouteCard';
+import PlanFailure from '../../components/trip/PlanFailure';
 import TariffPicker from '../../components/trip/TariffPicker';
-import useAsk from '../../hooks/useAsk';
 import useTripEditor from '../../hooks/useTripEditor';
-import { formatTrip } from '../../locales/format';
 import { useRecentPlaces } from '../../services/places.service';
-import { priceIn, useQuote } from '../../services/quotes.service';
+import { offeredTariff, priceIn, useQuote, useTariffCodes } from '../../services/quotes.service';
 import { clearTrip, updatePlan, usePlan } from '../../stores/plan';
 import HomeMap from './HomeMap';
+import HomeRoute from './HomeRoute';
 import OrderButton from './OrderButton';
-import TemplateChips from './TemplateChips';
+import PickupHint from './PickupHint';
+import RiderLine from './RiderLine';
+import Shortcuts from './Shortcuts';
 import useNamedPlace from './useNamedPlace';
 import usePickupFinder from './usePickupFinder';
 
@@ -38,27 +36,23 @@ function useAndroidBack(onBack) {
 
 export default function Home() {
   const { t } = useTranslation();
-  const ask = useAsk();
   const plan = usePlan();
   const { outcome, locate } = usePickupFinder();
   const { place: pickup, address } = useNamedPlace(plan.pickup);
-  const trip = { ...plan, pickup };
+  const quote = useQuote(plan);
+  const codes = useTariffCodes(!pickup && outcome !== 'looking');
+  // Everything on Home is drawn from `trip`, and the button orders that same object.
+  const trip = { ...plan, pickup, tariff: offeredTariff(plan.tariff, codes) };
   const editor = useTripEditor(trip, updatePlan, { forOtherAllowed: true });
-  const quote = useQuote(trip);
   const fare = trip.destination ? priceIn(quote.data, trip.tariff)?.fare : undefined;
   useRecentPlaces(); // Ready by the time "Where to?" is tapped.
   useAndroidBack(trip.destination && clearTrip);
-
-  async function movePin() {
-    const moved = await ask('PickOnMap', { title: t('trip.pickupQuestion'), start: pickup });
-    if (moved) updatePlan({ pickup: moved });
-  }
 
   return (
     <MapScreen
       testID="screen-Home"
       aboveTabs
-      map={<HomeMap plan={plan} quote={quote.data} />}
+      map={<HomeMap plan={plan} tariff={trip.tariff} quote={quote.data} />}
       topControls={
         trip.destination && <RoundButton icon="close" label={t('trip.clear')} onPress={clearTrip} />
       }
@@ -69,33 +63,20 @@ export default function Home() {
       }
       footer={
         <>
+          <RiderLine trip={trip} onPress={editor.onWishes} />
           <PlanChips trip={trip} fare={fare} update={updatePlan} onWishes={editor.onWishes} />
           <OrderButton trip={trip} fare={fare} editor={editor} queries={[quote, address]} />
         </>
       }
     >
-      {!pickup && <LocationHint />}
-      {!pickup && outcome === 'outside' && <Hint text={t('location.outside')} />}
-      <RouteCard
-        trip={trip}
-        editor={editor}
-        pickupPrompt={t(pickup || outcome === 'looking' ? 'trip.findingPickup' : 'trip.setPickup')}
-        pickupNote={pickup?.approximate && t('trip.approximate')}
-        pickupEnd={
-          <RoundButton
-            bare
-            icon="location"
-            tone={pickup?.approximate ? 'accent' : 'muted'}
-            label={t('trip.movePin')}
-            onPress={movePin}
-          />
-        }
-        summary={quote.data?.route && formatTrip(quote.data)}
-      />
-      <FailureHint query={quote.error ? quote : address} />
-      {!trip.destination && <TemplateChips />}
+      <PickupHint plan={plan} outcome={outcome} />
+      <HomeRoute trip={trip} editor={editor} quote={quote.data} looking={outcome === 'looking'} />
+      <PlanFailure query={quote.error ? quote : address} editor={editor} />
+      {!trip.destination && <Shortcuts pickup={plan.pickup} waiting={outcome === 'looking'} />}
       <TariffPicker
+        codes={codes}
         value={trip.tariff}
+        wanted={plan.tariff}
         onChange={(tariff) => updatePlan({ tariff })}
         quote={quote.data}
       />

@@ -10,10 +10,10 @@ import { updatePlan } from '../../stores/plan';
 const NO_PLACES = { stops: [] };
 
 /** Until there is a destination, the map moves under a fixed pin that sets the pickup. */
-const Scene = memo(function Scene({ plan, quote }) {
+const Scene = memo(function Scene({ plan, tariff, quote }) {
   const { t } = useTranslation();
   const pinning = !plan.destination;
-  const price = priceIn(quote, plan.tariff);
+  const price = priceIn(quote, tariff);
   return (
     <>
       <TripMap
@@ -34,8 +34,8 @@ const Scene = memo(function Scene({ plan, quote }) {
 });
 
 /** The map is the slowest part of Home, so it is drawn after the address and the prices. */
-export default function HomeMap({ plan, quote }) {
-  const wanted = useMemo(() => ({ plan, quote }), [plan, quote]);
+export default function HomeMap({ plan, tariff, quote }) {
+  const wanted = useMemo(() => ({ plan, tariff, quote }), [plan, tariff, quote]);
   const scene = useDeferredValue(wanted, null);
   return scene && <Scene {...scene} />;
 }

@@ -1,5 +1,7 @@
+import upperFirst from 'lodash/upperFirst';
 import { useTranslation } from 'react-i18next';
 import Button from '../../components/Button';
+import { refusedPlace } from '../../components/trip/PlanFailure';
 import { dotted, formatMoney } from '../../locales/format';
 import { usePlaceOrder } from '../../services/ordering.service';
 import { choose } from '../../stores/dialog';
@@ -16,7 +18,11 @@ export default function OrderButton({ trip, fare, editor, queries }) {
     if (!trip.pickup) return editor.onPickup();
     if (!trip.destination) return editor.onDestination();
     if (ready) return run({ trip, fare });
-    return failed.error.retryable ? failed.refetch() : choose({ title: failed.error.message });
+    if (failed.error.retryable) return failed.refetch();
+    return choose({
+      title: failed.error.message,
+      text: upperFirst(refusedPlace(t, failed.error)?.name),
+    });
   }
 
   const tariff = t(`tariff.name.${trip.tariff}`);

@@ -7,13 +7,18 @@ import Card from '../../components/Card';
 import ListRow from '../../components/ListRow';
 import RoundButton from '../../components/RoundButton';
 import Row from '../../components/Row';
+import { stopState } from '../../components/trip/RouteCard';
 import useAsk from '../../hooks/useAsk';
+import { withStops } from '../../services/ordering.service';
 
-/** Adds, reorders and removes stops. The first `visited` of them are already passed, and cannot change. */
-export default function StopsField({ control, near, visited }) {
+/** Adds, reorders and removes stops. Those that the car of a placed `order` has passed cannot change. */
+export default function StopsField({ control, near, order }) {
   const { t } = useTranslation();
   const ask = useAsk();
   const { value: stops, onChange } = useController({ control, name: 'stops' }).field;
+
+  const progress = order ? withStops(order, stops) : { stopsVisited: 0 };
+  const visited = progress.stopsVisited;
 
   async function add() {
     const stop = await ask('AddressSearch', { title: t('trip.addStop'), near });
@@ -63,7 +68,7 @@ export default function StopsField({ control, near, visited }) {
             </AppText>
           }
           title={stop.label}
-          detail={index < visited && t('trip.visited')}
+          detail={stopState(t, progress, index)}
           end={index >= visited && controlsFor(stop, index)}
         />
       ))}

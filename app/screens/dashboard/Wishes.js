@@ -61,7 +61,7 @@ function RiderFields({ control }) {
 /** Answers with `{ wishes, stops, forOther }`. When `locked`, only the stops can change. */
 export default function Wishes({ route }) {
   const { t } = useTranslation();
-  const { wishes, stops, forOther, near, locked, stopsVisited = 0, forOtherAllowed } = route.params;
+  const { wishes, stops, forOther, near, locked, order, forOtherAllowed } = route.params;
   const answer = useAnswer();
   const { control, handleSubmit, formState } = useForm({
     resolver,
@@ -106,7 +106,7 @@ export default function Wishes({ route }) {
         multiline
         readOnly={locked}
       />
-      <StopsField control={control} near={near} visited={stopsVisited} />
+      <StopsField control={control} near={near} order={order} />
       {forOtherAllowed && <RiderFields control={control} />}
     </Screen>
   );

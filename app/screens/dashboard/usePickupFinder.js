@@ -45,7 +45,7 @@ export default function usePickupFinder() {
       newest = fix.takenAt;
       const inside = withinBounds(region, fix);
       const approximate = isCoarse(fix) || ageOf(fix) > EXACT_FOR_MS;
-      suggestPickup(inside ? { ...pointOf(fix), approximate } : null);
+      suggestPickup(inside ? { ...pointOf(fix), accuracy: fix.accuracy, approximate } : null);
       setOutcome(inside ? 'found' : 'outside');
     }
     if (region && canLocate(access)) {

@@ -4,11 +4,11 @@ import { allows } from '../../../rules/order-states';
 import { splitFare } from '../../../rules/payment';
 import Button from '../../components/Button';
 import Card from '../../components/Card';
-import FailureHint from '../../components/FailureHint';
 import Hint from '../../components/Hint';
 import Row from '../../components/Row';
 import Screen from '../../components/Screen';
 import { WishesChip } from '../../components/trip/PlanChips';
+import PlanFailure from '../../components/trip/PlanFailure';
 import RouteCard from '../../components/trip/RouteCard';
 import SplitLines from '../../components/trip/SplitLines';
 import SumLine from '../../components/trip/SumLine';
@@ -17,15 +17,20 @@ import useLeaveGuard from '../../hooks/useLeaveGuard';
 import useTripEditor from '../../hooks/useTripEditor';
 import { dotted, formatMoney, formatNumber, formatTrip } from '../../locales/format';
 import { goHome } from '../../services/navigation';
-import { changesTo, useEditOrder } from '../../services/ordering.service';
-import { priceIn, useEditQuote } from '../../services/quotes.service';
+import { changesTo, useEditOrder, withStops } from '../../services/ordering.service';
+import { codesOf, priceIn, useEditQuote, useTariffCodes } from '../../services/quotes.service';
+import { confirm } from '../../stores/dialog';
 import { useOrder } from '../../stores/order';
 import { useBalance } from '../../stores/session';
+import { driverLoss } from './EditOrderDriver';
 
-function FareChange({ order, fare }) {
+function FareChange({ order, fare, changed }) {
   const { t } = useTranslation();
   const balance = useBalance();
-  const split = splitFare({ fare, payment: order.payment, balance, reserved: order.bonusApplied });
+  // With nothing to save, the order keeps its own split, even if the balance has grown since.
+  const split = changed
+    ? splitFare({ fare, payment: order.payment, balance, reserved: order.bonusApplied })
+    : order;
   return (
     <Card kind="key" slim>
       {fare !== order.fareEstimate && (
@@ -50,11 +55,13 @@ function Editor({ order }) {
   const update = (edit) => setEdits((earlier) => ({ ...earlier, ...edit }));
   const changes = changesTo(order, edits);
   const changed = Object.keys(changes).length > 0;
-  const trip = { ...order, ...changes };
+  const trip = { ...withStops(order, changes.stops ?? order.stops), ...changes };
   const locked = !allows(order.status, 'editWishes');
-  const editor = useTripEditor(trip, update, { locked, stopsVisited: order.stopsVisited });
+  const editor = useTripEditor(trip, update, { locked, order });
   const quote = useEditQuote(order, trip);
   const fare = changed ? priceIn(quote.data, trip.tariff)?.fare : order.fareEstimate;
+  const offered = useTariffCodes();
+  const loss = driverLoss(t, { order, tariff: trip.tariff, quote: quote.data });
   const markSaved = useLeaveGuard(changed);
 
   const save = useEditOrder(order, {
@@ -65,11 +72,23 @@ function Editor({ order }) {
     },
   });
 
+  async function saveIfAgreed() {
+    const question = {
+      title: t('edit.giveUpTitle'),
+      text: loss?.text,
+      label: t('edit.giveUp'),
+      kind: 'danger',
+      dismissLabel: t('edit.keepDriver'),
+    };
+    if (!loss?.isCostly || (await confirm(question))) save.run({ changes, fare });
+    else update({ tariff: order.tariff });
+  }
+
   const saveButton = (
     <Button
       testID="save-order"
       label={dotted(t('common.save'), fare !== undefined && formatMoney(fare))}
-      onPress={() => save.run({ changes, fare })}
+      onPress={saveIfAgreed}
       busy={save.state.busy}
       disabled={save.state.disabled || !changed || fare === undefined}
     />
@@ -79,7 +98,7 @@ function Editor({ order }) {
       title={t('edit.title')}
       footer={
         <>
-          {fare !== undefined && <FareChange order={order} fare={fare} />}
+          {fare !== undefined && <FareChange order={order} fare={fare} changed={changed} />}
           {saveButton}
         </>
       }
@@ -87,18 +106,21 @@ function Editor({ order }) {
       <RouteCard
         trip={trip}
         editor={{ ...editor, onPickup: undefined }}
+        onPickupNote={allows(order.status, 'editPickupNote') && editor.onPickupNote}
         summary={quote.data && formatTrip(quote.data)}
       />
-      <FailureHint query={quote} />
+      <PlanFailure query={quote} editor={editor} />
+      {quote.data?.positionUnknown && <Hint icon="locate" text={t('edit.positionUnknown')} />}
       {locked && <Hint icon="lock-closed" text={t('edit.locked')} />}
       <TariffPicker
+        codes={quote.data ? codesOf(quote.data.tariffs) : offered}
         value={trip.tariff}
         onChange={(tariff) => update({ tariff })}
         quote={quote.data}
-        showEta={order.status === 'searching'}
+        showEta={allows(order.status, 'editTariff')}
         disabled={!allows(order.status, 'editTariff')}
+        hint={loss && <Hint tone={loss.isCostly ? 'danger' : undefined} text={loss.text} />}
       />
-      {changes.tariff && order.driver && <Hint text={t('edit.driverMayChange')} />}
       <Row>
         <WishesChip trip={trip} onPress={editor.onWishes} disabled={locked} />
       </Row>

@@ -16,6 +16,7 @@ import { goHome } from '../../services/navigation';
 import { useOrderHistory } from '../../services/orders.service';
 
 function HistoryEntry({ order, onPress }) {
+  const { t } = useTranslation();
   const charged = order.status === 'completed' || isActive(order.status);
   return (
     <Card testID="past-order" onPress={onPress} style={styles.entry}>
@@ -24,6 +25,11 @@ function HistoryEntry({ order, onPress }) {
         {charged && <AppText bold>{formatMoney(order.fareFinal ?? order.fareEstimate)}</AppText>}
       </Row>
       <RouteLines trip={order} />
+      {order.endedEarlyAt && (
+        <AppText size="small" tone="accent" lines={2}>
+          {t('history.endedEarlyAt', { place: order.endedEarlyAt.label })}
+        </AppText>
+      )}
       <Row spread>
         <AppText size="caption" tone="muted">
           {formatDateTime(order.createdAt)}

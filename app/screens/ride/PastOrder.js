@@ -16,7 +16,10 @@ import { dotted, formatDateTime, formatTrip } from '../../locales/format';
 import { usePastOrder } from '../../services/orders.service';
 import { serverNow } from '../../stores/connection';
 import { useIsDriver } from '../../stores/session';
+import PastChatButton from '../chat/PastChatButton';
+import DisputeAction from '../wallet/DisputeAction';
 import FareSummary from './FareSummary';
+import PastOrderActions from './PastOrderActions';
 
 function GivenRating({ rating: { stars, reactions, review } }) {
   const { t } = useTranslation();
@@ -64,13 +67,16 @@ export default function PastOrder({ navigation, route }) {
       }
     >
       {order.destination?.label ? <RouteCard trip={order} summary={formatTrip(order)} /> : null}
+      {!isDriver && !isActive(order.status) && <PastOrderActions order={order} />}
       {order.status === 'completed' && <Receipt order={order} />}
       {isActive(order.status) && <FareSummary order={order} />}
       {order.status !== 'completed' && !isActive(order.status) && (
         <Hint text={t('history.notCharged')} />
       )}
       {!isDriver && order.driver && <DriverRow driver={order.driver} />}
+      <PastChatButton order={order} />
       {rating && <GivenRating rating={rating} />}
+      <DisputeAction order={order} />
     </Screen>
   );
 }

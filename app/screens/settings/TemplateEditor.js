@@ -14,9 +14,12 @@ import Screen from '../../components/Screen';
 import PlanChips from '../../components/trip/PlanChips';
 import RouteCard from '../../components/trip/RouteCard';
 import TariffCards from '../../components/trip/TariffCards';
+import TariffHint from '../../components/trip/TariffHint';
 import useLeaveGuard from '../../hooks/useLeaveGuard';
 import useTripEditor from '../../hooks/useTripEditor';
+import { offeredTariff, useTariffCodes } from '../../services/quotes.service';
 import { useSaveTemplate } from '../../services/templates.service';
+import { showNotice } from '../../stores/notice';
 
 const BLANK = {
   name: '',
@@ -43,6 +46,8 @@ export default function TemplateEditor({ navigation, route }) {
     defaultValues: { ...BLANK, ...saved },
   });
   const trip = useWatch({ control });
+  const codes = useTariffCodes();
+  const tariff = offeredTariff(trip.tariff, codes);
   const markSaved = useLeaveGuard(formState.isDirty);
 
   function update({ forOther, ...changes }) {
@@ -55,13 +60,17 @@ export default function TemplateEditor({ navigation, route }) {
     onDone() {
       markSaved();
       navigation.goBack();
+      // A template from a past trip does not lead back to the list, where it would be seen.
+      if (!id && saved.destination)
+        showNotice({ icon: 'bookmark', text: t('history.templateSaved') });
     },
   });
+  const submit = handleSubmit((template) => save.run({ ...template, tariff }));
 
   return (
     <Screen
       title={t(id ? 'templates.edit' : 'templates.new')}
-      footer={<Button label={t('common.save')} onPress={handleSubmit(save.run)} {...save.state} />}
+      footer={<Button label={t('common.save')} onPress={submit} {...save.state} />}
     >
       <TextField
         control={control}
@@ -88,7 +97,13 @@ export default function TemplateEditor({ navigation, route }) {
         }
       />
       <FieldError error={formState.errors.destination} />
-      <TariffCards value={trip.tariff} onChange={(tariff) => update({ tariff })} priced={false} />
+      <TariffCards
+        codes={codes}
+        value={tariff}
+        onChange={(code) => update({ tariff: code })}
+        priced={false}
+      />
+      <TariffHint value={tariff} wanted={trip.tariff} />
       <PlanChips trip={trip} update={update} onWishes={editor.onWishes} />
     </Screen>
   );

@@ -10,10 +10,12 @@ import Row from '../../components/Row';
 import Screen from '../../components/Screen';
 import Stack from '../../components/Stack';
 import { dotted } from '../../locales/format';
+import { offeredTariff, useTariffCodes } from '../../services/quotes.service';
 import { useDeleteTemplate, useTemplates } from '../../services/templates.service';
 
 function TemplateRow({ template, onPress }) {
   const { t } = useTranslation();
+  const tariff = offeredTariff(template.tariff, useTariffCodes());
   const remove = useDeleteTemplate(template.id);
   return (
     <Row>
@@ -22,7 +24,7 @@ function TemplateRow({ template, onPress }) {
           testID="template"
           icon="bookmark"
           title={template.name}
-          detail={dotted(template.destination.label, t(`tariff.name.${template.tariff}`))}
+          detail={dotted(template.destination.label, t(`tariff.name.${tariff}`))}
           onPress={onPress}
         />
       </Stack>
