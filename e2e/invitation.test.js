@@ -12,7 +12,7 @@ tour('a friend comes by the link, and the inviter sees it', async ({ server, ope
   await homeIsReady(invitersPhone);
   await invitersPhone.sees('invitation.reminder');
   await look(invitersPhone, 'code-reminder');
-  await invitersPhone.row('invitation.enter').click();
+  await invitersPhone.row('invitation.reminder').click();
   await invitersPhone.field('bonuses.friendCode').waitFor();
   await look(invitersPhone, 'friend-code');
   await invitersPhone.tap('bonuses.qr');
@@ -48,7 +48,7 @@ scenario(
     await phone.page.goto(linkOf(server, inviter));
     await phone.answer('invitation.later');
     assert.equal(phone.page.url(), `${server.url}/`);
-    await phone.row('invitation.enter').click();
+    await phone.row('invitation.reminder').click();
     assert.equal(await phone.field('bonuses.friendCode').inputValue(), inviter.user.referralCode);
 
     await server.ride(passenger, await server.addDriver());

@@ -151,11 +151,15 @@ export default {
       en: 'An invitation works only before your first ride',
     },
     reminder: {
-      uz: 'Doʻst kodi birinchi safargacha kiritilsa, {{amount}} beradi.',
-      ru: 'Код друга до первой поездки даёт {{amount}}.',
-      en: "A friend's code before your first ride gives {{amount}}.",
+      uz: 'Doʻst kodi: +{{amount}}',
+      ru: 'Код друга: +{{amount}}',
+      en: "Friend's code: +{{amount}}",
     },
-    enter: { uz: 'Kiritish', ru: 'Ввести', en: 'Enter it' },
+    beforeFirstRide: {
+      uz: 'Birinchi safargacha kiriting va undan keyin {{amount}} oling.',
+      ru: 'Введите его до первой поездки и получите {{amount}} после неё.',
+      en: 'Enter it before your first ride, and get {{amount}} after it.',
+    },
   },
   friends: {
     title: { uz: 'Doʻstlaringiz', ru: 'Ваши друзья', en: 'Your friends' },

@@ -12,6 +12,7 @@ import { useSignOut } from '../../services/auth.service';
 import { confirm } from '../../stores/dialog';
 import { useIsDriver, useAccount } from '../../stores/session';
 import Earnings from '../driver/Earnings';
+import PhonePrivacy from '../meeting/PhonePrivacy';
 import DeleteAccount from './DeleteAccount';
 
 function SignOut() {
@@ -60,6 +61,7 @@ export default function Profile({ navigation }) {
         </Card>
       )}
       {isDriver && user?.driver && <Earnings />}
+      <PhonePrivacy />
       <Card kind="navy">
         <ListRow icon="language" title={t('profile.language')} />
         <LanguageSwitch />

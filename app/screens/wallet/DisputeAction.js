@@ -1,8 +1,10 @@
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
+import { StyleSheet } from 'react-native';
 import { canDispute } from '../../../rules/disputes';
-import Button from '../../components/Button';
+import AppText from '../../components/AppText';
 import Hint from '../../components/Hint';
+import Tappable from '../../components/Tappable';
 import { useDispute } from '../../services/disputes.service';
 import { serverNow } from '../../stores/connection';
 import { confirm } from '../../stores/dialog';
@@ -14,9 +16,23 @@ const OUTCOMES = {
   rejected: { icon: 'close-circle', words: 'dispute.rejected' },
 };
 
+/** It is on every trip and is seldom needed, so it must not look like a main action. */
+function QuietLink({ label, ...props }) {
+  return (
+    <Tappable label={label} {...props}>
+      <AppText size="small" tone="muted" centred style={styles.link}>
+        {label}
+      </AppText>
+    </Tappable>
+  );
+}
+
 function NotInTheCar({ order }) {
   const { t } = useTranslation();
-  const dispute = useDispute(order);
+  const {
+    run,
+    state: { busy, disabled },
+  } = useDispute(order);
   const label = t(order.forOther ? 'dispute.riderNotInCar' : 'dispute.notInCar');
   async function onPress() {
     const sure = await confirm({
@@ -25,9 +41,9 @@ function NotInTheCar({ order }) {
       label: t('dispute.stop'),
       kind: 'danger',
     });
-    if (sure) dispute.run({});
+    if (sure) run({});
   }
-  return <Button kind="plain" label={label} onPress={onPress} {...dispute.state} />;
+  return <QuietLink label={label} onPress={onPress} disabled={busy || disabled} />;
 }
 
 /** For a passenger's order in any state: the way to dispute it, or how its dispute stands. */
@@ -40,10 +56,11 @@ export default function DisputeAction({ order }) {
   if (order.status === 'in_progress') return <NotInTheCar order={order} />;
   if (!canDispute(order, serverNow())) return null;
   return (
-    <Button
-      kind="plain"
+    <QuietLink
       label={t('dispute.action')}
       onPress={() => navigation.navigate('Dispute', { order })}
     />
   );
 }
+
+const styles = StyleSheet.create({ link: { textDecorationLine: 'underline' } });

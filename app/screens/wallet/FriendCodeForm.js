@@ -2,12 +2,14 @@ import { yupResolver } from '@hookform/resolvers/yup';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { object } from 'yup';
+import { REFERRAL_CREDIT } from '../../../rules/limits';
 import { readReferralCode } from '../../../rules/referral-code';
 import AppText from '../../components/AppText';
 import Button from '../../components/Button';
 import Card from '../../components/Card';
 import { parsedText } from '../../components/form/fieldRules';
 import TextField from '../../components/form/TextField';
+import { formatMoney } from '../../locales/format';
 import { useRedeemCode } from '../../services/invitation.service';
 import { useInvitation } from '../../stores/invitation';
 
@@ -33,6 +35,7 @@ export default function FriendCodeForm() {
         onSubmitEditing={submit}
       />
       <AppText size="caption" tone="muted">
+        {t('invitation.beforeFirstRide', { amount: formatMoney(REFERRAL_CREDIT) })}{' '}
         {t('invitation.inviterSees')}
       </AppText>
       <Button kind="outline" label={t('bonuses.redeem')} onPress={submit} {...redeem.state} />

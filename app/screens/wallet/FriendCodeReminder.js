@@ -1,8 +1,8 @@
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import { REFERRAL_CREDIT } from '../../../rules/limits';
-import Hint from '../../components/Hint';
-import { formatMoney } from '../../locales/format';
+import Chip from '../../components/Chip';
+import { formatNumber } from '../../locales/format';
 import { useBonuses } from '../../services/bonuses.service';
 
 /** For Home, until the first ride: after it, a friend's code is worth nothing. */
@@ -12,10 +12,9 @@ export default function FriendCodeReminder() {
   const { data: bonuses } = useBonuses();
   if (!bonuses?.canRedeem) return null;
   return (
-    <Hint
+    <Chip
       icon="gift"
-      text={t('invitation.reminder', { amount: formatMoney(REFERRAL_CREDIT) })}
-      action={t('invitation.enter')}
+      label={t('invitation.reminder', { amount: formatNumber(REFERRAL_CREDIT) })}
       onPress={() => navigation.navigate('Bonuses')}
     />
   );

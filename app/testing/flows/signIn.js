@@ -1,3 +1,4 @@
+import { Linking } from 'react-native';
 import { en, uz } from '../../locales/texts';
 import { launch, server } from '../app';
 import { eventually } from '../eventually';
@@ -27,6 +28,21 @@ describe('signing in', () => {
 
     launch();
     await byId('screen-Home');
+  });
+
+  test('an invitation link opens the app, and its code outlasts a restart and sign-in', async () => {
+    const inviter = await server.signIn();
+    Linking.getInitialURL.mockResolvedValueOnce(
+      `regionaltaxi://invite/${inviter.user.referralCode}`,
+    );
+    launch();
+    await byText(new RegExp(inviter.user.referralCode));
+    launch();
+    await type(en.signIn.code, await askForCode('935550003'));
+    await tap(en.invitation.accept);
+    await eventually(async () =>
+      expect(await server.as(inviter, 'get', '/bonuses')).toMatchObject({ friendsJoined: 1 }),
+    );
   });
 
   test('driver mode leads through the car form and approval to the queue', async () => {

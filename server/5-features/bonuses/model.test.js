@@ -11,18 +11,8 @@ const STEPS_A_RUN = 200;
 const PEOPLE = 3;
 
 const WEIGHTS = {
-  create: 7,
-  drive: 8,
-  finish: 8,
-  edit: 4,
-  switch: 4,
-  cancel: 2,
-  retry: 3,
-  grant: 3,
-  redeem: 3,
-  dispute: 3,
-  release: 3,
-  void: 2,
+  ...{ create: 4, drive: 4, finish: 4, edit: 4, switch: 4, cancel: 2, retry: 2, ride: 14 },
+  ...{ grant: 4, redeem: 4, dispute: 4, release: 4, void: 3, delete: 2 },
 };
 const someone = fc.nat(PEOPLE - 1);
 const action = fc.record({

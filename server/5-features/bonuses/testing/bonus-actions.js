@@ -89,6 +89,15 @@ export const BONUS_ACTIONS = {
     }
     await onOrder(driver, person, 'POST', '/finish', { here: flag });
   },
+  /** All the way in one step, so that there are many finished rides to dispute and decide. */
+  async ride(world, person, choice, isAlone) {
+    if (!isAlone) return;
+    await BONUS_ACTIONS.redeem(world, person, choice);
+    await BONUS_ACTIONS.create(world, person, choice, isAlone);
+    await BONUS_ACTIONS.drive(world, person, { flag: false });
+    await world.check(isAlone);
+    await BONUS_ACTIONS.finish(world, person, { ...choice, flag: false });
+  },
   async dispute(world, person, { flag }) {
     const id = (flag && person.orderId) || person.rideId;
     await attempt(person.client, 'POST', `/orders/${id}/dispute`);
@@ -113,7 +122,8 @@ export const BONUS_ACTIONS = {
     if (await attempt(person.client, 'POST', '/referral/redeem', { code }))
       person.inviter = inviter;
   },
-  async delete(world, person) {
+  async delete(world, person, { flag }) {
+    person.returns = flag;
     if (await attempt(person.client, 'DELETE', '/me')) person.isDeleted = true;
   },
 };

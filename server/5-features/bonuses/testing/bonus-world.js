@@ -69,7 +69,7 @@ export async function openBonusWorld(server, size) {
       for (const [index, person] of people.entries()) {
         if (!person.isDeleted) continue;
         await server.sql('delete from sign_in_codes');
-        people[index] = await join(person.client.phone);
+        people[index] = await join(person.returns ? person.client.phone : undefined);
       }
       assert.deepEqual(await server.sql(RECONCILE), [], 'ledger, balances and orders agree');
       const orders = await server.sql(`select id, passenger_id, driver_id, status, bonus_applied,
