@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { padBounds } from '../area/bounds.js';
+import { padBounds } from '../bounds.js';
 import { drawMap, idOf, member, turn } from '../testing/drawn-map.js';
 import { scratchFolder } from '../testing/scratch.js';
 import { writePbf } from '../testing/write-pbf.js';
@@ -59,6 +59,8 @@ test('keeps what touches the bounds whole, and nothing else', async () => {
     points: all.points.slice(0, 1),
     lines: all.lines.slice(0, 1),
     areas: all.areas,
+    boundaries: [],
+    streets: [],
     restrictions: [],
   });
 });

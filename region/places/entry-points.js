@@ -28,5 +28,12 @@ export function entryPoints({ entryBounds, entryCoords, entryCoordStarts, origin
     return { lat, lng, metres: metresApart(from.lat, from.lng, lat, lng) };
   }
 
-  return { metresToBox, nearestPoint };
+  function boxesMeet(a, b, withinM) {
+    const margin = withinM / METRES_PER_DEGREE / squeeze;
+    const reaches = (one, other, axis) =>
+      entryBounds[4 * one + 2 + axis] + margin >= entryBounds[4 * other + axis];
+    return [0, 1].every((axis) => reaches(a, b, axis) && reaches(b, a, axis));
+  }
+
+  return { metresToBox, nearestPoint, boxesMeet };
 }

@@ -1,15 +1,20 @@
+import { tellsAddress } from './build/addresses.js';
+import { isBoundary } from './build/boundaries.js';
+import { isWayIn } from './build/entrances.js';
 import { buildPlaces } from './build/index.js';
 import { describer } from './describe.js';
-import { kindOf } from './features.js';
+import { isDistrict, kindOf } from './features.js';
+import { openSearch } from './find.js';
 import { relabeller } from './relabel.js';
 import { openReverse } from './reverse.js';
-import { openSearch } from './search/index.js';
 
 export { addOwnPlaces } from './build/own-places.js';
 export { KINDS as PLACE_KINDS } from './describe.js';
 
 export const placesPart = {
-  wants: (type, tags) => Boolean(tags['addr:housenumber'] ?? kindOf(type, tags)),
+  wants: (type, tags) =>
+    Boolean(kindOf(type, tags)) ||
+    [tellsAddress, isWayIn, isDistrict, isBoundary].some((is) => is(tags)),
   build: buildPlaces,
 };
 

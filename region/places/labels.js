@@ -74,9 +74,29 @@ function inUzbek(name, kind) {
   return capitalised(spaced(toLatin(proper), number ? `${number}-${generic}` : generic));
 }
 
+/** "Олой улица" as "улица Олой", and "Нур 3-й проезд" as "3-й проезд Нур". */
+function withGenericFirst(name, kind) {
+  const parts = name.split(' ');
+  const generic = kind === 'place' ? undefined : genericIn(parts, kind);
+  if (!generic || !hasCyrillic(parts[generic.at]) || !/^\p{Lu}?\P{Lu}*$/u.test(parts[generic.at]))
+    return name;
+  const start = NUMBER.test(parts[generic.at - 1]) ? generic.at - 1 : generic.at;
+  // "Мирабадский район" and "Северный массив" are never said the other way round.
+  if (
+    kind === 'area' &&
+    (start < generic.at || parts.slice(0, start).some((part) => PART_OF_PHRASE.test(part)))
+  )
+    return name;
+  const moved = parts.splice(start, generic.at + generic.length - start);
+  return parts.length > 0
+    ? spaced(moved.join(' ').toLowerCase(), parts.join(' ').replace(/,$/, ''))
+    : name;
+}
+
 function inRussian(name, kind) {
   const parsed = parse(name, kind);
-  if (hasCyrillic(name) && !UZBEK_CYRILLIC_LETTER.test(name) && !parsed?.isUzbek) return name;
+  if (hasCyrillic(name) && !UZBEK_CYRILLIC_LETTER.test(name) && !parsed?.isUzbek)
+    return withGenericFirst(name, kind);
   // A Latin name of a shop is its brand, and is read as it is written on the sign.
   const keepsLatin = kind === 'place' ? !hasCyrillic(name) : FOREIGN_LETTER.test(name);
   if (!parsed) return keepsLatin ? name : toRussianLetters(name);
@@ -103,7 +123,9 @@ export function labelsOf(naming, kind) {
   const uz = uzbekLabelOf(naming, kind);
   return {
     uz,
-    ru: naming.ru ?? inRussian(naming.names.find(hasCyrillic) ?? naming.names[0], kind),
+    ru: naming.ru
+      ? withGenericFirst(naming.ru, kind)
+      : inRussian(naming.names.find(hasCyrillic) ?? naming.names[0], kind),
     en: naming.en ?? inEnglish(uz, kind),
   };
 }

@@ -70,7 +70,7 @@ export function openReverse(data, describe) {
     const place = nearestPlace(point, Math.min(house.metres, AT_LANDMARK_M));
     const name = place === NOTHING ? undefined : labels[language][place.id];
     if (name && isLandmark(place.id)) return name;
-    if (house !== NOTHING) return describe.house(house.id, language).label;
+    if (house !== NOTHING) return describe({ house: house.id }, language).label;
     if (place.metres > AT_SMALL_PLACE_M) return undefined;
     const street = labels[language][data.entryStreets[place.id]];
     return street ? `${name}, ${street}` : name;

@@ -1,30 +1,20 @@
 import assert from 'node:assert/strict';
-import fs from 'node:fs';
 import { before, describe, test } from 'node:test';
 import { metresBetween } from '../../rules/geo.js';
-import { makeServiceArea } from '../area/service-area.js';
-import { needsRealMaps, readRealMap, realFile } from '../testing/real-maps.js';
-import { openPlaces, placesPart } from './index.js';
-import { generateQueries, measureAccuracy } from './testing/accuracy.js';
+import { needsRealMaps } from '../testing/real-maps.js';
+import { generateQueries, measureAccuracy, percent } from './testing/accuracy.js';
+import { openTashkent, openWholeFile, readRealJson } from './testing/real-towns.js';
 
 const TARGET = 0.95;
 const SAME_SPOT_M = 30;
 
-const readJson = (name) => JSON.parse(fs.readFileSync(realFile(name), 'utf8'));
-const percent = (share) => `${(share * 100).toFixed(1)}%`;
-
 describe('search in Tashkent', needsRealMaps, () => {
   let city;
 
-  before(async () => {
-    const mapData = await readRealMap('tashkent', placesPart.wants);
-    const boundary = readJson('tashkent-boundary.geojson');
-    const area = makeServiceArea((boundary.features?.[0] ?? boundary).geometry ?? boundary);
-    city = { mapData, ...area, places: openPlaces(placesPart.build(mapData, area)) };
-  });
+  before(async () => (city = await openTashkent()));
 
   test('finds the example spellings in the first five', (t) => {
-    const examples = readJson('tashkent-searches.json');
+    const examples = readRealJson('tashkent-searches.json');
     const found = examples.filter(({ q, from, at }) =>
       city.places
         .search({ q, ...from })
@@ -58,16 +48,14 @@ describe('search in Tashkent', needsRealMaps, () => {
 });
 
 test('full Russian addresses lead back to their houses', needsRealMaps, async () => {
-  const mapData = await readRealMap('moscow', placesPart.wants);
-  const bounds = { south: 55, west: 37, north: 56, east: 38 };
-  const { search } = openPlaces(placesPart.build(mapData, { bounds, contains: () => true }));
+  const { mapData, places } = await openWholeFile('moscow');
   const houses = mapData.lines.filter(
     ({ tags }) => tags['addr:street'] && /^\d/.test(tags['addr:housenumber']),
   );
   const missed = houses.flatMap(({ tags, coords: [lat, lng] }) => {
     const q = `${tags['addr:street']}, д. ${tags['addr:housenumber']}`;
     const isIt = ({ label }) => label.endsWith(`, ${tags['addr:housenumber']}`);
-    return search({ q, lat, lng, language: 'ru' }).slice(0, 5).some(isIt) ? [] : [q];
+    return places.search({ q, lat, lng, language: 'ru' }).slice(0, 5).some(isIt) ? [] : [q];
   });
   assert.ok(houses.length > 300);
   assert.deepEqual(missed, []);

@@ -39,6 +39,7 @@ export function entryColumns(entries, around) {
     labels: byLanguage((language) => entries.map(({ labels }) => labels[language])),
     entryKinds: entries.map(({ kind }) => kind),
     entryCategories: entries.map(({ category }) => category?.en ?? ''),
+    entryImportance: Uint8Array.from(entries, ({ importance }) => importance ?? 0),
     entryStreets: Int32Array.from(entries, (entry) => streetOf(entry, around)),
     entryAreas: Int32Array.from(entries, (entry) => areaOf(entry, around)),
     entryBounds: Float64Array.from(entries.flatMap(boxOf)),

@@ -1,7 +1,9 @@
 // An entry is one street, area or place, with all its names and its points inside the service area.
 import { metresApart } from '../../../rules/geo.js';
-import { categoryOf, forEachFeature, kindOf, middleOf, namingOf } from '../features.js';
+import { categoryOf, forEachFeature, isDistrict, kindOf, middleOf, namingOf } from '../features.js';
+import { importanceOf } from '../importance.js';
 import { labelsOf } from '../labels.js';
+import { entranceFinder } from './entrances.js';
 import { joinPieces, nameKeysOf } from './join-pieces.js';
 
 /** A street is kept as points this far apart, so its nearest point is at most half of this off. */
@@ -34,7 +36,7 @@ function piecesOf(mapData, serviceArea) {
   const pieces = [];
   const keysByName = new Map();
   forEachFeature(mapData, (type, tags, outline) => {
-    const kind = kindOf(type, tags);
+    const kind = isDistrict(tags) ? 'area' : kindOf(type, tags);
     if (!kind) return;
     const coords = [];
     for (const point of kind === 'street' ? pointsAlong(outline) : [middlePoint(outline)]) {
@@ -43,13 +45,14 @@ function piecesOf(mapData, serviceArea) {
     if (coords.length === 0) return;
     const [name] = namingOf([tags]).names;
     if (!keysByName.has(name)) keysByName.set(name, nameKeysOf(name));
-    pieces.push({ kind, tags, coords, keys: keysByName.get(name) });
+    pieces.push({ kind, tags, coords, outline, keys: keysByName.get(name) });
   });
   return pieces;
 }
 
-function toEntry(pieces) {
-  const tagSets = pieces.sort((a, b) => b.coords.length - a.coords.length).map(({ tags }) => tags);
+export function toEntry(pieces) {
+  const sizeOf = ({ kind, coords, outline }) => (kind === 'place' ? outline : coords).length;
+  const tagSets = pieces.sort((a, b) => sizeOf(b) - sizeOf(a)).map(({ tags }) => tags);
   const { kind } = pieces[0];
   const naming = namingOf(tagSets);
   const categories = tagSets.map((tags) => categoryOf(kind, tags)).filter(Boolean);
@@ -63,6 +66,10 @@ function toEntry(pieces) {
     kind,
     category,
     isTown: tagSets.some(({ place }) => place === 'city' || place === 'town'),
+    isDistrict: tagSets.some(isDistrict),
+    importance: importanceOf(category, tagSets),
+    outline: pieces[0].outline,
+    isAirfield: tagSets.some(({ aeroway }) => aeroway === 'aerodrome'),
     labels: labelsOf(naming, kind),
     names: [...new Set([...names, uz, ru, en, ...others])].filter(Boolean),
     streetName: tagSets.find((tags) => tags['addr:street'])?.['addr:street'],
@@ -71,7 +78,14 @@ function toEntry(pieces) {
 }
 
 /** Sorted by name, which scatters them: a search that met them in map order would be slower. */
-export const entriesOf = (mapData, serviceArea) =>
-  joinPieces(piecesOf(mapData, serviceArea))
-    .map(toEntry)
-    .sort((a, b) => (a.labels.uz < b.labels.uz ? -1 : Number(a.labels.uz > b.labels.uz)));
+export function entriesOf(mapData, serviceArea) {
+  const entries = joinPieces(piecesOf(mapData, serviceArea)).map(toEntry);
+  const entranceOf = entranceFinder(mapData, serviceArea);
+  for (const entry of entries) {
+    const entrance = entry.kind === 'place' && entranceOf(entry);
+    if (entrance) entry.coords = Object.values(rounded(entrance.lat, entrance.lng));
+  }
+  return entries.sort((a, b) =>
+    a.labels.uz < b.labels.uz ? -1 : Number(a.labels.uz > b.labels.uz),
+  );
+}

@@ -1,30 +1,12 @@
 import { metresBetween } from '../../../rules/geo.js';
-import { forEachFeature } from '../features.js';
-import { labelsOf, tidyName } from '../labels.js';
-import { houseNumberKey } from '../spelling/words.js';
-import { middlePoint } from './entries.js';
+import { labelsOf } from '../labels.js';
+import { addressesOf } from './addresses.js';
 import { packLists } from './lists.js';
 import { NONE } from './surroundings.js';
 
 const STREET_WITHIN_M = 120;
 const BLOCK_WITHIN_M = 500;
 const SAME_HOUSE_M = 60;
-const LONGEST_NUMBER = 16;
-
-function numberedPoints(mapData, serviceArea) {
-  const houses = [];
-  forEachFeature(mapData, (type, tags, coords) => {
-    if (!tags['addr:housenumber']) return;
-    const number = tidyName(tags['addr:housenumber']);
-    const key = houseNumberKey(number);
-    const point = middlePoint(coords);
-    if (!key || number.length > LONGEST_NUMBER || !serviceArea.contains(point)) return;
-    const streetName = tidyName(tags['addr:street'] ?? tags['addr:place'] ?? '');
-    houses.push({ ...point, number, key, streetName, isBuilding: Boolean(tags.building) });
-  });
-  // The shops in a building repeat its address, and the building is the better point.
-  return houses.sort((a, b) => b.isBuilding - a.isBuilding);
-}
 
 /** Adds an entry for a street that only addresses mention, with those houses as its points. */
 function unmappedStreets(entries) {
@@ -51,7 +33,7 @@ export function buildHouses(mapData, serviceArea, entries, around) {
 
   const houses = [];
   const byAddress = new Map();
-  for (const house of numberedPoints(mapData, serviceArea)) {
+  for (const house of addressesOf(mapData, serviceArea)) {
     const street = streetOf(house);
     const area = around.areaNear(house, BLOCK_WITHIN_M);
     const owner = street === NONE ? area : street;
@@ -72,6 +54,7 @@ export function buildHouses(mapData, serviceArea, entries, around) {
     houseNumbers: houses.map(({ number }) => number),
     houseKeys: houses.map(({ key }) => key),
     houseDigits: Uint32Array.from(houses, ({ key }) => parseInt(key, 10)),
+    houseSources: Uint8Array.from(houses, ({ source }) => source),
     houseOwners: Uint32Array.from(houses, ({ owner }) => owner),
     houseAreas: Int32Array.from(houses, ({ area }) => area),
     houseCoords: Float64Array.from(houses.flatMap(({ lat, lng }) => [lat, lng])),

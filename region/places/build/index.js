@@ -1,22 +1,26 @@
 import { middleOf } from '../features.js';
 import { buildPointIndex } from '../point-index.js';
+import { soundOf } from '../spelling/fold.js';
 import { wordsOf } from '../spelling/words.js';
+import { addBoundaries, territoriesOf } from './boundaries.js';
 import { entryColumns } from './columns.js';
 import { entriesOf } from './entries.js';
 import { buildHouses } from './houses.js';
 import { buildNameIndex, namesOf } from './name-index.js';
-import { indexEntries, surroundings } from './surroundings.js';
+import { bustleOf, indexEntries, surroundings } from './surroundings.js';
 
-function townWordsOf(entries) {
+function townSoundsOf(entries) {
   const names = entries.filter(({ isTown }) => isTown).flatMap((town) => town.names);
-  return [...new Set(names.flatMap(wordsOf).map(({ spelling }) => spelling))];
+  return [...new Set(names.flatMap(wordsOf).map(({ spelling }) => soundOf(spelling)))];
 }
 
 export function buildPlaces(mapData, serviceArea) {
   const { south, west, north, east } = serviceArea.bounds;
   const origin = middleOf([south, west, north, east]);
   const entries = entriesOf(mapData, serviceArea);
-  const indexKind = (wanted) => indexEntries(entries, origin, ({ kind }) => kind === wanted);
+  addBoundaries(entries, mapData, serviceArea);
+  const indexKind = (wanted) =>
+    indexEntries(entries, origin, ({ kind, isDistrict }) => kind === wanted && !isDistrict);
   const [streets, places, areas] = ['street', 'place', 'area'].map(indexKind);
   const around = surroundings(entries, origin, streets);
   const houses = buildHouses(mapData, serviceArea, entries, around);
@@ -29,9 +33,11 @@ export function buildPlaces(mapData, serviceArea) {
       houses: houses.houseKeys.length,
       places: entries.length - streetCount,
     },
-    townWords: townWordsOf(entries),
+    territories: territoriesOf(entries),
+    townSounds: townSoundsOf(entries),
     firstOwnEntry: entries.length,
     ...entryColumns(entries, around),
+    coordBustle: bustleOf(entries, places, origin),
     streetIndex: streets.bytes,
     streetOwners: streets.owners,
     streetOffsets: streets.offsets,

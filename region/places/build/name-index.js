@@ -9,15 +9,29 @@ import { packLists } from './lists.js';
 /** A name's telling words are marked by the bits of one 16-bit number. */
 const MOST_WORDS = 16;
 const MOST_WORDS_TO_JOIN = 3;
+const SHORTEST_ACRONYM = 3;
 
 /** Sorts before every word and is the beginning of none. */
 export const meaningTerm = (meaning) => `#${meaning.en}`;
 
-/** "Oq tepa" is also written "Oqtepa". */
+/** Found only by a word with exactly these letters, and only in a written address. */
+export const acronymTerm = (letters) => `#=${letters}`;
+
+/** "Buyuk Ipak Yoʻli koʻchasi" is also written "Б.И.Й.". */
+function acronymForms(words) {
+  const named = words.filter(({ meaning }) => meaning !== STREET);
+  if (named.length < SHORTEST_ACRONYM || named.some(({ spelling }) => isNumber(spelling)))
+    return [];
+  return [[{ spelling: acronymTerm(named.map(({ spelling }) => spelling[0]).join('')) }]];
+}
+
+const mayJoin = (word) => isNameWord(word) || word.meaning?.group === 'small';
+
+/** "Oq tepa" is also written "Oqtepa", and "Kapital bank" "Kapitalbank". */
 function joinedForms(words) {
   if (words.filter(isNameWord).length > MOST_WORDS_TO_JOIN) return [];
   return words.slice(1).flatMap((second, i) => {
-    if (!isNameWord(words[i]) || !isNameWord(second)) return [];
+    if (![words[i], second].every(mayJoin) || ![words[i], second].some(isNameWord)) return [];
     return [words.toSpliced(i, 2, { spelling: words[i].spelling + second.spelling })];
   });
 }
@@ -37,6 +51,7 @@ export function namesOf({ kind, category, names }, entry) {
     ...forms,
     ...forms.flatMap(joinedForms),
     ...forms.flatMap(translatedForms),
+    ...(kind === 'street' ? forms.flatMap(acronymForms) : []),
   ]) {
     const terms = [...words.map(({ spelling }) => spelling), ...meaningTerms];
     const telling = words.reduce((bits, word, i) => bits | (isTelling(word) << i), 0);

@@ -1,3 +1,4 @@
+import { IMPORTANCE } from '../importance.js';
 import { labelsOf, tidyName } from '../labels.js';
 import { buildPointIndex } from '../point-index.js';
 import { wordsOf } from '../spelling/words.js';
@@ -11,6 +12,7 @@ function toEntry({ name, otherNames = [], lat, lng }) {
   return {
     kind: 'place',
     category: meanings.find((meaning) => meaning?.group === 'landmark'),
+    importance: IMPORTANCE.first,
     labels: labelsOf({ names: names.slice(0, 1) }, 'place'),
     names,
     coords: [lat, lng],

@@ -2,6 +2,7 @@ import { buildPointIndex, openPointIndex } from '../point-index.js';
 import { nameKeysOf } from './join-pieces.js';
 
 export const NONE = -1;
+const BESIDE_STREET_M = 200;
 const NAMED_STREET_WITHIN_M = 1500;
 
 /**
@@ -26,15 +27,33 @@ export function indexEntries(entries, origin, accepts) {
   };
 }
 
+export const isNeighbourhood = ({ kind, isTown, isDistrict }) =>
+  kind === 'area' && !isTown && !isDistrict;
+
 /** Returns a function that gives the entry of the nearest point in an index, or NONE. */
 export function ownerFinder(bytes, owners, origin) {
   const nearest = openPointIndex(bytes, origin);
   return (point, withinM) => owners[nearest(point, withinM)] ?? NONE;
 }
 
+/** For each point of each entry: how many named places stand beside it, if it is a street's. */
+export function bustleOf(entries, places, origin) {
+  const nearest = openPointIndex(places.bytes, origin);
+  const counts = [];
+  for (const { kind, coords } of entries) {
+    for (let i = 0; i < coords.length; i += 2) {
+      let count = 0;
+      if (kind === 'street')
+        nearest({ lat: coords[i], lng: coords[i + 1] }, BESIDE_STREET_M, () => void count++);
+      counts.push(Math.min(count, 255));
+    }
+  }
+  return Uint8Array.from(counts);
+}
+
 /** Finds the street and the area that a point belongs to; each is an entry's number or NONE. */
 export function surroundings(entries, origin, streets) {
-  const areas = indexEntries(entries, origin, ({ kind, isTown }) => kind === 'area' && !isTown);
+  const areas = indexEntries(entries, origin, isNeighbourhood);
   const nearestArea = openPointIndex(areas.bytes, origin);
   const nearestStreet = openPointIndex(streets.bytes, origin);
 

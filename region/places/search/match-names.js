@@ -1,3 +1,4 @@
+import { meaningNamed, relativesOf } from '../generic-words.js';
 import { COST, NO_MATCH } from './costs.js';
 
 /**
@@ -5,8 +6,9 @@ import { COST, NO_MATCH } from './costs.js';
  * that has the words in any order.
  * A word whose `costIfAbsent` is not NO_MATCH may be missing from the name.
  */
-export function nameMatcher(data, { costOf }) {
+export function nameMatcher(data, { costOf, forEachTerm }) {
   const { termNameStarts, termNames, nameTermStarts, nameTerms, nameEntries, nameTelling } = data;
+  const { entryKinds, entryCategories } = data;
 
   function nameCount({ from, to, others }) {
     let count = termNameStarts[to] - termNameStarts[from];
@@ -38,13 +40,17 @@ export function nameMatcher(data, { costOf }) {
     found(nameEntries[name], isWholeName ? total : total + COST.nameHasMoreWords, isWholeName);
   }
 
-  function forEachTerm(word, visit) {
-    for (let term = word.from; term < word.to; term++) {
-      const cost = costOf(word, term);
-      if (cost !== NO_MATCH) visit(term, cost);
-    }
-    for (const [term, cost] of word.others)
-      if (term < word.from || term >= word.to) visit(term, cost);
+  /** A lane or a shop may be named after the airport, and is no airport. */
+  function costOfKind(name, wanted, termCost) {
+    if (wanted.group !== 'landmark' || termCost === COST.beginning) return termCost;
+    const category = meaningNamed(entryCategories[nameEntries[name]]);
+    if (termCost === COST.relatedMeaning)
+      return category?.en === 'station' ? COST.onlyMentionsKind : NO_MATCH;
+    const isOfKind =
+      !category || category.group === 'landmark' || relativesOf(wanted).includes(category);
+    if (entryKinds[nameEntries[name]] === 'place')
+      return termCost + (isOfKind ? 0 : COST.onlyMentionsKind);
+    return termCost + (nameTelling[name] === 0 ? COST.namedAfterKind : COST.onlyMentionsKind);
   }
 
   return function matchNames(words, found) {
@@ -60,8 +66,10 @@ export function nameMatcher(data, { costOf }) {
 
     forEachTerm(rarest, (term, termCost) => {
       for (let i = termNameStarts[term]; i < termNameStarts[term + 1]; i++) {
-        if (asksForKind) found(nameEntries[termNames[i]], termCost, false);
-        else matchName(termNames[i], words, found);
+        const name = termNames[i];
+        if (asksForKind)
+          found(nameEntries[name], costOfKind(name, rarest.meaning, termCost), false);
+        else matchName(name, words, found);
       }
     });
   };

@@ -12,6 +12,8 @@ export class Matches {
     this.data = data;
     this.firstHouse = data.entryKinds.length;
     this.costs = new Uint8Array(this.firstHouse + data.houseKeys.length).fill(NO_MATCH);
+    /** For each house that matches, the street or block in which it was found. */
+    this.foundIn = new Uint32Array(data.houseKeys.length);
   }
 
   clear() {
@@ -32,15 +34,23 @@ export class Matches {
    * the entry's area, with an address in some street, costs `costIfNearby` more.
    */
   addHouses(entry, number, entryCost, costIfNearby) {
-    const { entryHouseStarts, entryHouses, houseDigits, houseKeys, houseOwners } = this.data;
-    const digits = parseInt(number, 10);
-    const costOfSibling = number === String(digits) ? COST.houseWithSuffix : COST.otherHouseSuffix;
-    for (let i = entryHouseStarts[entry]; i < entryHouseStarts[entry + 1]; i++) {
-      const house = entryHouses[i];
-      if (houseDigits[house] !== digits) continue;
-      const numberCost = houseKeys[house] === number ? COST.exact : costOfSibling;
-      const ownerCost = houseOwners[house] === entry ? COST.exact : costIfNearby;
-      this.add(this.firstHouse + house, entryCost + numberCost + ownerCost);
-    }
+    forEachHouse(this.data, entry, number, (house, numberCost) => {
+      const ownerCost = this.data.houseOwners[house] === entry ? COST.exact : costIfNearby;
+      const cost = entryCost + numberCost + ownerCost;
+      if (cost < this.costs[this.firstHouse + house]) this.foundIn[house] = entry;
+      this.add(this.firstHouse + house, cost);
+    });
+  }
+}
+
+/** Calls `visit(house, cost)` for the entry's houses with this number: for "12" also 12A and 12/1. */
+export function forEachHouse(data, entry, number, visit) {
+  const { entryHouseStarts, entryHouses, houseDigits, houseKeys } = data;
+  const digits = parseInt(number, 10);
+  const costOfSibling = number === String(digits) ? COST.houseWithSuffix : COST.otherHouseSuffix;
+  for (let i = entryHouseStarts[entry]; i < entryHouseStarts[entry + 1]; i++) {
+    const house = entryHouses[i];
+    if (houseDigits[house] === digits)
+      visit(house, houseKeys[house] === number ? COST.exact : costOfSibling);
   }
 }

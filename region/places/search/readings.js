@@ -4,7 +4,6 @@ import { translatedForms } from '../spelling/qualifiers.js';
 import { isNameWord } from '../spelling/words.js';
 import { COST, COSTLIEST_EXACT, NO_MATCH } from './costs.js';
 
-const SHORTEST_HALF = 3;
 const SHORTEST_TO_STAND_ALONE = 3;
 const FLAT_WORDS = new Set(['kv', ...meaningOf('flat').spellings]);
 
@@ -20,7 +19,7 @@ function likeliestHouseNumber(words) {
   return marked.find((word) => word?.isNumber) ?? words.findLast((word) => word.isNumber);
 }
 
-export function readings(data, { lookUp, knows }, matchNames, matches) {
+export function readings(data, { lookUp, knows, halvesOf }, matchNames, matches) {
   const { entryKinds, entryStreets, entryAreas } = data;
 
   /** A number may be part of a name, as in "Chilonzor 7", or a house in what the rest names. */
@@ -82,14 +81,10 @@ export function readings(data, { lookUp, knows }, matchNames, matches) {
   }
 
   function withWordSplit(words) {
-    const isKnown = (half) => meaningOf(half) || knows(half);
     words.forEach((word, i) => {
       if (!isNameWord(word) || knows(word.spelling)) return;
-      for (let cut = SHORTEST_HALF; cut <= word.spelling.length - SHORTEST_HALF; cut++) {
-        const halves = [word.spelling.slice(0, cut), word.spelling.slice(cut)];
-        if (!halves.every(isKnown)) continue;
-        const split = halves.map((spelling) => ({ spelling, meaning: meaningOf(spelling) }));
-        asAddress(lookUp(words.toSpliced(i, 1, ...split)), COST.typo);
+      for (const halves of halvesOf(word.spelling)) {
+        asAddress(lookUp(words.toSpliced(i, 1, ...halves)), COST.typo);
       }
     });
   }
@@ -121,22 +116,6 @@ export function readings(data, { lookUp, knows }, matchNames, matches) {
     }
   }
 
-  /** A house that the map lacks still leads to its street, and a stray word spoils nothing. */
-  function withoutOneWord(words) {
-    for (const absent of words) {
-      const rest = words.filter((word) => word !== absent);
-      if (absent.costIfAbsent !== NO_MATCH || !rest.some(isAnchor)) continue;
-      if (!absent.isNumber) {
-        asAddress(rest, COST.wordNotMatched);
-        continue;
-      }
-      matchNames(rest, (entry, cost) => {
-        const kindCost = entryKinds[entry] === 'place' ? COST.notAnAddress : 0;
-        matches.add(entry, cost + kindCost + COST.houseNotMatched);
-      });
-    }
-  }
-
   return {
     asAddress,
     translated,
@@ -146,6 +125,5 @@ export function readings(data, { lookUp, knows }, matchNames, matches) {
     withoutFlat,
     withWordSplit,
     asPlaceInStreet,
-    withoutOneWord,
   };
 }

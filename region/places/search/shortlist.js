@@ -1,74 +1,81 @@
 // Results are shown strictly nearest first, so a match's quality decides only whether it is shown.
-import { METRES_PER_DEGREE, metresApart } from '../../../rules/geo.js';
+import { metresApart } from '../../../rules/geo.js';
+import { entryPoints } from '../entry-points.js';
+import { HOUSE_SOURCE } from '../house-sources.js';
+import { IMPORTANCE } from '../importance.js';
 import { SHOWN_WITHIN } from './costs.js';
 
-const FIRST_SCREEN = 5;
+export const FIRST_SCREEN = 5;
 /** So many of the best matches are on the first screen however far away they are. */
 const ALWAYS_SHOWN = 3;
 /** Each point of cost weighs like being this many times farther away. */
 const FARTHER_PER_COST = 1.6;
+const FARTHER = Array.from({ length: SHOWN_WITHIN + 1 }, (_, cost) => FARTHER_PER_COST ** cost);
+/** Each level of importance weighs like being this many times nearer. */
+const NEARER = [1, 4, 4, 200];
 const NEXT_DOOR_M = 500;
+/** More are kept than are shown, since those nearer than the fifth cannot follow it. */
+const LIKELY_PER_RESULT = 2;
 
-const nearestFirst = (a, b) => a.metres - b.metres;
-const remoteness = ({ metres, cost }) => (metres + NEXT_DOOR_M) * FARTHER_PER_COST ** cost;
+export const nearestFirst = (a, b) => a.metres - b.metres;
+const remoteness = (metres, cost, importance) =>
+  ((metres + NEXT_DOOR_M) * FARTHER[cost]) / NEARER[importance];
 
-function nearestPoint(coords, start, end, from, squeeze) {
-  let nearest = start;
-  let least = Infinity;
-  for (let i = start; i < end; i += 2) {
-    const squared = (coords[i] - from.lat) ** 2 + ((coords[i + 1] - from.lng) * squeeze) ** 2;
-    if (squared < least) {
-      least = squared;
-      nearest = i;
-    }
-  }
-  return nearest;
+/** Keeps `list` sorted by `key` and at most `count` long. */
+function insert(list, match, key, count) {
+  let position = list.length;
+  for (; position > 0 && list[position - 1][key] > match[key]; position--)
+    list[position] = list[position - 1];
+  list[position] = match;
+  if (list.length > count) list.pop();
 }
 
-/** The nearest `count` matches of each cost, cheapest first, as `{ id, cost, lat, lng, metres }`. */
-function nearestOfEachCost({ data, ids, costs, best, firstHouse }, from, count) {
-  const { entryBounds, entryCoords, entryCoordStarts, houseCoords } = data;
-  const squeeze = Math.cos((from.lat * Math.PI) / 180);
-  const lists = Array.from({ length: SHOWN_WITHIN + 1 }, () => []);
+/**
+ * Returns `shortlist(matches, from, limit, isBeginning)`: the five likeliest matches, then those
+ * beyond them. A few letters begin many important names, so there only the most important are sure of a place.
+ */
+export function shortlister(data) {
+  const { houseCoords, houseSources, entryImportance } = data;
+  const { nearestPoint, metresToBox } = entryPoints(data);
 
-  const isBeyond = (entry, metres) => {
-    const at = entry * 4;
-    const north = Math.max(entryBounds[at] - from.lat, from.lat - entryBounds[at + 2], 0);
-    const east = Math.max(entryBounds[at + 1] - from.lng, from.lng - entryBounds[at + 3], 0);
-    return north ** 2 + (east * squeeze) ** 2 > (metres / METRES_PER_DEGREE) ** 2;
+  function located(id, cost, matches, from) {
+    if (id < matches.firstHouse) {
+      const { lat, lng, metres } = nearestPoint(id, from);
+      const rank = remoteness(metres, cost, entryImportance[id]);
+      return { entry: id, house: undefined, lat, lng, metres, approximate: false, rank };
+    }
+    const house = id - matches.firstHouse;
+    const [lat, lng] = [houseCoords[2 * house], houseCoords[2 * house + 1]];
+    const metres = metresApart(from.lat, from.lng, lat, lng);
+    const approximate = houseSources[house] === HOUSE_SOURCE.interpolated;
+    const rank = remoteness(metres, cost, IMPORTANCE.none);
+    return { entry: matches.foundIn[house], house, lat, lng, metres, approximate, rank };
+  }
+
+  return function shortlist(matches, from, limit, isBeginning) {
+    const leastImportance = isBeginning ? IMPORTANCE.first : IMPORTANCE.major;
+    const [best, important, likely] = [[], [], []];
+    const likelyCount = LIKELY_PER_RESULT * limit;
+    for (const id of matches.ids) {
+      const cost = matches.costs[id] - matches.best;
+      if (cost > SHOWN_WITHIN) continue;
+      const importance = id < matches.firstHouse ? entryImportance[id] : IMPORTANCE.none;
+      const isImportant = importance >= leastImportance;
+      // Finding a street's nearest point is slow, so its box rules most streets out first.
+      const atLeastM = id < matches.firstHouse ? metresToBox(id, from) : 0;
+      const mayBeBest = cost === 0 && !(best[ALWAYS_SHOWN - 1]?.metres < atLeastM);
+      const mayBeLikely = !(likely[likelyCount - 1]?.rank < remoteness(atLeastM, cost, importance));
+      if (!mayBeBest && !mayBeLikely && !isImportant) continue;
+      const match = located(id, cost, matches, from);
+      if (mayBeBest) insert(best, match, 'metres', ALWAYS_SHOWN);
+      if (mayBeLikely) insert(likely, match, 'rank', likelyCount);
+      if (isImportant) insert(important, match, 'rank', FIRST_SCREEN);
+    }
+    const likeliest = [...new Set([...best, ...important, ...likely])];
+    const first = likeliest.slice(0, Math.min(limit, FIRST_SCREEN)).sort(nearestFirst);
+    const beyond = likeliest
+      .slice(first.length)
+      .filter(({ metres }) => metres >= first.at(-1).metres);
+    return first.concat(beyond.slice(0, limit - first.length).sort(nearestFirst));
   };
-
-  for (const id of ids) {
-    const cost = costs[id] - best;
-    if (cost > SHOWN_WITHIN) continue;
-    const list = lists[cost];
-    const isHouse = id >= firstHouse;
-    if (!isHouse && list.length === count && isBeyond(id, list[count - 1].metres)) continue;
-    const coords = isHouse ? houseCoords : entryCoords;
-    const at = isHouse
-      ? (id - firstHouse) * 2
-      : nearestPoint(coords, entryCoordStarts[id], entryCoordStarts[id + 1], from, squeeze);
-    const metres = metresApart(from.lat, from.lng, coords[at], coords[at + 1]);
-    let position = list.length;
-    for (; position > 0 && list[position - 1].metres > metres; position--) {
-      list[position] = list[position - 1];
-    }
-    list[position] = { id, cost, lat: coords[at], lng: coords[at + 1], metres };
-    if (list.length > count) list.pop();
-  }
-  return lists;
-}
-
-/** The five likeliest matches, then those that lie beyond them, all nearest first. */
-export function shortlist(matches, from, limit) {
-  const [best, ...weaker] = nearestOfEachCost(matches, from, limit);
-  const others = best.slice(ALWAYS_SHOWN).concat(...weaker);
-  for (const match of others) match.remoteness = remoteness(match);
-  others.sort((a, b) => a.remoteness - b.remoteness);
-  const likeliest = best.slice(0, ALWAYS_SHOWN).concat(others);
-  const first = likeliest.slice(0, Math.min(limit, FIRST_SCREEN)).sort(nearestFirst);
-  const beyond = likeliest
-    .slice(first.length)
-    .filter(({ metres }) => metres >= first.at(-1).metres);
-  return first.concat(beyond.slice(0, limit - first.length).sort(nearestFirst));
 }

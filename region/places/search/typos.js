@@ -1,8 +1,10 @@
+import { distance } from 'fastest-levenshtein';
 import { MEANINGS } from '../generic-words.js';
 import { lettersCoveredWithTypo, typoKeysOf } from '../spelling/one-edit.js';
 import { COST, NO_MATCH } from './costs.js';
 
 const SHORTEST_FOR_TYPO = 4;
+const SHORTEST_FOR_TWO_TYPOS = 6;
 const SHORTEST_FOR_TYPO_IN_BEGINNING = 5;
 
 const GENERIC_WORDS = new Map();
@@ -20,22 +22,35 @@ export function typoFinder(data, { allow, meaningTerms }) {
 
   function typoCost(word, term) {
     const spelling = termSpellings[term];
-    if (lettersCoveredWithTypo(word.spelling, spelling) === spelling.length) return COST.typo;
+    const spelled = lettersCoveredWithTypo(word.spelling, spelling);
+    if (spelled === spelling.length) return COST.typo;
     const sound = termSounds[term];
     const covered = lettersCoveredWithTypo(word.sound, sound);
     if (covered >= termStemLengths[term]) return COST.typo + COST.sameSound;
     if (word.stem.length < SHORTEST_FOR_TYPO_IN_BEGINNING) return NO_MATCH;
-    if (lettersCoveredWithTypo(word.stem, sound) >= termStemLengths[term]) {
+    // With both endings left off, a short stem is a typo away from too many words.
+    const stemLength = termStemLengths[term];
+    if (
+      stemLength >= SHORTEST_FOR_TYPO_IN_BEGINNING &&
+      lettersCoveredWithTypo(word.stem, sound) >= stemLength
+    ) {
       return COST.typo + COST.sameShortStem;
     }
-    return covered > 0 ? COST.typo + COST.beginningOfSound : NO_MATCH;
+    return spelled > 0 ? COST.typo + COST.beginningOfSound : NO_MATCH;
   }
 
-  return function allowTypos(word) {
+  function twoTyposCost(word, term) {
+    const stem = termSounds[term].slice(0, termStemLengths[term]);
+    const isLong = Math.min(stem.length, word.stem.length) >= SHORTEST_FOR_TWO_TYPOS;
+    return isLong && distance(stem, word.stem) <= 2 ? COST.twoTypos : NO_MATCH;
+  }
+
+  return function allowTypos(word, { twoInLongWord } = {}) {
     if (word.isNumber || word.meaning || word.spelling.length < SHORTEST_FOR_TYPO) return;
     for (const key of new Set(typoKeysOf(word.spelling).concat(typoKeysOf(word.sound)))) {
       for (let i = typoTermStarts[key]; i < typoTermStarts[key + 1]; i++) {
-        const cost = typoCost(word, typoTerms[i]);
+        let cost = typoCost(word, typoTerms[i]);
+        if (cost === NO_MATCH && twoInLongWord) cost = twoTyposCost(word, typoTerms[i]);
         if (cost !== NO_MATCH) allow(word, typoTerms[i], cost);
       }
       for (const { spelling, meaning } of GENERIC_WORDS.get(key) ?? []) {

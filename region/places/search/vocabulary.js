@@ -1,10 +1,14 @@
 // Finds the terms of the index that a typed word may stand for.
 import { meaningTerm } from '../build/name-index.js';
-import { MEANINGS, STREET } from '../generic-words.js';
+import { meaningOf, MEANINGS, relativesOf } from '../generic-words.js';
 import { differInVowels, outlineOf, soundOf, stemOf } from '../spelling/fold.js';
 import { isNameWord, isNumber } from '../spelling/words.js';
 import { COST, NO_MATCH } from './costs.js';
 
+const SHORTEST_ROOT = 6;
+const ROOT_SHARE = 0.6;
+const SHORTEST_HALF = 3;
+const LONGEST_HALF = 20;
 const SHORTEST_TRUSTED_STEM = 5;
 const SHORTEST_FOR_OUTLINE = 6;
 const SHORTEST_FOR_SOUND_BEGINNING = 4;
@@ -18,27 +22,10 @@ for (const [spelling, meaning] of MEANINGS.flatMap((m) => m.spellings.map((word)
   }
 }
 
-/** People mix up kinds of street, kinds of block, and a few kinds of place. */
-const ALIKE = [
-  ['block', 'estate', 'mahalla'],
-  ['hospital', 'clinic', 'polyclinic'],
-  ['cafe', 'restaurant', 'teahouse', 'canteen'],
-  ['shop', 'supermarket', 'mall', 'market'],
-  ['bazaar', 'market'],
-  ['station', 'railway station', 'metro', 'stop', 'bus station'],
-  ['university', 'institute'],
-];
-
-function relativesOf(meaning) {
-  if (meaning.group === 'street' && meaning.en !== 'square') return [STREET];
-  const names = ALIKE.filter((group) => group.includes(meaning.en)).flat();
-  return MEANINGS.filter(({ en }) => names.includes(en));
-}
-const RELATIVES = new Map(MEANINGS.map((meaning) => [meaning, relativesOf(meaning)]));
-
 export function openVocabulary(data) {
   const { termSpellings, termSounds, termOutlines, termStemLengths } = data;
-  const townWords = new Set(data.townWords);
+  const townSounds = new Set(data.townSounds);
+  const isTownWord = ({ spelling }) => spelling.length > 1 && townSounds.has(soundOf(spelling));
 
   function firstFrom(outline) {
     let [low, high] = [0, termOutlines.length];
@@ -50,10 +37,14 @@ export function openVocabulary(data) {
     return low;
   }
 
+  /** The term of a meaning or an acronym, if any name has it. */
+  function termSpelled(spelling) {
+    const term = firstFrom(spelling);
+    return termSpellings[term] === spelling ? term : undefined;
+  }
+
   const meaningTerms = new Map(
-    MEANINGS.map((meaning) => [meaning, firstFrom(meaningTerm(meaning))]).filter(
-      ([meaning, term]) => termOutlines[term] === meaningTerm(meaning),
-    ),
+    MEANINGS.map((meaning) => [meaning, termSpelled(meaningTerm(meaning))]),
   );
 
   function allow(word, term, cost) {
@@ -67,7 +58,13 @@ export function openVocabulary(data) {
     };
     if (word.meaning) {
       allowAll([word.meaning], COST.exact);
-      if (!isAlone) allowAll(RELATIVES.get(word.meaning), COST.relatedMeaning);
+      const relatives = relativesOf(word.meaning);
+      // A station that the map says no more about may be the railway's or the metro's.
+      const isOnRails = word.meaning.en === 'railway station' || word.meaning.en === 'metro';
+      allowAll(
+        isAlone ? relatives.filter(({ en }) => isOnRails && en === 'station') : relatives,
+        COST.relatedMeaning,
+      );
       return;
     }
     const begun = [...(MEANINGS_BY_BEGINNING.get(word.spelling) ?? [])];
@@ -77,7 +74,7 @@ export function openVocabulary(data) {
   }
 
   /** The word's terms are some of those from `from` to `to`, and the `others`. */
-  function lookUpWord({ spelling, meaning }, isAlone, costIfAbsent) {
+  function lookUpWord({ spelling, meaning }, isAlone = false, costIfAbsent = NO_MATCH) {
     const number = isNumber(spelling);
     const sound = number ? '' : soundOf(spelling);
     const stem = stemOf(sound);
@@ -101,11 +98,11 @@ export function openVocabulary(data) {
   /** Looks up the words of a query, and settles which of them a name may lack. */
   function lookUp(typed) {
     const nameWords = typed.filter(isNameWord);
-    const saysMoreThanTown = nameWords.some(({ spelling }) => !townWords.has(spelling));
+    const saysMoreThanTown = nameWords.length > 1 && !nameWords.every(isTownWord);
     const costIfAbsent = ({ spelling, meaning }) => {
       if (meaning?.group === 'filler' && typed.length > 1) return COST.fillerNotMatched;
       if (meaning) return nameWords.length > 0 ? COST.kindNotMatched : NO_MATCH;
-      if (saysMoreThanTown && townWords.has(spelling)) return COST.townNotMatched;
+      if (saysMoreThanTown && isTownWord({ spelling })) return COST.townNotMatched;
       return spelling.length === 1 && !isNumber(spelling) ? COST.initialNotMatched : NO_MATCH;
     };
     return typed.map((word) => lookUpWord(word, typed.length === 1, costIfAbsent(word)));
@@ -144,5 +141,63 @@ export function openVocabulary(data) {
     return false;
   }
 
-  return { lookUp, costOf, knows, allow, meaningTerms };
+  function forEachTerm(word, visit) {
+    for (let term = word.from; term < word.to; term++) {
+      const cost = costOf(word, term);
+      if (cost !== NO_MATCH) visit(term, cost);
+    }
+    for (const [term, cost] of word.others)
+      if (term < word.from || term >= word.to) visit(term, cost);
+  }
+
+  /** Whether no word of a name is spelled like this one, sounds like it or begins with it. */
+  function isUnheardOf(word) {
+    for (let term = word.from; term < word.to; term++) {
+      if (termSounds[term] === word.sound || termSpellings[term].startsWith(word.spelling))
+        return false;
+    }
+    return true;
+  }
+
+  /** Terms that begin as the word does and end otherwise: Fidokor for Fidokorlar. */
+  function termsWithRootOf({ sound }) {
+    const root = sound.slice(0, Math.max(SHORTEST_ROOT, Math.ceil(sound.length * ROOT_SHARE)));
+    if (root.length < SHORTEST_ROOT) return [];
+    const outline = outlineOf(root);
+    const terms = [];
+    for (let term = firstFrom(outline); termOutlines[term]?.startsWith(outline); term++) {
+      if (termSounds[term].startsWith(root)) terms.push(term);
+    }
+    return terms;
+  }
+
+  /** Each way to cut a word into two known ones. */
+  function halvesOf(spelling) {
+    const pairs = [];
+    for (
+      let cut = SHORTEST_HALF;
+      cut <= Math.min(spelling.length - SHORTEST_HALF, LONGEST_HALF);
+      cut++
+    ) {
+      const halves = [spelling.slice(0, cut), spelling.slice(cut)];
+      if (!halves.every((half) => meaningOf(half) || knows(half))) continue;
+      pairs.push(halves.map((half) => ({ spelling: half, meaning: meaningOf(half) })));
+    }
+    return pairs;
+  }
+
+  return {
+    lookUp,
+    lookUpWord,
+    isTownWord,
+    isUnheardOf,
+    costOf,
+    forEachTerm,
+    halvesOf,
+    termsWithRootOf,
+    termSpelled,
+    knows,
+    allow,
+    meaningTerms,
+  };
 }

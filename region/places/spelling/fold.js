@@ -32,6 +32,8 @@ export function foldSpelling(text) {
 
 const SOUNDS = {
   ...{ shch: 'S', sh: 'S', ch: 'C', dzh: 'j', dj: 'j', zh: 'j', kh: 'h', gh: 'g', ph: 'f' },
+  // An adjective keeps the last letter of its noun: Нукусская, Паркентская.
+  ...{ ssk: 'sK', tsk: 'tK' },
   ...{ ts: 's', ce: 'si', ci: 'si', c: 'k', o: 'a', u: 'a', e: 'i', y: 'i' },
 };
 const SOUND = new RegExp(Object.keys(SOUNDS).join('|'), 'g');
@@ -55,7 +57,7 @@ export const soundOf = (spelling) =>
     (letter) => letter,
   );
 
-const OUTLINES = { i: 'a', S: 's', C: 'k' };
+const OUTLINES = { i: 'a', S: 's', C: 'k', K: 'k' };
 
 /** Blind to which vowels a word has: Sirgʻali and Сергели. */
 export const outlineOf = (sound) => withoutRepeats(sound, (letter) => OUTLINES[letter] ?? letter);
@@ -63,7 +65,7 @@ export const outlineOf = (sound) => withoutRepeats(sound, (letter) => OUTLINES[l
 export const differInVowels = (a, b) => a.replace(/[ai]+/g, 'a') === b.replace(/[ai]+/g, 'a');
 
 const SHORTEST_STEM = 3;
-const ENDING = /[ai]*(sk[ai]+|skaga|aga)?$/;
+const ENDING = /[ai]*((sk|K)([ai]+|aga)|aga)?$/;
 
 /** A sound without its case or adjective ending: Фурката, Паркентский, bozori. */
 export const stemOf = (sound) => sound.slice(0, Math.max(SHORTEST_STEM, sound.search(ENDING)));

@@ -1,8 +1,8 @@
 import { meaningOf } from '../generic-words.js';
 import { foldSpelling } from './fold.js';
 
-const ORDINAL = '-?(?:i?n?chi|[io]?y|a?ya|go|st|nd|rd|th)(?!\\p{L})';
-const LETTER = '-?(\\p{L})(?![\\p{L}\\d])| +(\\p{L})(?!\\p{L}| *\\d)|([a-j])(?=\\d)';
+const ORDINAL = '-?(?:i?n?[cs]hi|[io]?y|a?ya|go|st|nd|rd|th)(?!\\p{L})';
+const LETTER = '-?(\\p{L})(?![\\p{L}\\d])| +(\\p{L})(?![-/]?\\p{L}|[ -]*\\d)|([a-j])(?=\\d)';
 const BUILDING = ' *(?:/|korpus|korp|k|stroenie|str|[sc](?=\\d)) *\\d+';
 const WORD = new RegExp(`0*(\\d+)(?:${ORDINAL}|(?:${LETTER})?((?:${BUILDING})*))|\\p{L}+`, 'gu');
 
@@ -29,7 +29,9 @@ export function wordsOf(text) {
   const words = spellingsIn(text).map((spelling) => ({ spelling, meaning: meaningOf(spelling) }));
   for (let i = 1; i < words.length; i++) {
     const meaning = meaningOf(`${words[i - 1].spelling} ${words[i].spelling}`);
-    if (meaning) words[i - 1].meaning = words[i].meaning = meaning;
+    if (!meaning) continue;
+    words[i - 1].meaning = words[i].meaning = meaning;
+    words[i].isPhraseEnd = true;
   }
   return words;
 }

@@ -8,6 +8,8 @@ const SAME_SPOT_M = 150;
 const MOST_WORDS = 4;
 const HOUSE_SHARE = 0.1;
 
+export const percent = (share) => `${(share * 100).toFixed(1)}%`;
+
 /** A name is always in the same half, so the held-out half shares no name with the other. */
 const halfOf = (name) => (createHash('sha1').update(name).digest()[0] % 2 ? 'held-out' : 'tuning');
 
@@ -29,7 +31,7 @@ function namedTargets({ points, lines }) {
   return [...new Map(streets.map((street) => [street.name, street])).values(), ...places];
 }
 
-function pointAway({ lat, lng }, metres, random) {
+export function pointAway({ lat, lng }, metres, random) {
   const angle = random.between(0, 2 * Math.PI);
   return {
     lat: lat + (metres * Math.sin(angle)) / METRES_PER_DEGREE,

@@ -13,16 +13,28 @@ export const place = (east, south, tags) => ({ ...pointAt(east, south), tags });
 export const house = (east, south, number, street) =>
   place(east, south, { 'addr:housenumber': number, ...(street && { 'addr:street': street }) });
 
-/** A street that runs east. */
-export const street = (name, south, west = 0, east = 1000, tags = {}) => ({
-  tags: { highway: 'residential', name, ...tags },
-  coords: [pointAt(west, south), pointAt(east, south)].flatMap(({ lat, lng }) => [lat, lng]),
+const line = (tags, ...corners) => ({
+  tags,
+  coords: corners.flatMap((corner) => [pointAt(...corner).lat, pointAt(...corner).lng]),
 });
 
+/** A street that runs east. */
+export const street = (name, south, west = 0, east = 1000, tags = {}) =>
+  line({ highway: 'residential', name, ...tags }, [west, south], [east, south]);
+
+/** A street that runs south. */
+export const avenue = (name, east, north, south) =>
+  line({ highway: 'primary', name }, [east, north], [east, south]);
+
+export const grounds = (west, north, east, south, tags) =>
+  line(tags, [west, north], [east, north], [east, south], [west, south], [west, north]);
+
 export const mapOf = (features) => ({
-  points: features.filter(({ coords }) => !coords),
+  points: features.filter(({ lat }) => lat),
   lines: features.filter(({ coords }) => coords),
   areas: [],
+  boundaries: features.filter(({ rings }) => rings),
+  streets: features.filter(({ members }) => members),
 });
 
 export function placesOf(features, ownPlaces) {

@@ -1,0 +1,84 @@
+// Which stretch of a street an address means, when the map lacks its house.
+import { METRES_PER_DEGREE, metresBetween, metresPerDegreeLng } from '../../../rules/geo.js';
+
+const MOST_SAMPLES = 60;
+/** A street's points are 20 m apart or less, and every third is enough. */
+const FINEST_STEP = 3;
+/** A result serves the points around it: fully up to `sureM`, and not at all from `endM`. */
+const SERVES = { sureM: 400, endM: 650 };
+/** Among points that serve the same stretch, this makes the middle one win. */
+const CENTRING_M = 5000;
+const PER_AGREEMENT = 2.8;
+const USUAL_TRIP_M = 6000;
+const PLOT = { nearM: 120, perNumberM: 12 };
+const MOST_NEIGHBOURS = 12;
+/** Neighbours within this many numbers are fully trusted. */
+const CLOSE_NUMBERS = 6;
+
+const sum = (numbers) => numbers.reduce((a, b) => a + b, 0);
+
+/** Raises the weights where `likelihoods` are high. Each point stays possible. */
+function favour(samples, likelihoods, trust) {
+  const mean = sum(likelihoods) / samples.length;
+  if (mean > 0)
+    samples.forEach((sample, i) => (sample.weight *= 1 + (trust * likelihoods[i]) / mean));
+}
+
+/** Houses with close numbers stand close together. */
+function favourNeighbours(samples, houses, digits) {
+  const gapTo = (house) => Math.abs(house.digits - digits);
+  const neighbours = houses.toSorted((a, b) => gapTo(a) - gapTo(b)).slice(0, MOST_NEIGHBOURS);
+  if (neighbours.length === 0) return;
+  const likelihoodAt = (sample) =>
+    neighbours.reduce((total, house) => {
+      const spreadM = PLOT.nearM + PLOT.perNumberM * gapTo(house);
+      return total + Math.exp(-metresBetween(sample, house) / spreadM) / spreadM ** 2;
+    }, 0);
+  favour(
+    samples,
+    samples.map(likelihoodAt),
+    Math.min(1, (2 * CLOSE_NUMBERS) / (gapTo(neighbours[0]) + CLOSE_NUMBERS)),
+  );
+}
+
+function bestServing(samples) {
+  const eastScale = metresPerDegreeLng(samples[0].lat);
+  let [best, most] = [samples[0], 0];
+  for (const sample of samples) {
+    let served = 0;
+    for (const { lat, lng, weight } of samples) {
+      const squared =
+        ((lat - sample.lat) * METRES_PER_DEGREE) ** 2 + ((lng - sample.lng) * eastScale) ** 2;
+      if (squared >= SERVES.endM ** 2) continue;
+      const metres = Math.sqrt(squared);
+      served +=
+        weight *
+        Math.min(1 - metres / CENTRING_M, (SERVES.endM - metres) / (SERVES.endM - SERVES.sureM));
+    }
+    if (served > most) [best, most] = [sample, served];
+  }
+  return { lat: best.lat, lng: best.lng, share: most / sum(samples.map(({ weight }) => weight)) };
+}
+
+/**
+ * The middle of the street's likeliest stretch. A point is likelier where the rest of the address
+ * agrees, where named places are many, and nearer to who asks. Also gives the `share` of the
+ * likelihood that the stretch holds, and the street's `bustle`.
+ */
+export function likeliestStretch(data, street, { from, agreementAt, digits, houses }) {
+  const { entryCoords, entryCoordStarts, coordBustle } = data;
+  const [start, end] = [entryCoordStarts[street] / 2, entryCoordStarts[street + 1] / 2];
+  const step = Math.max(FINEST_STEP, Math.ceil((end - start) / MOST_SAMPLES));
+  const samples = [];
+  let bustle = 0;
+  for (let i = start; i < end; i += step) {
+    const sample = { lat: entryCoords[2 * i], lng: entryCoords[2 * i + 1], weight: 0 };
+    const remoteness = 1 + (metresBetween(sample, from) / USUAL_TRIP_M) ** 2;
+    sample.weight =
+      (Math.exp(PER_AGREEMENT * agreementAt(sample)) * (1 + coordBustle[i])) / remoteness;
+    bustle += 1 + coordBustle[i];
+    samples.push(sample);
+  }
+  if (digits) favourNeighbours(samples, houses, digits);
+  return { ...bestServing(samples), bustle };
+}

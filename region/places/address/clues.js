@@ -1,0 +1,101 @@
+// A clue is a part of an address, with the entries that it may name.
+import { PART, POINT } from './costs.js';
+import { isName, isNumber, isWide } from './parts.js';
+
+const MOST_CLUES = 6;
+const SHORTEST_LEFTOVER = 4;
+const COSTLIEST_TERRITORY = 5;
+
+const namingWords = ({ words }) => words.filter((word) => isName(word) || word.role === 'initial');
+const cheapestFirst = (a, b) => a.cost - b.cost;
+
+/** "4-квартал" and "2-й тупик" say which one, but not of what. */
+const isOnlyCounted = (part) =>
+  part.words.some(isNumber) &&
+  namingWords(part).length === 0 &&
+  !part.words.some(({ role }) => role === 'kind');
+
+/** Gives each match the house number that its name leaves over. */
+function withHouses(matches, part) {
+  const numbers = part.words.filter((word) => isNumber(word) && !word.isOrdinal);
+  // In "Chilonzor 16, дом 2" and "Chilonzor 16-2", a name that has the 16 is the likelier one.
+  const isInName = numbers.length + Number(Boolean(part.house)) > 1 || part.role !== 'street';
+  const isClaimed = isInName && matches[0]?.words.includes(numbers[0]);
+  return matches
+    .map(({ entry, cost, words }) => {
+      const free = numbers.filter((number) => !words.includes(number));
+      const doubt = isClaimed && free[0] === numbers[0] ? PART.numberNotInName : 0;
+      return { entry, cost: cost + doubt, words, house: part.house ?? free[0]?.spelling };
+    })
+    .sort(cheapestFirst);
+}
+
+/** Words that the best name lacks may name something else. */
+function leftoverOf(part, [best]) {
+  const words = part.words.filter(
+    (word) => (isName(word) || word.role === 'kind') && !best?.words.includes(word),
+  );
+  const isTelling = words.some((word) => isName(word) && word.spelling.length >= SHORTEST_LEFTOVER);
+  return best?.words.some(isName) && isTelling ? { role: 'unknown', words } : undefined;
+}
+
+/**
+ * Returns `cluesOf(parts)`, which gives `clues`, each `{ role, matches, cost, house, namesakes }`,
+ * and `within`, the lists of towns and districts that the address names.
+ */
+export function clueFinder(matchPart, territories) {
+  /** The name comes from the district or from the part before. */
+  function matchCounted(part, previous, district) {
+    const role = part.role === 'unknown' ? 'block' : part.role;
+    const lenders = new Set([previous, role === 'street' ? undefined : district]);
+    const borrowed = [...lenders]
+      .filter((lender) => lender && lender.role !== 'town' && lender.role !== 'region')
+      .map(
+        (lender) =>
+          (lender === district && territories.named('district', lender.words)[0]?.words) ||
+          namingWords(lender),
+      );
+    if (part.role === 'block') borrowed.push([]);
+    const number = part.words.find(isNumber);
+    return borrowed
+      .flatMap((words) => matchPart({ role, words: [...words, ...part.words] }))
+      .filter(({ words }) => words.includes(number))
+      .sort(cheapestFirst);
+  }
+
+  return function cluesOf(parts) {
+    const district = parts.find(({ role }) => role === 'district');
+    const [clues, within] = [[], []];
+    function add(part, found, cost = 0) {
+      const matches = withHouses(found, part);
+      const namesakes = matches.filter((match) => match.cost <= matches[0].cost + 1).length;
+      clues.push({
+        role: part.role,
+        house: part.house,
+        matches,
+        namesakes,
+        cost: cost + POINT.role[part.role],
+      });
+    }
+
+    parts.forEach((part, at) => {
+      if (part.role === 'region' || clues.length >= MOST_CLUES) return;
+      if (isWide(part)) {
+        const named = territories.named(part.role, part.words);
+        // A district that the map lacks lies about the streets and blocks that share its name.
+        const namesakes =
+          named.length > 0 ? [] : matchPart(part).filter(({ cost }) => cost < COSTLIEST_TERRITORY);
+        if (named.length > 0) within.push(named);
+        if (namesakes.length > 0) add(part, namesakes);
+      } else if (isOnlyCounted(part)) {
+        add(part, matchCounted(part, parts[at - 1], district));
+      } else {
+        const matches = matchPart(part);
+        add(part, matches);
+        const leftover = leftoverOf(part, matches);
+        if (leftover) add(leftover, matchPart(leftover), POINT.leftoverWords);
+      }
+    });
+    return { clues, within };
+  };
+}

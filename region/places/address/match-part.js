@@ -1,0 +1,59 @@
+import { PART } from './costs.js';
+import { NameFit } from './name-fit.js';
+import { partReader } from './part-words.js';
+
+const MOST_MATCHES = 300;
+
+/** The words whose names are worth comparing: names and kinds of landmark, or else a number. */
+function anchorsOf(words) {
+  const names = words.filter(({ job }) => job === 'name');
+  const number = words.find(({ job }) => job === 'number');
+  if (names.length === 0 && number) return words.length > 1 ? [number] : [];
+  return names.concat(
+    words.filter(({ job, meaning }) => job === 'kind' && meaning.group === 'landmark'),
+  );
+}
+
+/**
+ * Returns `matchPart(part)`, which gives the entries that a part of an address may name, cheapest
+ * first, as `{ entry, cost, words }`. `words` are the typed words that the name has.
+ */
+export function partMatcher(data, vocabulary, allowTypos) {
+  const { termNameStarts, termNames, nameEntries } = data;
+  const formsOf = partReader(data, vocabulary, allowTypos);
+  const fit = new NameFit(data);
+
+  function namesWith(anchors) {
+    const names = new Set();
+    for (const { terms, job } of anchors) {
+      for (const [term, cost] of terms) {
+        if (job === 'kind' && cost > 0) continue;
+        for (let i = termNameStarts[term]; i < termNameStarts[term + 1]; i++)
+          names.add(termNames[i]);
+      }
+    }
+    return names;
+  }
+
+  return function matchPart(part) {
+    const byEntry = new Map();
+    let costliest = PART.costliest;
+    for (const form of formsOf(part)) {
+      for (const name of namesWith(anchorsOf(form))) {
+        const cost = fit.costOf(name, form, part.role);
+        const entry = nameEntries[name];
+        if (cost > costliest || byEntry.get(entry)?.cost <= cost) continue;
+        byEntry.set(entry, { entry, cost, form, matched: fit.matched });
+        costliest = Math.min(costliest, cost + PART.keptWithin);
+      }
+    }
+    return [...byEntry.values()]
+      .filter(({ cost }) => cost <= costliest)
+      .sort((a, b) => a.cost - b.cost)
+      .slice(0, MOST_MATCHES)
+      .map(({ entry, cost, form, matched }) => {
+        const words = form.filter((_, at) => matched & (1 << at)).flatMap(({ from }) => from);
+        return { entry, cost, words };
+      });
+  };
+}

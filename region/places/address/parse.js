@@ -1,0 +1,112 @@
+import { isName, isNumber, isWide, leadsName, Parts } from './parts.js';
+import { spellingSet, tokensOf } from './tokens.js';
+
+const FOLLOWS_ITS_NUMBER = spellingSet('uy uyi xonadon qavat bino qator rasta doʻkon');
+
+/** A lone letter is an initial, unless the words beside it make it "город", "район", "дом" or "и". */
+function roleOfLetter(run, at, isFirstRun, territories) {
+  const [before, after] = [run[at - 1], run[at + 1]];
+  const names = (role, token) => isName(token) && territories.named(role, [token]).length > 0;
+  const when = (applies, role) => (applies ? role : 'initial');
+  switch (run[at].spelling) {
+    case 'g':
+      return when((isFirstRun && at === 0 && !isNumber(after)) || names('town', after), 'town');
+    case 'sh':
+      return when((isFirstRun && at === 1 && isName(before)) || names('town', before), 'town');
+    case 'r':
+      return when(names('district', before) || names('district', after), 'district');
+    case 't':
+      return when(names('district', before), 'district');
+    case 'd':
+      return when(isNumber(after), 'house');
+    case 'm':
+      return when(isNumber(after), 'unit');
+    case 'i':
+      return when(isName(before) || (before?.role === 'street' && !leadsName(before)), 'gap');
+    default:
+      return 'initial';
+  }
+}
+
+/** Marks the numbers of houses, and drops those of flats, shops and stalls, with the words for them. */
+function withNumbersMarked(run, earlier) {
+  run.forEach((token, at) => {
+    const [before, after] = [run[at - 1], run[at + 1]];
+    // "кв" is a block, unless it comes after the house.
+    const isFlat =
+      token.spelling === 'kv' &&
+      !token.isPhrase &&
+      isNumber(after) &&
+      hasNumber([...earlier, ...run.slice(0, at)]);
+    const role = isFlat ? 'unit' : token.role;
+    if (role !== 'house' && role !== 'unit') return;
+    const number = (
+      FOLLOWS_ITS_NUMBER.has(token.spelling) ? [before, after] : [after, before]
+    ).find(isNumber);
+    if (number) number.role = role === 'house' ? 'houseNumber' : 'filler';
+    token.role = number || role === 'house' ? 'filler' : 'gap';
+  });
+  return run.filter(({ role }) => role !== 'filler');
+}
+
+const hasNumber = (tokens) =>
+  tokens.some(({ role }) => role === 'number' || role === 'houseNumber');
+
+/** In "ул. Навои, 12" the number after the comma belongs to the street. */
+function withBareNumbersAsHouses(parts) {
+  const kept = [];
+  for (const part of parts.filter(({ words, house }) => words.length > 0 || house)) {
+    const previous = kept.at(-1);
+    const isBare = part.role === 'unknown' && part.words.every(isNumber);
+    if (isBare && previous && !isWide(previous))
+      previous.house ??= part.house ?? part.words[0].spelling;
+    else kept.push(part);
+  }
+  return kept;
+}
+
+/** A town or a district needs no marker when the address goes on to something smaller. */
+function markBareTerritories(parts, territories) {
+  parts.forEach((part, at) => {
+    if (
+      part.role !== 'unknown' ||
+      part.house ||
+      part.words.some(({ role }) => role !== 'name' && role !== 'initial')
+    )
+      return;
+    const names = (role) => territories.named(role, part.words).length > 0;
+    const saysMore = parts.some((other) => other !== part && !isWide(other));
+    const leadsOn = parts.slice(at + 1).some(({ role }) => role === 'street' || role === 'block');
+    if (saysMore && part.words.length === 1 && names('town')) part.role = 'town';
+    else if (leadsOn && !parts.some(({ role }) => role === 'district') && names('district'))
+      part.role = 'district';
+  });
+}
+
+/**
+ * Cuts a written address into parts, each `{ role, words, house }`. The roles are region, town,
+ * district, mahalla, block, street and, for a part with no marker, unknown.
+ */
+export function parseAddress(text, knows, territories) {
+  const collected = new Parts();
+  const tokens = [];
+  tokensOf(text, knows).forEach((typed, runAt) => {
+    typed.forEach((token, at) => {
+      if (token.role === 'initial') token.role = roleOfLetter(typed, at, runAt === 0, territories);
+    });
+    const run = withNumbersMarked(typed, tokens);
+    collected.addComma(run);
+    run.forEach((token, at) => collected.add(token, run[at + 1]));
+    tokens.push(...run);
+  });
+  tokens.forEach((token, at) => (token.at = at));
+
+  const parts = withBareNumbersAsHouses(collected.list);
+  if (tokens.some(({ role }) => role === 'corner')) {
+    const isBareName = ({ role, words }) =>
+      role === 'unknown' && !words.some((word) => word.role === 'kind');
+    for (const part of parts.filter(isBareName)) part.role = 'street';
+  }
+  markBareTerritories(parts, territories);
+  return parts;
+}

@@ -1,0 +1,52 @@
+// Search reads a text as one name first, and as an address in parts when that is the better reading.
+import { DEFAULT_LANGUAGE } from '../../rules/vocabulary.js';
+import { openAddressSearch } from './address/index.js';
+import { openNameSearch } from './search/index.js';
+import { FIRST_SCREEN, nearestFirst } from './search/shortlist.js';
+import { typoFinder } from './search/typos.js';
+import { openVocabulary } from './search/vocabulary.js';
+import { isNameWord, wordsOf } from './spelling/words.js';
+
+const MOST_CHARACTERS = 500;
+
+export function openSearch(data, describe) {
+  const vocabulary = openVocabulary(data);
+  const allowTypos = typoFinder(data, vocabulary);
+  const findName = openNameSearch(data, vocabulary, allowTypos);
+  const addresses = openAddressSearch(data, vocabulary, allowTypos);
+
+  /** Two street names alone may also be read as one name with a typo, or as a shop in a street. */
+  function withCorner(results, text, words, from) {
+    const names = words.filter(isNameWord);
+    if (names.length < 2 || !names.every(({ spelling }) => vocabulary.knows(spelling)))
+      return results;
+    const corner = addresses.find(text, from).find(({ crossing }) => crossing !== undefined);
+    return corner ? [corner, ...results.slice(0, FIRST_SCREEN - 1)] : results;
+  }
+
+  /** The name of a place may have a town or a district in it, and then only looks like an address. */
+  const isPlaceOrArea = ({ entry, house }) =>
+    house === undefined && data.entryKinds[entry] !== 'street';
+
+  function find(text, from, limit) {
+    const words = wordsOf(text);
+    const { results, isExact } = findName(words, from, limit);
+    const isName =
+      (isExact && results.some(isPlaceOrArea)) ||
+      (results.length > 0 && !addresses.isWritten(text, words));
+    if (isName) return isExact ? results : withCorner(results, text, words, from);
+    const inParts = addresses.find(text, from);
+    return inParts.length > 0 ? inParts : results;
+  }
+
+  return function search({ q, lat, lng, language = DEFAULT_LANGUAGE, limit = 10 }) {
+    return find(q.slice(0, MOST_CHARACTERS), { lat, lng }, limit)
+      .slice(0, limit)
+      .sort(nearestFirst)
+      .map((found) => {
+        const { label, kind, detail } = describe(found, language);
+        const { lat, lng, approximate } = found;
+        return { label, lat, lng, distanceM: Math.round(found.metres), kind, detail, approximate };
+      });
+  };
+}
