@@ -25,6 +25,8 @@ const KMH_PER_MPH = 1.609;
 const UNPAVED_KMH = 15;
 const UNPAVED = /^(unpaved|gravel|dirt|earth|ground|grass|mud|sand)$/;
 
+/** Of two routes that take about as long, the shorter is cheaper: a kilometre counts this much more. */
+export const EXTRA_SECONDS_PER_KM = 5;
 export const JUNCTION_SECONDS = 1;
 export const U_TURN_SECONDS = 60;
 const SIGNAL_SECONDS = 6;
@@ -85,6 +87,13 @@ function boardingPenaltyOf({ highway, tunnel = 'no', bridge = 'no' }) {
   return bridge === 'no' ? 0 : 25;
 }
 
+export const [YARD, SIDE_STREET, MAIN_ROAD] = [0, 1, 2];
+
+function rankOf({ highway }) {
+  if (['service', 'living_street'].includes(highway)) return YARD;
+  return ['residential', 'unclassified', 'road'].includes(highway) ? SIDE_STREET : MAIN_ROAD;
+}
+
 export function isCarRoad(tags) {
   if (!TOWN_KMH.has(tags.highway) || tags.area === 'yes') return false;
   if (tags.impassable === 'yes' || tags.smoothness === 'impassable') return false;
@@ -93,6 +102,7 @@ export function isCarRoad(tags) {
 
 export const roadRules = (tags) => ({
   ...directionsOf(tags),
+  rank: rankOf(tags),
   kmh: speedOf(tags),
   reluctance: reluctanceOf(tags),
   boardingPenaltyM: boardingPenaltyOf(tags),

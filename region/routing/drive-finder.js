@@ -1,5 +1,6 @@
 // Finds the best drives between spots on the roads. A stretch is the part of an arc that a drive
-// begins or ends with: `{arc, vertex, weight, metres, seconds}`.
+// begins or ends with: `{spot, arc, vertex, weight, metres, seconds}`. Its weight includes the walk
+// to its spot.
 import { CLOSED, backwardArc, forwardArc, isBackward, segmentOf } from './arcs.js';
 import { UNREACHED } from './shrinking-graph.js';
 import { BACKWARD, FORWARD, UpwardSearch } from './upward-search.js';
@@ -8,11 +9,18 @@ import { BACKWARD, FORWARD, UpwardSearch } from './upward-search.js';
 export const NO_ARC = -1;
 const SAME_PLACE_M = 10;
 
-const atVertex = (vertex) => ({ arc: NO_ARC, vertex, weight: 0, metres: 0, seconds: 0 });
+const atVertex = (spot, vertex) => ({
+  spot,
+  arc: NO_ARC,
+  vertex,
+  weight: spot.walkWeight,
+  metres: 0,
+  seconds: 0,
+});
 const shareBefore = (spot, arc) => (isBackward(arc) ? 1 - spot.share : spot.share);
 
 export class DriveFinder {
-  #target = null;
+  #targets = [];
 
   constructor(data) {
     this.data = data;
@@ -20,56 +28,70 @@ export class DriveFinder {
     this.backward = new UpwardSearch(data, BACKWARD);
   }
 
-  #stretch(arc, share, vertex, turnMs) {
+  #stretch(spot, arc, share, vertex, turnMs) {
     const { arcWeight, segmentMetres, segmentSeconds } = this.data;
     return {
+      spot,
       arc,
       vertex,
-      weight: (arcWeight[arc] * share + turnMs) | 0,
+      weight: (arcWeight[arc] * share + turnMs + spot.walkWeight) | 0,
       metres: segmentMetres[segmentOf(arc)] * share,
       seconds: segmentSeconds[segmentOf(arc)] * share + turnMs / 1000,
     };
   }
 
-  #departures(spot) {
+  #addDepartures(stretches, spot) {
     const { arcWeight, gateExit } = this.data;
-    if (spot.junction >= 0) return [atVertex(gateExit[arcWeight.length + spot.junction])];
-    const stretches = [];
+    if (spot.junction >= 0) {
+      stretches.push(atVertex(spot, gateExit[arcWeight.length + spot.junction]));
+      return;
+    }
     for (let arc = forwardArc(spot.segment); arc <= backwardArc(spot.segment); arc++) {
       if (arcWeight[arc] === CLOSED) continue;
-      stretches.push(this.#stretch(arc, 1 - shareBefore(spot, arc), gateExit[arc], 0));
+      stretches.push(this.#stretch(spot, arc, 1 - shareBefore(spot, arc), gateExit[arc], 0));
     }
-    return stretches;
   }
 
-  #arrivals(spot) {
+  #addArrivals(stretches, spot) {
     const { arcWeight, firstEntry, entryVertex, entryTurnMs } = this.data;
-    const stretches = [];
     if (spot.junction >= 0) {
       const gate = arcWeight.length + spot.junction;
       for (let i = firstEntry[gate]; i < firstEntry[gate + 1]; i++) {
-        stretches.push(atVertex(entryVertex[i]));
+        stretches.push(atVertex(spot, entryVertex[i]));
       }
-      return stretches;
+      return;
     }
     for (let arc = forwardArc(spot.segment); arc <= backwardArc(spot.segment); arc++) {
+      const share = shareBefore(spot, arc);
       for (let i = firstEntry[arc]; i < firstEntry[arc + 1]; i++) {
-        stretches.push(this.#stretch(arc, shareBefore(spot, arc), entryVertex[i], entryTurnMs[i]));
+        stretches.push(this.#stretch(spot, arc, share, entryVertex[i], entryTurnMs[i]));
       }
     }
-    return stretches;
   }
 
-  /** The stretch from `origin` to the target without leaving their segment, where there is one. */
-  #directStretch(origin) {
-    const target = this.#target;
-    if (origin.segment !== target.segment) return null;
-    const share = target.share - origin.share;
-    const arc = share < 0 ? backwardArc(origin.segment) : forwardArc(origin.segment);
+  /** The stretch between two spots of one segment that stays on it, where there is one. */
+  #directStretch(from, to) {
+    const share = to.share - from.share;
+    const arc = share < 0 ? backwardArc(from.segment) : forwardArc(from.segment);
     // Two readings of one place may differ by a step, which is no reason to drive round the block.
-    const samePlace = Math.abs(share) * this.data.segmentMetres[origin.segment] < SAME_PLACE_M;
-    if (this.data.arcWeight[arc] === CLOSED) return samePlace ? atVertex(-1) : null;
-    return this.#stretch(arc, Math.abs(share), -1, 0);
+    const samePlace = Math.abs(share) * this.data.segmentMetres[from.segment] < SAME_PLACE_M;
+    if (this.data.arcWeight[arc] === CLOSED) return samePlace ? atVertex(from, -1) : null;
+    return this.#stretch(from, arc, Math.abs(share), -1, 0);
+  }
+
+  /** The best drive that stays on one segment, with its `weight`, or null. */
+  #directDrive(origins) {
+    let best = null;
+    for (const from of origins) {
+      for (const to of this.#targets) {
+        const first = from.segment === to.segment && this.#directStretch(from, to);
+        if (!first || first.weight + to.walkWeight >= best?.weight) continue;
+        const { metres, seconds, weight } = first;
+        const way = { first, links: [], last: null };
+        best = { from, to, metres, seconds, ...way, weight: weight + to.walkWeight };
+      }
+    }
+    return best;
   }
 
   /** The vertex at the top of the best drive lighter than `limit`, or -1. */
@@ -89,32 +111,27 @@ export class DriveFinder {
     }
   }
 
-  /** Sets the target. The search from it goes only as far as origins need, and they all share it. */
-  aimAt(spot) {
-    this.#target = spot;
-    this.backward.start(this.#arrivals(spot));
+  /** Sets the spots to choose a target from. All origins share the search from them. */
+  aimAt(targets) {
+    const arrivals = [];
+    for (const spot of targets) this.#addArrivals(arrivals, spot);
+    this.#targets = targets;
+    this.backward.start(arrivals);
   }
 
   /**
-   * `{metres, seconds, first, links, last}`, or null when no road leads to the target. `first` and
-   * `last` are stretches; a drive within one segment has only `first`.
+   * The best drive from any of `origins` to any target: `{from, to, metres, seconds, first, links,
+   * last}`, or null when no road leads there. `from` and `to` are spots, and `first` and `last` are
+   * stretches; a drive within one segment has only `first`.
    */
-  driveFrom(spot) {
-    const direct = this.#directStretch(spot);
-    this.forward.start(this.#departures(spot));
+  driveFrom(origins) {
+    const direct = this.#directDrive(origins);
+    const departures = [];
+    for (const spot of origins) this.#addDepartures(departures, spot);
+    this.forward.start(departures);
     const top = this.#meet(direct ? direct.weight : UNREACHED);
+    if (top < 0) return direct;
     const links = [];
-    if (top < 0) {
-      return (
-        direct && {
-          metres: direct.metres,
-          seconds: direct.seconds,
-          first: direct,
-          links,
-          last: null,
-        }
-      );
-    }
     const first = this.forward.descend(top, links);
     const last = this.backward.descend(top, links.reverse());
     let metres = first.metres + last.metres;
@@ -123,6 +140,6 @@ export class DriveFinder {
       metres += this.data.linkTotals[link * 2];
       seconds += this.data.linkTotals[link * 2 + 1];
     }
-    return { metres, seconds, first, links, last };
+    return { from: first.spot, to: last.spot, metres, seconds, first, links, last };
   }
 }

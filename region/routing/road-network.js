@@ -2,7 +2,13 @@
 import { metresApart } from '../../rules/geo.js';
 import { findSorted } from '../sorted-ids.js';
 import { CLOSED, UNITS_PER_DEGREE, opposite, segmentOf } from './arcs.js';
-import { JUNCTION_SECONDS, isCarRoad, roadRules, waitAt } from './car-profile.js';
+import {
+  EXTRA_SECONDS_PER_KM,
+  JUNCTION_SECONDS,
+  isCarRoad,
+  roadRules,
+  waitAt,
+} from './car-profile.js';
 import { groupByKey } from './groups.js';
 
 /** The ascending ids of the nodes where a road ends or meets another. */
@@ -76,7 +82,10 @@ function traceSegments(segments) {
   return { points, pointMetres, firstPoint, segmentMetres };
 }
 
-/** An arc's weight is what a route minimises: its milliseconds, times the reluctance to use it. */
+/**
+ * An arc's weight is what a route minimises: its milliseconds, times the reluctance to use it, and a
+ * little for its length.
+ */
 function timeSegments({ segments, arcTail, junctionCount }, segmentMetres) {
   const branches = new Int32Array(junctionCount);
   for (const junction of arcTail) branches[junction]++;
@@ -87,7 +96,11 @@ function timeSegments({ segments, arcTail, junctionCount }, segmentMetres) {
   });
   const arcWeight = arcTail.map((_, arc) => {
     const { forward, backward, reluctance } = segments[segmentOf(arc)].rules;
-    const weight = Math.max(1, Math.round(segmentSeconds[segmentOf(arc)] * 1000 * reluctance));
+    const ms = segmentSeconds[segmentOf(arc)] * 1000 * reluctance;
+    const weight = Math.max(
+      1,
+      Math.round(ms + segmentMetres[segmentOf(arc)] * EXTRA_SECONDS_PER_KM),
+    );
     return (arc % 2 === 0 ? forward : backward) ? weight : CLOSED;
   });
   return { segmentSeconds, arcWeight };

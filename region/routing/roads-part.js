@@ -1,4 +1,5 @@
 import { RegionError } from '../region-error.js';
+import { buildAddressPoints, isAddress } from './address-points.js';
 import { isCarRoad, waitAt } from './car-profile.js';
 import { buildHierarchy } from './hierarchy.js';
 import { MAINLAND, findIslands } from './islands.js';
@@ -8,7 +9,10 @@ import { buildTurnGraph } from './turn-graph.js';
 import { forbiddenSequences } from './turn-restrictions.js';
 
 export const roadsPart = {
-  wants: (type, tags) => (type === 'node' ? waitAt(tags) > 0 : type === 'way' && isCarRoad(tags)),
+  wants(type, tags) {
+    if (type === 'relation') return false;
+    return isAddress(tags) || (type === 'node' ? waitAt(tags) > 0 : isCarRoad(tags));
+  },
 
   build(mapData) {
     const network = buildRoadNetwork(mapData);
@@ -28,9 +32,11 @@ export const roadsPart = {
       segmentSeconds,
       segmentIsland,
       boardingPenaltyM: Uint8Array.from(network.segments, ({ rules }) => rules.boardingPenaltyM),
+      segmentRank: Uint8Array.from(network.segments, ({ rules }) => rules.rank),
       arcTail: network.arcTail,
       arcWeight: network.arcWeight,
       ...buildPieceIndex(network, segmentIsland),
+      ...buildAddressPoints(mapData),
       ...buildHierarchy(network, turnGraph),
     };
   },

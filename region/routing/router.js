@@ -1,6 +1,7 @@
 import { UNITS_PER_DEGREE } from './arcs.js';
 import { DriveFinder } from './drive-finder.js';
 import { MAINLAND } from './islands.js';
+import { openMeetingSpots } from './meeting-spots.js';
 import { RouteLine } from './route-line.js';
 import { Snapper } from './snapping.js';
 
@@ -14,26 +15,24 @@ const sumOf = (legs, key) => legs.reduce((sum, leg) => sum + leg[key], 0);
 /** Answers routes from the data that `roadsPart` built, in whole metres and seconds. */
 export function openRouter(data) {
   const snapper = new Snapper(data);
+  const spotsFor = openMeetingSpots(data, snapper);
   const finder = new DriveFinder(data);
   const line = new RouteLine(data);
 
-  /** Null when the points cannot all be reached. Between islands, people walk to the mainland. */
-  function spotsFor(points) {
-    const nearest = points.map((point) => snapper.snap(point));
-    if (nearest.includes(null)) return null;
-    if (nearest.every(({ island }) => island === nearest[0].island)) return nearest;
-    const ashore = points.map((point) => snapper.snap(point, true));
-    return ashore.includes(null) ? null : ashore;
-  }
-
+  /**
+   * The drive through `points`, or null. A point is a person, who may be met at their address or
+   * across the road; with a `heading` or `exact` it is on a road already, and is met right there.
+   * `stopsAt` has where each point is met.
+   */
   function route(points) {
-    const spots = spotsFor(points);
-    if (!spots) return null;
-    const drives = spots.slice(1).map((target, leg) => {
-      finder.aimAt(target);
-      return finder.driveFrom(spots[leg]);
+    const choices = spotsFor(points);
+    if (!choices) return null;
+    const drives = choices.slice(1).map((targets, leg) => {
+      finder.aimAt(targets);
+      return finder.driveFrom(choices[leg]);
     });
     if (drives.includes(null)) return null;
+    const spots = [drives[0].from, ...drives.map(({ to }) => to)];
     const legs = drives.map(totalsOf);
     const polyline = line.encode(spots, drives);
     return {
@@ -45,6 +44,7 @@ export function openRouter(data) {
     };
   }
 
+  /** The drive from each origin, or null for it. Every point is taken to its nearest road. */
   function drivesTo(origins, target) {
     const nearest = snapper.snap(target);
     if (!nearest) return origins.map(() => null);
@@ -55,8 +55,8 @@ export function openRouter(data) {
       const to = from?.island === nearest.island ? nearest : ashore;
       if (from && to && from.island !== to.island) from = snapper.snap(origin, true);
       if (!from || !to) return null;
-      if (to !== aim) finder.aimAt((aim = to));
-      const drive = finder.driveFrom(from);
+      if (to !== aim) finder.aimAt([(aim = to)]);
+      const drive = finder.driveFrom([from]);
       return drive && totalsOf(drive);
     });
   }

@@ -12,6 +12,8 @@ const FIRST_LOOK_M = 30;
 const AT_JUNCTION_M = 1.5;
 /** Enough to choose the right half of a dual carriageway, and too little to change street. */
 const WRONG_WAY_PENALTY_M = 30;
+/** A car that crosses a road, on a bridge or at a junction, is not driving along it. */
+const CROSSWISE_PENALTY_M = 10;
 const METRES_PER_UNIT = METRES_PER_DEGREE / UNITS_PER_DEGREE;
 const RADIANS = Math.PI / 180;
 
@@ -32,15 +34,18 @@ export function buildPieceIndex({ points, firstPoint }, segmentIsland) {
 }
 
 export class Snapper {
-  // The query and its best piece so far live here, so that a look-up allocates next to nothing.
+  // The query and what it has found live here, so that a look-up allocates next to nothing.
   #lat = 0.5;
   #lng = 0.5;
   #squeeze = 0.5;
-  #heading = NaN;
+  #headingNorth = NaN;
+  #headingEast = NaN;
+  #exact = false;
   #mainlandOnly = false;
+  #slackM = 0.5;
   #bestScore = Infinity;
-  #bestItem = -1;
-  #bestShare = 0.5;
+  /** The best piece of each segment that may be within the slack. */
+  #found = [];
 
   constructor(data) {
     this.data = data;
@@ -49,10 +54,22 @@ export class Snapper {
 
   /** A point with a heading is a car: it may well be on a bridge, but not against the traffic. */
   #penaltyM(segment, north, east) {
-    if (Number.isNaN(this.#heading)) return this.data.boardingPenaltyM[segment];
-    const along = north * Math.cos(this.#heading) + east * Math.sin(this.#heading);
+    const along = north * this.#headingNorth + east * this.#headingEast;
+    if (Number.isNaN(along)) return this.#exact ? 0 : this.data.boardingPenaltyM[segment];
     const arc = along >= 0 ? forwardArc(segment) : backwardArc(segment);
-    return this.data.arcWeight[arc] === CLOSED ? WRONG_WAY_PENALTY_M : 0;
+    const crosswise = 1 - ((along * along) / (north * north + east * east) || 0);
+    const wrongWayM = this.data.arcWeight[arc] === CLOSED ? WRONG_WAY_PENALTY_M : 0;
+    return wrongWayM + Math.max(0, crosswise) * CROSSWISE_PENALTY_M;
+  }
+
+  #keep(segment, piece, share, score) {
+    if (score >= this.#bestScore + this.#slackM) return;
+    if (score < this.#bestScore) this.#bestScore = score;
+    const found = this.#found;
+    let at = 0;
+    while (this.#slackM > 0 && at < found.length && found[at].segment !== segment) at++;
+    if (at === found.length || score < found[at].score)
+      found[at] = { segment, piece, share, score };
   }
 
   #consider = (item) => {
@@ -66,15 +83,10 @@ export class Snapper {
     const share = along <= 0 ? 0 : Math.min(1, along / (north * north + east * east));
     const gap = Math.sqrt((pointNorth - share * north) ** 2 + (pointEast - share * east) ** 2);
     const gapM = gap * METRES_PER_UNIT;
-    if (gapM >= this.#bestScore || gapM > REACH_M) return false;
+    if (gapM >= this.#bestScore + this.#slackM || gapM > REACH_M) return false;
     const segment = pieces[item * 2 + 1];
     if (this.#mainlandOnly && segmentIsland[segment] !== MAINLAND) return false;
-    const score = gapM + this.#penaltyM(segment, north, east);
-    if (score < this.#bestScore) {
-      this.#bestScore = score;
-      this.#bestItem = item;
-      this.#bestShare = share;
-    }
+    this.#keep(segment, pieces[item * 2], share, gapM + this.#penaltyM(segment, north, east));
     return false;
   };
 
@@ -85,7 +97,7 @@ export class Snapper {
     this.index.search(lng - east, lat - north, lng + east, lat + north, this.#consider);
   }
 
-  #spotOn(segment, piece, pieceShare, junction) {
+  #spotOn({ segment, score }, piece, pieceShare, junction) {
     const { points, pointMetres, segmentMetres, segmentIsland } = this.data;
     const between = (from, to) => from + (to - from) * pieceShare;
     return {
@@ -94,37 +106,57 @@ export class Snapper {
       share: between(pointMetres[piece], pointMetres[piece + 1]) / segmentMetres[segment] || 0,
       junction,
       island: segmentIsland[segment],
+      extraM: score - this.#bestScore,
+      walkWeight: 0,
       lat: Math.round(between(points[piece * 2], points[piece * 2 + 2])),
       lng: Math.round(between(points[piece * 2 + 1], points[piece * 2 + 3])),
     };
   }
 
-  #bestSpot() {
-    const { pieces, firstPoint, segmentMetres, arcTail } = this.data;
-    const segment = pieces[this.#bestItem * 2 + 1];
-    const spot = this.#spotOn(segment, pieces[this.#bestItem * 2], this.#bestShare, -1);
+  #spotOf(found) {
+    const { firstPoint, segmentMetres, arcTail } = this.data;
+    const { segment } = found;
+    const spot = this.#spotOn(found, found.piece, found.share, -1);
     if (Math.min(spot.share, 1 - spot.share) * segmentMetres[segment] >= AT_JUNCTION_M) return spot;
     return spot.share < 0.5
-      ? this.#spotOn(segment, firstPoint[segment], 0, arcTail[forwardArc(segment)])
-      : this.#spotOn(segment, firstPoint[segment + 1] - 2, 1, arcTail[backwardArc(segment)]);
+      ? this.#spotOn(found, firstPoint[segment], 0, arcTail[forwardArc(segment)])
+      : this.#spotOn(found, firstPoint[segment + 1] - 2, 1, arcTail[backwardArc(segment)]);
+  }
+
+  #find({ lat, lng, heading, exact }, slackM, mainlandOnly) {
+    this.#found = [];
+    if (!(Math.abs(lat) < 90 && Math.abs(lng) <= 180)) return this.#found;
+    this.#lat = lat * UNITS_PER_DEGREE;
+    this.#lng = lng * UNITS_PER_DEGREE;
+    this.#squeeze = Math.cos(lat * RADIANS);
+    this.#headingNorth = Math.cos((heading ?? NaN) * RADIANS);
+    this.#headingEast = Math.sin((heading ?? NaN) * RADIANS);
+    this.#exact = Boolean(exact);
+    this.#mainlandOnly = mainlandOnly;
+    this.#slackM = slackM;
+    this.#bestScore = Infinity;
+    for (let metres = FIRST_LOOK_M + slackM; ;) {
+      this.#lookWithin(metres);
+      const neededM = Math.min(this.#bestScore + slackM, REACH_M);
+      if (!(neededM > metres)) return this.#found;
+      metres = Math.min(neededM, metres * 3);
+    }
   }
 
   /**
    * The spot on a road for a point, or null when none is in reach. `share` is how far along the
    * segment it lies, `junction` is -1 between junctions, and `lat` and `lng` are in stored units.
    */
-  snap({ lat, lng, heading }, mainlandOnly = false) {
-    if (!(Math.abs(lat) < 90 && Math.abs(lng) <= 180)) return null;
-    this.#lat = lat * UNITS_PER_DEGREE;
-    this.#lng = lng * UNITS_PER_DEGREE;
-    this.#squeeze = Math.cos(lat * RADIANS);
-    this.#heading = (heading ?? NaN) * RADIANS;
-    this.#mainlandOnly = mainlandOnly;
-    this.#bestScore = Infinity;
-    for (let metres = FIRST_LOOK_M; ; metres = Math.min(this.#bestScore, metres * 3, REACH_M)) {
-      this.#lookWithin(metres);
-      if (this.#bestScore <= metres || metres === REACH_M) break;
-    }
-    return this.#bestScore === Infinity ? null : this.#bestSpot();
+  snap(point, mainlandOnly = false) {
+    const [found] = this.#find(point, 0, mainlandOnly);
+    return found ? this.#spotOf(found) : null;
+  }
+
+  /** That spot, then one on each other segment that is at most `slackM` further, by their `extraM`. */
+  spotsNear(point, slackM, mainlandOnly) {
+    return this.#find(point, slackM, mainlandOnly)
+      .filter(({ score }) => score <= this.#bestScore + slackM)
+      .sort((a, b) => a.score - b.score)
+      .map((found) => this.#spotOf(found));
   }
 }

@@ -75,8 +75,11 @@ export function assertAgreesWithDijkstra(mapData, origins, targets) {
   const data = roadsPart.build(mapData);
   const router = openRouter(data);
   const snapper = new Snapper(data);
-  const onMainland = (point) => snapper.snap(point)?.island === MAINLAND;
-  const [starts, ends] = [origins.filter(onMainland), targets.filter(onMainland)];
+  const onMainland = (points) =>
+    points
+      .map((point) => ({ ...point, exact: true }))
+      .filter((point) => snapper.snap(point)?.island === MAINLAND);
+  const [starts, ends] = [onMainland(origins), onMainland(targets)];
   const plainFrom = plainDijkstra(mapData);
   const drives = ends.map((target) => router.drivesTo(starts, target));
 
