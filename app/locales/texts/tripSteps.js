@@ -18,19 +18,19 @@ export default {
     stop: {
       done: {
         uz: '{{number}}-bekatda boʻldim',
-        ru: 'Заехали №{{number}}',
+        ru: 'Остановка {{number}}: готово',
         en: 'Stop {{number}} done',
       },
       skip: { uz: 'Kirmaymiz', ru: 'Пропустить', en: 'Skip' },
       skipTitle: {
-        uz: '{{label}}: bekat oʻtkazib yuborilsinmi?',
-        ru: 'Пропустить остановку «{{label}}»?',
-        en: 'Skip the stop at {{label}}?',
+        uz: 'Bekat oʻtkazib yuborilsinmi?',
+        ru: 'Пропустить остановку?',
+        en: 'Skip this stop?',
       },
       skipText: {
-        uz: 'Bu bekat narxdan chiqariladi. Buni qaytarib boʻlmaydi.',
-        ru: 'Она не войдёт в цену. Отменить это будет нельзя.',
-        en: 'It will not be charged. This cannot be undone.',
+        uz: '{{label}}\nBu bekat narxdan chiqariladi. Buni qaytarib boʻlmaydi.',
+        ru: '{{label}}\nОна не войдёт в цену. Отменить это будет нельзя.',
+        en: '{{label}}\nIt will not be charged. This cannot be undone.',
       },
       skipConfirm: { uz: 'Oʻtkazib yuborish', ru: 'Да, пропустить', en: 'Skip this stop' },
       notVisited: {

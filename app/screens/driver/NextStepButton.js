@@ -54,8 +54,8 @@ function StopButtons({ order, once }) {
 
   async function skip() {
     const agreed = await confirm({
-      title: t('driver.stop.skipTitle', { label: order.stops[index].label }),
-      text: t('driver.stop.skipText'),
+      title: t('driver.stop.skipTitle'),
+      text: t('driver.stop.skipText', { label: order.stops[index].label }),
       label: t('driver.stop.skipConfirm'),
     });
     if (agreed) mark.run({ index, skipped: true });

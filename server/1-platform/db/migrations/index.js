@@ -4,6 +4,8 @@ import { tripTracks } from './0003-trip-tracks.js';
 import { disputes } from './0004-disputes.js';
 import { meeting } from './0005-meeting.js';
 import { dispatch } from './0006-dispatch.js';
+import { signIn } from './0007-sign-in.js';
+import { operatorGuards } from './0008-operator-guards.js';
 
 /**
  * The migrations, in order. Never edit one that has been released.
@@ -53,6 +55,8 @@ export const MIGRATIONS = {
   '0004-disputes': disputes,
   '0005-meeting': meeting,
   '0006-dispatch': dispatch,
+  '0007-sign-in': signIn,
+  '0008-operator-guards': operatorGuards,
 };
 
 const inAll = (key) => Object.values(MIGRATIONS).flatMap((migration) => migration[key] ?? []);
