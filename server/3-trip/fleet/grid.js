@@ -1,10 +1,13 @@
-import { metresApart, metresPerDegreeLng } from '../../../rules/geo.js';
+import { METRES_PER_DEGREE, metresApart, metresPerDegreeLng } from '../../../rules/geo.js';
 
-const CELL_DEGREES = 0.006;
+const CELL_DEGREES = 0.012;
 /** Looking at this many cars is quicker than walking the empty cells between them. */
-const FEW = 100;
+const FEW = 40;
 
 const cellOf = (degrees) => Math.floor(degrees / CELL_DEGREES);
+/** Degrees from a coordinate to the nearest edge of a row or column of cells. */
+const gapTo = (cell, degrees) =>
+  Math.max(0, cell * CELL_DEGREES - degrees, degrees - (cell + 1) * CELL_DEGREES);
 const keyOf = (row, column) => (row & 0x7fff) * 0x8000 + (column & 0x7fff);
 
 /** A spatial index of moving cars, or of anything else that has a `fix` with `lat` and `lng`. */
@@ -38,34 +41,44 @@ export class Grid {
   /** Up to `count` cars that `accepts`, nearest first in a straight line. */
   nearest({ lat, lng }, count, maxMetres, accepts) {
     const best = [];
+    const distances = [];
     let reach = maxMetres;
     let unseen = this.#keys.size;
-    const consider = (cars) => {
+    // A little under the true figure, so that no bound made with it leaves out a car.
+    const metresPerLng = metresPerDegreeLng(Math.min(80, Math.abs(lat) + 0.5));
+    const isBeyond = (north, east) =>
+      (north * METRES_PER_DEGREE) ** 2 + (east * metresPerLng) ** 2 > reach ** 2;
+
+    function consider(cars) {
       for (const car of cars) {
         unseen--;
-        const metres = metresApart(lat, lng, car.fix.lat, car.fix.lng);
+        const { fix } = car;
+        if (isBeyond(fix.lat - lat, fix.lng - lng)) continue;
+        const metres = metresApart(lat, lng, fix.lat, fix.lng);
         if (metres > reach || !accepts(car)) continue;
-        best.splice(best.findLastIndex((near) => near.metres <= metres) + 1, 0, { car, metres });
-        if (best.length > count) best.pop();
-        if (best.length === count) reach = best[count - 1].metres;
-      }
-    };
-
-    if (unseen <= FEW) consider(this.#keys.keys());
-    const cellMetres = CELL_DEGREES * metresPerDegreeLng(Math.min(80, Math.abs(lat) + 0.5));
-    for (let ring = 0; unseen > 0 && (ring - 1) * cellMetres <= reach; ring++) {
-      this.#visitRing(cellOf(lat), cellOf(lng), ring, consider);
-    }
-    return best.map(({ car }) => car);
-  }
-
-  #visitRing(row, column, ring, visit) {
-    for (let north = -ring; north <= ring; north++) {
-      const step = Math.abs(north) === ring ? 1 : 2 * ring;
-      for (let east = -ring; east <= ring; east += step) {
-        const cell = this.#cells.get(keyOf(row + north, column + east));
-        if (cell) visit(cell);
+        let at = Math.min(best.length, count - 1);
+        for (; at > 0 && distances[at - 1] > metres; at--) {
+          best[at] = best[at - 1];
+          distances[at] = distances[at - 1];
+        }
+        best[at] = car;
+        distances[at] = metres;
+        if (best.length === count) reach = distances[count - 1];
       }
     }
+
+    if (unseen <= FEW) consider([...this.#keys.keys()]);
+    const [row, column] = [cellOf(lat), cellOf(lng)];
+    for (let ring = 0; unseen > 0 && (ring - 1) * CELL_DEGREES * metresPerLng <= reach; ring++) {
+      for (let north = -ring; north <= ring; north++) {
+        const step = Math.abs(north) === ring ? 1 : 2 * ring;
+        for (let east = -ring; east <= ring; east += step) {
+          if (isBeyond(gapTo(row + north, lat), gapTo(column + east, lng))) continue;
+          const cell = this.#cells.get(keyOf(row + north, column + east));
+          if (cell) consider(cell);
+        }
+      }
+    }
+    return best;
   }
 }
