@@ -1,23 +1,13 @@
-import { DRIVER_FIX_EVERY_MS } from '../../rules/limits';
 import { hasDriver } from '../../rules/order-states';
-import { receiveCarFix } from '../stores/car';
-import { serverNow } from '../stores/connection';
-import { useLocation } from '../stores/location';
 import { forgetUnconfirmed, useOfferStore, withdrawOffer } from '../stores/offer';
 import { currentOrder, dismissOrder, receiveOrder } from '../stores/order';
-import { currentRegion, withinBounds } from '../stores/region';
 import { updateUserFrom } from '../stores/session';
 import { api, ApiError } from './api';
-import { askForAccess, warmFix } from './position';
-import { refresh } from './queryClient';
+import { askForAccess } from './position';
 import useWrite from './useWrite';
 
-const KEYS = { earnings: ['earnings'] };
 /** Short enough to leave time for a second try within the offer. */
 const ANSWER_WAIT_MS = 5000;
-const LATE_FIX_MS = 500;
-
-export const refreshEarnings = () => refresh(KEYS.earnings);
 
 export const useSaveDriver = (options) =>
   useWrite(
@@ -71,38 +61,3 @@ export const useDeclineOffer = (socket, order) =>
     onDone: () => withdrawOffer({ orderId: order.id }),
     onRefusal: () => {},
   });
-
-/** In the demo, a driver who is outside the region is placed in the town's centre. */
-function carPosition() {
-  const fix = warmFix();
-  const region = currentRegion();
-  return region?.demo && !(fix && withinBounds(region, fix)) ? region.centre : fix;
-}
-
-/** Sends the car's position every few seconds, until the returned function is called. */
-export function reportPositions(socket) {
-  let timer;
-  let sentAt = 0;
-  function report() {
-    clearTimeout(timer);
-    timer = setTimeout(report, DRIVER_FIX_EVERY_MS + LATE_FIX_MS);
-    const position = carPosition();
-    if (!position) return;
-    const { lat, lng, heading } = position;
-    receiveCarFix({ lat, lng, heading, seenAt: serverNow() });
-    if (!socket.connected) return; // An old position is useless, so none is queued.
-    socket.emit('driver:location', { lat, lng, heading });
-    sentAt = Date.now();
-  }
-  // Each fix is sent as it arrives. With only the timer, it could be a whole interval late.
-  const stop = useLocation.subscribe(() => {
-    if (Date.now() - sentAt > DRIVER_FIX_EVERY_MS - LATE_FIX_MS) report();
-  });
-  socket.on('connect', report);
-  report();
-  return () => {
-    stop();
-    socket.off('connect', report);
-    clearTimeout(timer);
-  };
-}

@@ -6,12 +6,15 @@ import LocationHint from '../../components/LocationHint';
 import MovingCar from '../../components/map/MovingCar';
 import RegionMap from '../../components/map/RegionMap';
 import MapScreen from '../../components/MapScreen';
+import Row from '../../components/Row';
 import useServerNow from '../../hooks/useServerNow';
 import { dotted } from '../../locales/format';
 import { useSetOnline } from '../../services/driver.service';
 import { useCar } from '../../stores/car';
 import { useConnection } from '../../stores/connection';
 import { useRegion, withinBounds } from '../../stores/region';
+import AlertsWarning from '../meeting/AlertsWarning';
+import SoundTest from '../meeting/SoundTest';
 import DutyPill from './DutyPill';
 import Earnings from './Earnings';
 import OfferUnconfirmed from './OfferUnconfirmed';
@@ -65,6 +68,12 @@ export default function DriverQueue({ driver }) {
       aboveTabs
       map={<OwnCarMap />}
       topControls={<DutyPill online={driver.online} />}
+      mapControl={
+        <Row>
+          {driver.online && <AlertsWarning />}
+          <SoundTest />
+        </Row>
+      }
       footer={
         <Button
           kind={driver.online ? 'outline' : 'primary'}

@@ -4,7 +4,7 @@ import { useSocket } from '../../context/SocketProvider';
 import useReturnCount from '../../hooks/useReturnCount';
 import useWarmFix from '../../hooks/useWarmFix';
 import { keepPositionsFlowing } from '../../services/backgroundPosition';
-import { reportPositions } from '../../services/driver.service';
+import { reportPositions } from '../../services/carReports';
 import { canLocate, useLocationAccess } from '../../stores/location';
 
 /** While rendered, the screen stays awake and the car's position goes to the server. */

@@ -1,7 +1,6 @@
 import { useEffect } from 'react';
 import { hasDriver } from '../../../rules/order-states';
 import { goHome } from '../../services/navigation';
-import { vibrate } from '../../services/notices';
 import { forgetUnconfirmed, useOffer, useOfferStore } from '../../stores/offer';
 import { useOrder } from '../../stores/order';
 import { useAccount } from '../../stores/session';
@@ -40,9 +39,7 @@ export default function DriverStart() {
     (user?.driver?.online && user.driver.approved) || (order && hasDriver(order.status));
 
   useEffect(() => {
-    if (!offer) return;
-    vibrate();
-    goHome();
+    if (offer) goHome();
   }, [offer]);
 
   // A trip that opens shows that the Accept did arrive.
