@@ -11,17 +11,10 @@ export const forgetMeeting = (tx, { status, forOther }) => ({
   ...(!hasDriver(status) && NO_PHONES),
 });
 
-export function addMeeting(app, { database, connections, erasure, orderChanges }) {
+export function addMeeting(app, { database, connections, orderChanges }) {
   const phones = createPhones({ database, changeOrder: orderChanges.changeOrder });
   orderChanges.addStep(phones.showToNewDriver);
   orderChanges.addStep(forgetMeeting);
   phoneRoutes(app, { phones });
   signalEvents(app, { database, connections });
-
-  // An order that the operator has ended in SQL went through no step.
-  erasure.add(async (tx, { id }) => {
-    const orders = tx.updateTable('orders').set({ meetingPoint: null, ...NO_PHONES });
-    await orders.where('passengerId', '=', id).execute();
-    await orders.where('driverId', '=', id).execute();
-  });
 }
