@@ -52,8 +52,8 @@ function takeOverScreen(order, before, role) {
   if (role === 'driver') goHome();
 }
 
-function prepareToAlert(order, before) {
-  if (order && order.id !== before?.id && isActive(order.status)) askForNotifications();
+function prepareToAlert(order) {
+  if (order && isActive(order.status)) askForNotifications();
 }
 
 async function tellNews(order, before, role) {

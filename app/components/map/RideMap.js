@@ -9,6 +9,7 @@ import MovingCar from './MovingCar';
 import RegionMap from './RegionMap';
 import TripMarks from './TripMarks';
 import useTrack from './useTrack';
+import Walks from './Walks';
 
 const STEP_DEGREES = 0.0005;
 
@@ -27,6 +28,7 @@ export default function RideMap({ order }) {
   const underWay = order.status === 'in_progress';
   // Offline, the trip's own route is shown in place of the road from the car.
   const track = useTrack(waiting ? null : (approach.data?.route ?? (underWay && order.route)));
+  const route = useTrack(order.route);
 
   const { pickup, meetingPoint } = order;
   const nearby = [
@@ -38,6 +40,7 @@ export default function RideMap({ order }) {
   ].filter((point) => point && isAroundPickup(point, pickup));
   return (
     <RegionMap frame={[...(underWay ? placesAhead(order) : nearby), ...(track?.points ?? [])]}>
+      {route && !underWay && !meetingPoint && <Walks trip={order} track={route} />}
       <TripMarks {...order} />
       <MeetingMarks order={order} />
       <MovingCar track={track} onStray={waiting ? undefined : approach.refetch} />

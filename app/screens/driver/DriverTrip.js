@@ -66,8 +66,8 @@ export default function DriverTrip({ order }) {
         </Stack>
       </Row>
       <RiderHint forOther={order.forOther} />
-      <RouteCard trip={order} summary={formatTrip(order)} />
       <WishChips wishes={order.wishes} />
+      <RouteCard trip={order} summary={formatTrip(order)} />
       {!aboard && <SendLocation order={order} secondary />}
       {!aboard && <LocationDelivery order={order} />}
     </MapScreen>

@@ -5,7 +5,13 @@ import { boardingPointOf, flawOf, isAroundPickup, isCoarse } from '../../../rule
 import Hint from '../../components/Hint';
 import Stack from '../../components/Stack';
 import useServerNow from '../../hooks/useServerNow';
-import { dotted, formatCoordinates, formatDistance, formatMinutes } from '../../locales/format';
+import {
+  dotted,
+  formatCoordinates,
+  formatDistance,
+  formatMinutes,
+  unbroken,
+} from '../../locales/format';
 import { useCar } from '../../stores/car';
 import { useTheirPoint } from '../../stores/chat';
 import { useSharing } from '../../stores/meeting';
@@ -16,7 +22,7 @@ function useAge(takenAt) {
   const seconds = Math.max(0, Math.round((useServerNow() - takenAt) / 1000));
   const time =
     seconds < 60 ? t('meeting.seconds', { seconds }) : formatMinutes(Math.floor(seconds / 60));
-  return t('meeting.ago', { time });
+  return unbroken(t('meeting.ago', { time }));
 }
 
 const errorOf = ({ accuracy }) => accuracy > 0 && `±${formatDistance(accuracy)}`;

@@ -28,7 +28,7 @@ function NoShowButton({ order }) {
 export default function WaitingTimer({ order }) {
   const { t } = useTranslation();
   const isDriver = useIsDriver();
-  const waited = useServerNow() - Date.parse(order.arrivedAt);
+  const waited = Math.max(0, useServerNow() - Date.parse(order.arrivedAt));
   const isOver = waited >= NO_SHOW_WAIT_MS;
   const time = formatCountdown(NO_SHOW_WAIT_MS - waited);
   const leaving = isDriver

@@ -1,4 +1,5 @@
 // Whether the app may show notifications, and asking for that.
+import once from 'lodash/once';
 import { useAlerts } from '../../stores/alerts';
 import {
   askNotificationAccess,
@@ -14,14 +15,10 @@ async function learnAccess(read) {
 
 export const checkNotifications = () => learnAccess(readNotificationAccess);
 
-let hasAsked = false;
-
-/** For when there is news to wait for. It asks once at most while the app runs. */
-export async function askForNotifications() {
-  if ((await checkNotifications()) !== 'denied' || hasAsked) return;
-  hasAsked = true;
-  await learnAccess(askNotificationAccess);
-}
+/** For whenever there is news to wait for. Only the first call in a run of the app does anything. */
+export const askForNotifications = once(async () => {
+  if ((await checkNotifications()) === 'denied') await learnAccess(askNotificationAccess);
+});
 
 /** What a tap on the warning does: asks where that can help, and else opens Settings. */
 export function improveNotifications() {

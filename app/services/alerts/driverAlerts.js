@@ -29,9 +29,8 @@ function ringForOffer() {
 
 function followDuty({ user }, { user: before }) {
   const [driver, wasOnline] = [user?.driver, before?.driver?.online];
-  if (!driver || driver.online === wasOnline) return;
-  if (driver.online) askForNotifications();
-  else if (wasOnline && driver.offlineReason && useSession.getState().role === 'driver') {
+  if (driver?.online) askForNotifications();
+  else if (wasOnline && driver?.offlineReason && useSession.getState().role === 'driver') {
     pushGateway.deliver({ text: i18n.t('alerts.setOffline'), sound: 'warning', screen: 'Home' });
   }
 }
