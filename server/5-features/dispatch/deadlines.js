@@ -7,26 +7,26 @@ import { countMissedOffer } from './conduct.js';
 
 const ORDERS_AT_ONCE = 8;
 
-async function missOffer(tx, { offerDriverId, missedDrivers }) {
-  await countMissedOffer(tx, offerDriverId);
-  const others = missedDrivers.filter((id) => id !== offerDriverId);
-  return { ...NO_OFFER, missedDrivers: [...others, offerDriverId] };
-}
-
 // Every change to a searching order also tries its next offer, so this makes none itself.
 const withdrawOffer = () => NO_OFFER;
 
 /** Deadlines are columns, so any process can act on them. Each one checks again under the lock. */
 export function watchDeadlines({ clock, jobs, report, fleet, liveOrders, reach, changeOrder }) {
+  /** The order asks this driver last from now on. It is their miss only if their phone had it. */
+  async function expireOffer(tx, order) {
+    const { offerDriverId, missedDrivers } = order;
+    if (reach.hasReached(order)) await countMissedOffer(tx, offerDriverId);
+    const others = missedDrivers.filter((id) => id !== offerDriverId);
+    return { ...NO_OFFER, missedDrivers: [...others, offerDriverId] };
+  }
+
   /** What an order needs now, because time has passed or its driver has gone. */
   function dueAction(order) {
     const { status, offerDriverId, tariff } = order;
     if (status !== 'searching') return null;
     if (msUntil(clock, order.searchEndsAt) <= 0) return () => toNoDrivers(clock);
     if (!offerDriverId) return null;
-    if (msUntil(clock, order.offerExpiresAt) <= 0) {
-      return reach.hasReached(order) ? missOffer : withdrawOffer;
-    }
+    if (msUntil(clock, order.offerExpiresAt) <= 0) return expireOffer;
     const isThere = worksIn(fleet.carOf(offerDriverId)?.driver, tariff);
     return isThere && !reach.isOutOfTouch(offerDriverId) ? null : withdrawOffer;
   }

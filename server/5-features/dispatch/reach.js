@@ -32,14 +32,14 @@ export function watchReach({ clock, jobs, peers, connections, liveOrders }) {
     peers.tell('phone-heard', news);
   }
 
-  const ping = (order) =>
+  function ping(order) {
+    unanswered.set(order.offerDriverId, { order, sentAt: clock.now() });
     connections.ping(order.offerDriverId, () => announce(order.offerDriverId, offerKeyOf(order)));
+  }
 
   liveOrders.onChange((order, before) => {
     const isSameOffer = order.offerDriverId === before?.offerDriverId && hasReached(order);
-    if (!order.offerDriverId || isSameOffer) return;
-    unanswered.set(order.offerDriverId, { order, sentAt: clock.now() });
-    ping(order);
+    if (order.offerDriverId && !isSameOffer) ping(order);
   });
 
   connections.onConnect(({ data: { caller } }) => {
@@ -66,6 +66,7 @@ export function watchReach({ clock, jobs, peers, connections, liveOrders }) {
   return {
     hasReached,
     /** An offer did not reach this driver, and their phone has not been heard since. */
-    isOutOfTouch: (driverId) => outOfTouchUntil.get(driverId) > clock.now(),
+    isOutOfTouch: (driverId) =>
+      outOfTouchUntil.has(driverId) && outOfTouchUntil.get(driverId) > clock.now(),
   };
 }
