@@ -42,13 +42,15 @@ const referrals = ({ time, money }) => [
   )`,
   `create index referral_credits_by_inviter on referral_credits (inviter_id)`,
   `create index referral_credits_by_time on referral_credits (credited_at)`,
+  // A ride whose status was set by hand has no end, and earned nothing.
   `insert into referral_credits
      select invitee.id, inviter.id, orders.id, 10000,
        case when inviter.deleted_at < orders.ended_at then 0 else 10000 end, orders.ended_at
      from users invitee
      join users inviter on inviter.id = invitee.referred_by
-     join orders on orders.seq =
-       (select min(seq) from orders where passenger_id = invitee.id and status = 'completed')`,
+     join orders on orders.seq = (select min(seq) from orders
+       where passenger_id = invitee.id and status = 'completed' and ended_at is not null)
+     where not invitee.referral_pending`,
 ];
 
 const A_MONTH_AGO = {
