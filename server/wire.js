@@ -18,10 +18,12 @@ import { followDrivers } from './3-trip/fleet/follow-drivers.js';
 import { openPositions } from './3-trip/fleet/positions.js';
 import { createLedger } from './3-trip/ledger/ledger.js';
 import { addPlaces } from './3-trip/places/index.js';
+import { openPace } from './3-trip/roads/pace.js';
 import { createRoads } from './3-trip/roads/roads.js';
 import { tileRoutes } from './3-trip/tiles/routes.js';
 import { createTrackRecorder } from './3-trip/tracks/recorder.js';
 import { createTracks } from './3-trip/tracks/tracks.js';
+import { forgetDeletedRider } from './4-orders/anonymise.js';
 import { createOrderChanges } from './4-orders/changes.js';
 import { addOrders } from './4-orders/index.js';
 import { recordEvidence } from './4-orders/record-evidence.js';
@@ -52,6 +54,7 @@ export async function wireCloseOrder({ database, clock }) {
   const tracks = createTracks({ clock, topSpeed: TOP_SPEED });
   recordEvidence({ orderChanges, tracks, topSpeed: TOP_SPEED });
   orderChanges.addStep(forgetMeeting);
+  orderChanges.addStep(forgetDeletedRider);
   return addMoneyRules({ database, clock, keyedHash, ledger, orderChanges }).closeOrder;
 }
 
@@ -76,7 +79,10 @@ export async function wireServer(app, given) {
   // Layer 3: what a trip is made of.
   const { topSpeed } = settings;
   const ledger = createLedger({ clock });
-  const roads = createRoads({ region, clock, paceAt: () => settings.durationFactor });
+  const roads = createRoads({
+    region,
+    paceNow: await openPace({ database, clock, settings, jobs }),
+  });
   const places = await addPlaces(app, { database, clock, feed, jobs, region, roads });
   const tariffs = await openTariffs({ database, feed });
   const fleet = createFleet({ clock, jobs });

@@ -37,7 +37,7 @@ export function createApproaches({ clock, fleet, roads, liveOrders }) {
     if (approach.fix === car.fix) return approach;
     const driven = approach.track && locateOnTrack(approach.track, car.fix, approach.driven);
     if (driven !== null) return Object.assign(approach, { driven, fix: car.fix });
-    return clock.now() - approach.at >= REROUTE_AFTER_MS ? plan(car, order) : approach;
+    return Math.abs(clock.now() - approach.at) >= REROUTE_AFTER_MS ? plan(car, order) : approach;
   }
 
   function remainder({ route, track, driven }) {

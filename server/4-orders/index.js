@@ -89,7 +89,7 @@ export async function addOrders(
   });
   orderRoutes(app, { booking, editing, cancelling, trips, tripStops: stops, orderViews });
   fixRoutes(app, { clock, connections, fleet, positions, recorder, liveOrders, approaches, stops });
-  anonymiseOrders({ erasure, region, keyedHash });
+  anonymiseOrders({ erasure, region, keyedHash, orderChanges });
 
   return { liveOrders, approaches, orderChanges, orderViews, tracks };
 }

@@ -32,12 +32,9 @@ export function passStops(order, times) {
 
 /** How far each running trip has come, by its track. */
 export function createJourneys({ clock, topSpeed, fleet, roads, tracks }) {
-  /** The road from the pickup through these points, at the pace of the hour of ordering. */
+  /** The road from the pickup through these points, at the order's own pace. */
   const routeThrough = (order, points) =>
-    roads.route(
-      [order.startedAt ? kerbsOf(order).start : order.pickup, ...points],
-      Date.parse(order.createdAt),
-    );
+    roads.route([order.startedAt ? kerbsOf(order).start : order.pickup, ...points], order.pace);
 
   function planOf(order) {
     const pins = stopsAhead(order);
@@ -77,7 +74,9 @@ export function createJourneys({ clock, topSpeed, fleet, roads, tracks }) {
 
   function freshFixOf(order) {
     const fix = fleet.carOf(order.driverId)?.fix;
-    return fix && isTrusted(fix) && clock.now() - fix.at <= FRESH_FOR_PRICE_MS ? fix : null;
+    return fix && isTrusted(fix) && Math.abs(clock.now() - fix.at) <= FRESH_FOR_PRICE_MS
+      ? fix
+      : null;
   }
 
   /** The point that ends the driven part, or null when the trail ends there already. */

@@ -53,16 +53,17 @@ test('an offer, the driver and the passenger each see only their part', async (t
   const forOther = { name: 'Oyim', phone: newPhone() };
   const secrets = /Dilnoza|Oyim|green gate|\+998/;
   const wishes = { pet: true, comment: 'green gate' };
-  const order = await server.ride(passenger, driver, { until: 'in_progress', wishes, forOther });
+  const personal = { wishes, forOther, pickupNote: ' green gate 2 ' };
+  const order = await server.ride(passenger, driver, { until: 'in_progress', ...personal });
   const url = `/orders/${order.id}`;
 
   const [offer] = await driver.received('order:offer');
   assert.doesNotMatch(JSON.stringify(offer), secrets);
-  assert.equal(offer.order.wishes.pet, true);
+  assert.deepEqual([offer.order.wishes.pet, offer.order.passengerId], [true, undefined]);
   const trip = (await driver.get('/orders/active')).order;
   assert.deepEqual(
-    [trip.passengerName, trip.forOther, trip.wishes.comment],
-    ['Dilnoza', forOther, 'green gate'],
+    [trip.passengerName, trip.forOther, trip.wishes.comment, trip.pickupNote],
+    ['Dilnoza', forOther, 'green gate', 'green gate 2'],
   );
   assert.ok(!JSON.stringify(await driver.received('order:status')).includes(passenger.phone));
   assert.equal(order.driver.location.lat, driver.at.lat);
@@ -74,6 +75,19 @@ test('an offer, the driver and the passenger each see only their part', async (t
   assert.deepEqual([history.items[0].rating, history.items[0].driver.favourite], [null, false]);
   const [past] = (await passenger.get('/orders')).items;
   assert.deepEqual([past.driver.location, past.rating.stars], [null, 1]);
+});
+
+test("a deleted rider's name and phone leave someone else's order when it ends", async (t) => {
+  const { server, passenger, driver } = await townFor(t);
+  const rider = await server.signIn();
+  const forOther = { name: 'Oyim', phone: rider.phone };
+  const { id } = await server.ride(passenger, driver, { until: 'assigned', forOther });
+  await rider.delete('/me');
+  assert.deepEqual((await driver.post(`/orders/${id}/arrive`)).forOther, forOther);
+  await server.closeOrder(id, 'finish');
+  assert.deepEqual(await server.sql('select for_other, for_other_hash from orders'), [
+    { forOther: null, forOtherHash: null },
+  ]);
 });
 
 test('new prices reach an order only when its route or tariff is edited', async (t) => {

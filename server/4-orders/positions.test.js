@@ -173,3 +173,11 @@ test('late fixes join the track, which survives a restart and goes with the acco
     await restarted.close();
   }
 });
+
+test('fixes are still believed after the clock is set back', async (t) => {
+  const { server, driver } = await tripTownFor(t);
+  server.clock.jump(-60 * MINUTE);
+  const there = pointOf(server.placeAt(400, 0));
+  await driver.post('/driver/location', there);
+  assert.deepEqual(pointOf((await driver.get('/me')).driver.location), there);
+});

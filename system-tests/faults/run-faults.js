@@ -12,7 +12,7 @@ import { createWrites } from './writes.js';
 const KILLS_PER_DATABASE_CRASH = 10;
 const SETTLE_MS = 60_000;
 /** What the people of this run can rightly be told. */
-const FAIR_REFUSALS = ['unavailable', 'wrong_state', 'offer_expired', 'not_found'];
+const FAIR_REFUSALS = ['unavailable', 'wrong_state', 'offer_expired', 'not_found', 'too_close'];
 
 const GOODWILL = `INSERT INTO bonus_entries (user_id, amount, reason)
   SELECT id, 7000, 'refund' FROM users WHERE role = 'passenger' AND bonus_balance < 20000`;

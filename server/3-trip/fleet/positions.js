@@ -4,6 +4,8 @@ import { inBatches } from '../../1-platform/db/helpers.js';
 import { TICK_MS } from '../../1-platform/jobs.js';
 
 const SAVE_EVERY_MS = 10 * SECOND;
+/** The clocks of two processes may differ by this much. */
+const CLOCKS_APART_MS = 5 * SECOND;
 
 const upsert = (tx, cars) =>
   tx
@@ -34,9 +36,12 @@ export async function openPositions({ database, clock, jobs, fleet, peers, topSp
   const savedAt = new WeakMap();
   const doubts = new WeakMap();
 
+  /** After the machine's clock is set back, the last fix would look newer than all that follow. */
+  const pastFixOf = ({ fix }) => (fix?.at <= clock.now() + CLOCKS_APART_MS ? fix : null);
+
   function adopt([id, fix]) {
     const car = fleet.carOf(id);
-    if (car && !(car.fix?.at > fix.at)) fleet.move(car, fix);
+    if (car && !(pastFixOf(car)?.at > fix.at)) fleet.move(car, fix);
   }
 
   const saved = await database.db.selectFrom('driverPositions').selectAll().execute();
@@ -65,7 +70,7 @@ export async function openPositions({ database, clock, jobs, fleet, peers, topSp
   jobs.every(TICK_MS, share);
   jobs.every(TICK_MS, () => {
     const now = clock.now();
-    return save([...unsaved].filter((car) => !(now - savedAt.get(car) < SAVE_EVERY_MS)));
+    return save([...unsaved].filter((car) => !(Math.abs(now - savedAt.get(car)) < SAVE_EVERY_MS)));
   });
   jobs.onStop(() => save([...unsaved]));
   // A fix can be saved just after its driver's account was deleted.
@@ -79,7 +84,7 @@ export async function openPositions({ database, clock, jobs, fleet, peers, topSp
   return {
     /** Moves the car if the fix is believed, and says whether it was. */
     take(car, fix) {
-      const { accepted, doubted } = judgeFix(fix, car.fix, doubts.get(car) ?? [], topSpeed);
+      const { accepted, doubted } = judgeFix(fix, pastFixOf(car), doubts.get(car) ?? [], topSpeed);
       doubts.set(car, doubted);
       if (accepted.length === 0) return false;
       fleet.move(car, fix);

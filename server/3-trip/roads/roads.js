@@ -16,25 +16,26 @@ export const tripAlong = (route) => ({
   freeFlowSeconds: route.freeFlowSeconds,
 });
 
-/** The region's router, with times at the town's pace. `paceAt(time)` gives that factor. */
-export function createRoads({ region, clock, paceAt }) {
-  const atPace = (drive, pace) =>
-    drive && { ...drive, seconds: drive.seconds * pace, freeFlowSeconds: drive.seconds };
+const atPace = (drive, { factor, fixedSeconds = 0 }) =>
+  drive && {
+    ...drive,
+    seconds: factor * (drive.seconds + fixedSeconds),
+    freeFlowSeconds: drive.seconds,
+  };
+
+/** The region's router, with times at the town's pace. */
+export function createRoads({ region, paceNow }) {
+  // A car that is already moving needs no time to pull out.
+  const paceOfCars = () => ({ factor: paceNow().factor });
 
   const roads = {
-    /** Null when no road joins the points. The pace is that of `time`. */
-    route: (points, time = clock.now()) => atPace(region.route(points), paceAt(time)),
+    /** Null when no road joins the points. An order's own routes use the `pace` that it was placed at. */
+    route: (points, pace) => atPace(region.route(points), pace ?? paceOfCars()),
 
     drivesTo(origins, target) {
       if (origins.length === 0) return [];
-      const pace = paceAt(clock.now());
+      const pace = paceOfCars();
       return region.drivesTo(origins, target).map((drive) => atPace(drive, pace));
-    },
-
-    requireRoute(points, time) {
-      const route = roads.route(points, time);
-      if (!route) throw new ApiError('no_route');
-      return route;
     },
 
     assertServed(points) {
@@ -58,7 +59,10 @@ export function createRoads({ region, clock, paceAt }) {
       roads.assertTripServed(places);
       assertFarEnough(places);
       const { pickup, stops = [], destination } = places;
-      return tripAlong(roads.requireRoute([pickup, ...stops, destination]));
+      const pace = paceNow();
+      const route = roads.route([pickup, ...stops, destination], pace);
+      if (!route) throw new ApiError('no_route');
+      return { ...tripAlong(route), pace };
     },
   };
   return roads;

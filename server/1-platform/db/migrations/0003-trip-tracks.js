@@ -4,6 +4,8 @@ const statements = ({ serialKey, time, flag }) => [
   `alter table orders add column pickup_note text not null default ''`,
   `alter table orders add column skipped_stops text not null default '[]'`,
   `alter table orders add column ended_early_at text`,
+  `alter table orders add column ${flag('rider_deleted')}`,
+  `alter table orders add column pace text`,
   `alter table orders add column free_flow_seconds integer`,
   `alter table orders add column evidence text constraint evidence_is_known
      check (evidence in ('driven', 'unknown', 'contradicted'))`,
@@ -29,6 +31,6 @@ const statements = ({ serialKey, time, flag }) => [
 export const tripTracks = {
   statements: (dialect) => statements(DIALECTS[dialect]),
   tables: ['track_pieces'],
-  json: ['skippedStops', 'endedEarlyAt'],
-  booleans: ['mock'],
+  json: ['skippedStops', 'endedEarlyAt', 'pace'],
+  booleans: ['mock', 'riderDeleted'],
 };

@@ -1,0 +1,2 @@
+@rem Lets "exec node ..." in package.json run on Windows, whose shell has no exec.
+@%*
