@@ -55,6 +55,11 @@ scenario(
     await phone.tap('common.done');
     await phone.seesIn('trip-pickup', centre);
     await homeIsReady(phone);
+
+    await phone.tap('location.findMe');
+    await phone.seesIn('dialog', 'location.browserTitle');
+    await phone.answer('common.close');
+    await phone.seesIn('trip-pickup', centre);
   },
 );
 

@@ -52,8 +52,8 @@ scenario(
     await phone.field('wishes.riderPhone').fill(RIDER.phone);
     await phone.tap('common.done');
     await phone.tap('Work');
-    await phone.seesIn('rider-chip', RIDER.name);
-    await phone.seesIn('rider-chip', formatPhone(RIDER.phone));
+    await phone.seesIn('rider', RIDER.name);
+    await phone.seesIn('rider', formatPhone(RIDER.phone));
     const first = await order(phone, passenger);
     assert.deepEqual([first.pickup.label, first.forOther], [here, RIDER]);
 
@@ -95,11 +95,12 @@ scenario(
   async ({ server, open }) => {
     const passenger = await server.signIn();
     const driver = await server.addDriver();
-    const inThePark = server.placeAt(-2250, 500);
+    const inThePark = server.placeAt(-2375, 375);
     const phone = await open(passenger, { at: inThePark });
     await chooseDestination(phone);
     await phone.id('map-car-stop-pickup').waitFor();
     await phone.seesIn('trip-pickup', 'trip.walk');
+    await phone.screenshot('en/home-walk');
 
     async function writeNote(note) {
       await phone.id('pickup-note-button').click();

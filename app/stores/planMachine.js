@@ -52,8 +52,11 @@ export function metresFromPickup({ pickup, handPickup, here, forOther, lastRider
 
 function followPhone({ phonePickup, isHeld, destination }, here) {
   if (!phonePickup) return here;
-  if (isHeld || (destination && !here)) return phonePickup;
-  const isMoreExact = !destination && phonePickup.approximate && !here?.approximate;
+  if (destination) {
+    const doubtM = Math.max(WANDER_M, here?.accuracy ?? 0);
+    return isHeld || !here || isWithin(doubtM, phonePickup, here) ? phonePickup : here;
+  }
+  const isMoreExact = phonePickup.approximate && !here?.approximate;
   return isWithin(WANDER_M, phonePickup, here) && !isMoreExact ? phonePickup : here;
 }
 
@@ -71,10 +74,10 @@ const EVENTS = {
   /** `here` is null when the phone is outside the region. */
   located: (plan, here) => ({ here, phonePickup: followPhone(plan, here) }),
 
-  askedToLocate: ({ here, phonePickup }) => ({
+  askedToLocate: ({ here, handPickup, phonePickup }) => ({
     tripPickup: null,
     handPickup: null,
-    phonePickup: here ?? phonePickup,
+    phonePickup: here ?? handPickup ?? phonePickup,
   }),
 
   /** With a destination, the passenger is reading prices, so no fix may move the pickup. */

@@ -48,6 +48,11 @@ test('after a cancel, the pickup follows the phone unless it was chosen', () => 
   expect(moved([...HOME, TO_WORK, ['edited', { pickup: at(200) }]])).toEqual(at(200));
 });
 
+test('after a cancel, a fix that is only coarse leaves the pickup alone', () => {
+  const reopened = orderedAndEnded(after([...HOME, TO_WORK]));
+  expect(after([['located', at(300, { accuracy: 800 })]], reopened).pickup).toEqual(at(0));
+});
+
 test('after a cancel the rider is only offered, and after no drivers they stay', () => {
   const plan = after([...HOME, TO_WORK, ['edited', { forOther: RIDER }]]);
   expect(orderedAndEnded(plan)).toMatchObject({ forOther: null, lastRider: RIDER });

@@ -7,10 +7,11 @@ import RoundButton from '../RoundButton';
 import Tappable from '../Tappable';
 import PlaceRow from './PlaceRow';
 
-/** "skipped", "visited" or nothing, for a stop of an order. */
-export function stopState(t, { skippedStops, stopsVisited }, index) {
+/** What has become of a stop of an order, or null while it is ahead. */
+export function stopState(t, { skippedStops, stopsVisited, endedEarlyAt }, index) {
   if (skippedStops?.includes(index)) return t('trip.skipped');
-  return index < stopsVisited ? t('trip.visited') : null;
+  if (index < stopsVisited) return t('trip.visited');
+  return endedEarlyAt ? t('trip.notReached') : null;
 }
 
 function stopsInOneRow(t, trip) {
@@ -57,10 +58,11 @@ export default function RouteCard({
 }) {
   const { t } = useTranslation();
   const { pickup, destination, endedEarlyAt } = trip;
-  const stopRows = (editor.onWishes ? stopsInOneRow : stopsInRows)(t, trip);
-  const endRows = endedEarlyAt
-    ? [{ kind: 'end', caption: dotted(t('trip.endedEarly'), summary), label: endedEarlyAt.label }]
-    : [];
+  const rows = (editor.onWishes ? stopsInOneRow : stopsInRows)(t, trip);
+  if (endedEarlyAt) {
+    const caption = dotted(t('trip.endedEarly'), summary);
+    rows.splice(trip.stopsVisited, 0, { kind: 'end', caption, label: endedEarlyAt.label });
+  }
 
   return (
     <View style={styles.card}>
@@ -78,7 +80,7 @@ export default function RouteCard({
         }
       />
       <View style={styles.connector} />
-      {[...stopRows, ...endRows].map((row, index) => (
+      {rows.map((row, index) => (
         <View key={index}>
           <PlaceRow kind="stop" {...row} onPress={editor.onWishes} />
           <View style={styles.connector} />

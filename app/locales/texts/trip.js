@@ -62,7 +62,7 @@ export default {
   tariff: {
     title: { uz: 'Tariflar', ru: 'Тарифы', en: 'Tariffs' },
     from: { uz: '{{fare}}dan', ru: 'от {{fare}}', en: 'from {{fare}}' },
-    noCars: { uz: 'Boʻsh yoʻq', ru: 'Нет авто', en: 'No cars' },
+    noCars: { uz: 'Avto yoʻq', ru: 'Нет авто', en: 'No cars' },
     allBusy: { uz: 'Band', ru: 'Заняты', en: 'All busy' },
     allBusyIn: {
       uz: '«{{tariff}}» mashinalari hammasi band.',

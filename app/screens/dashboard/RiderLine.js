@@ -1,10 +1,13 @@
 import { useTranslation } from 'react-i18next';
+import { StyleSheet } from 'react-native';
 import { formatPhone } from '../../../rules/phone';
-import Chip from '../../components/Chip';
+import AppText from '../../components/AppText';
 import Hint from '../../components/Hint';
+import Icon from '../../components/Icon';
 import RoundButton from '../../components/RoundButton';
 import Row from '../../components/Row';
-import { dotted, unbroken } from '../../locales/format';
+import Tappable from '../../components/Tappable';
+import { colors, radius, space } from '../../constants/theme';
 import { updatePlan } from '../../stores/plan';
 
 /** Who rides, when it is someone else. After a cancel, their name is only an offer. */
@@ -22,18 +25,16 @@ export default function RiderLine({ trip: { forOther, lastRider }, onPress }) {
   }
   if (!forOther) return null;
   return (
-    <Row gap="xs">
-      <Chip
-        testID="rider-chip"
-        grow
-        lines={2}
-        icon="people"
-        label={dotted(
-          t('rider.is', { name: forOther.name }),
-          unbroken(formatPhone(forOther.phone)),
-        )}
-        onPress={onPress}
-      />
+    <Row style={styles.line}>
+      <Icon name="people" />
+      <Tappable testID="rider" style={styles.rider} onPress={onPress}>
+        <AppText size="small" bold lines={1}>
+          {t('rider.is', { name: forOther.name })}
+        </AppText>
+        <AppText size="caption" tone="muted" lines={1}>
+          {formatPhone(forOther.phone)}
+        </AppText>
+      </Tappable>
       <RoundButton
         bare
         icon="close"
@@ -44,3 +45,8 @@ export default function RiderLine({ trip: { forOther, lastRider }, onPress }) {
     </Row>
   );
 }
+
+const styles = StyleSheet.create({
+  line: { paddingLeft: space.md, borderRadius: radius.control, backgroundColor: colors.navy },
+  rider: { flex: 1 },
+});

@@ -30,7 +30,7 @@ export default memo(function Shortcuts({ pickup, waiting }) {
         testID="likely-place"
         icon="time"
         label={place.label}
-        style={styles.place}
+        style={isTall ? styles.place : styles.placeBesideTemplates}
         onPress={() => updatePlan({ destination: place })}
       />
     ));
@@ -59,4 +59,7 @@ export default memo(function Shortcuts({ pickup, waiting }) {
   );
 });
 
-const styles = StyleSheet.create({ place: { maxWidth: sizes.bubble } });
+const styles = StyleSheet.create({
+  place: { maxWidth: sizes.bubble },
+  placeBesideTemplates: { maxWidth: sizes.narrowPhone / 2 },
+});

@@ -1,6 +1,12 @@
 import { useEffect, useState } from 'react';
 import { pointOf } from '../../services/places.service';
-import { askForAccess, checkAccess, lastKnownFix, requestFix } from '../../services/position';
+import {
+  askForAccess,
+  checkAccess,
+  improveAccess,
+  lastKnownFix,
+  requestFix,
+} from '../../services/position';
 import { ageOf, canLocate, isCoarse, useLocationAccess } from '../../stores/location';
 import { followLocation, suggestPickup } from '../../stores/plan';
 import { useRegion, withinBounds } from '../../stores/region';
@@ -61,6 +67,7 @@ export default function usePickupFinder() {
   return {
     outcome: access === 'unknown' || canLocate(access) ? outcome : 'lost',
     locate() {
+      if (!canLocate(access)) improveAccess();
       followLocation();
       setRequests((count) => count + 1);
     },
