@@ -8,18 +8,24 @@ export function createTestClock({ running = false } = {}) {
   const jobs = new Set();
   const startedAt = Date.now();
   let offset = 0;
-  const now = () => (running ? Date.now() : startedAt) + offset;
+  let stepped = 0;
+  const steady = () => (running ? Date.now() - startedAt : 0) + offset;
 
   return {
-    now,
+    now: () => startedAt + steady() + stepped,
+    steady,
     every(intervalMs, run) {
-      const job = { intervalMs, run, ranAt: now() };
+      const job = { intervalMs, run, ranAt: steady() };
       const stop = running ? systemClock.every(intervalMs, run) : null;
       jobs.add(job);
       return async () => {
         jobs.delete(job);
         await stop?.();
       };
+    },
+    /** Sets the machine's clock forward, or back with a minus. No time passes. */
+    step(ms) {
+      stepped += ms;
     },
     /** Moves the time and runs no job, as when a request beats a timer. */
     jump(ms) {
@@ -29,8 +35,8 @@ export function createTestClock({ running = false } = {}) {
     async advance(ms) {
       offset += ms;
       for (const job of jobs) {
-        if (now() - job.ranAt < job.intervalMs) continue;
-        job.ranAt = now();
+        if (steady() - job.ranAt < job.intervalMs) continue;
+        job.ranAt = steady();
         await job.run();
       }
     },

@@ -2,6 +2,7 @@ import { ApiError } from '../errors/api-error.js';
 import { assertDeclared, assertRole, PUBLIC } from './access.js';
 import { compileCheck, parseBody } from './input.js';
 import { languageOf } from './language.js';
+import { createShedding } from './overload.js';
 
 export function sendRefusal(refusal, request, reply) {
   if (refusal.details.retryAfter) reply.header('retry-after', refusal.details.retryAfter);
@@ -9,8 +10,13 @@ export function sendRefusal(refusal, request, reply) {
   return reply.code(refusal.status).send(refusal.toBody(languageOf(request)));
 }
 
-/** Every route added after this must name its `config.access`, and may name a `config.limit`. */
-export function guardRoutes(app, { database, identify, spend, toApiError }) {
+/**
+ * Every route added after this must name its `config.access`, and may name a `config.limit`. One that
+ * no ride under way needs may be `config.sheddable`: it is refused when the server is overloaded.
+ */
+export function guardRoutes(app, { database, clock, identify, spend, toApiError }) {
+  const makeSheddable = createShedding({ clock });
+
   function admitCaller({ access, limit }) {
     if (access === PUBLIC) return async (request) => spend(limit ?? 'address', request.ip);
     return async (request, reply) => {
@@ -31,11 +37,11 @@ export function guardRoutes(app, { database, identify, spend, toApiError }) {
     assertDeclared(`${route.method} ${route.url}`, route.config?.access);
     route.onRequest = [admitCaller(route.config), route.onRequest ?? []].flat();
     const { check } = route.config.access;
-    if (!check) return;
     // After validation, so that the check gets clean parameters.
     const checkAccess = async ({ caller, params }) =>
       void (await check(database.db, caller, params));
-    route.preHandler = [checkAccess, route.preHandler ?? []].flat();
+    if (check) route.preHandler = [checkAccess, route.preHandler ?? []].flat();
+    if (route.config.sheddable) makeSheddable(route);
   });
 
   app.removeAllContentTypeParsers();

@@ -27,7 +27,7 @@ export function createRateLimiter({ clock, settings }) {
   );
   return function spend(name, key) {
     const [allowed, windowMs] = RATE_LIMITS[name];
-    const now = clock.now();
+    const now = clock.steady();
     let window = windows.get(name).get(key);
     if (!window || window.endsAt <= now) {
       window = { calls: 0, endsAt: now + windowMs };
