@@ -4,6 +4,13 @@ import path from 'node:path';
 import { fileURLToPath } from 'node:url';
 import envSchema from 'env-schema';
 import { TOP_SPEED } from '../../rules/belief.js';
+import { parsePhone } from '../../rules/phone.js';
+import {
+  problemsOfSmsApi,
+  readSmsApi,
+  SMS_API_FORMATS,
+  SMS_API_VARIABLES,
+} from './settings-sms.js';
 
 export class SettingsError extends Error {}
 
@@ -27,9 +34,14 @@ const VARIABLES = {
   REGION_DIR: text('a folder'),
   DATABASE_URL: text('a postgres:// URL', { pattern: '^postgres(ql)?://' }),
   JWT_SECRET: text('at least 16 characters long', { minLength: 16 }),
+  FIRM_NAME: text('at most 20 characters long, so that it fits in an SMS', { maxLength: 20 }),
+  FIRM_PHONE: text('+998 and 9 digits, or a short number of 3 to 5 digits', {
+    format: 'firm-phone',
+  }),
   SMS_GATEWAY_URL: text("Kannel's sendsms URL, with its username and password", {
     format: 'sendsms-url',
   }),
+  ...SMS_API_VARIABLES,
   SMS_HOURLY_BUDGET: range('integer', 0, 1_000_000, 1000),
   ARRIVAL_SMS_TO_PASSENGER: text('"on" or "off"', { enum: ['on', 'off'], default: 'on' }),
   PUBLIC_URL: text('an http:// or https:// URL with no query', { format: 'base-url' }),
@@ -56,7 +68,12 @@ function isProxy(entry) {
   return fits || NAMED_NETWORKS.includes(entry);
 }
 
+const parseFirmPhone = (value) =>
+  parsePhone(value) ?? /^\d{3,5}$/.exec(value.replace(/[\s-]/g, ''))?.[0] ?? null;
+
 const FORMATS = {
+  ...SMS_API_FORMATS,
+  'firm-phone': (value) => parseFirmPhone(value) !== null,
   'base-url': (value) => httpUrl(value)?.search === '',
   proxies: (value) => Object.hasOwn(SWITCHES, value) || listOf(value).every(isProxy),
   'sendsms-url': (value) => {
@@ -96,9 +113,18 @@ export const localUrlOf = (host, port) =>
 export const databaseFileIn = (dataDir) => path.join(dataDir, 'taxi.sqlite');
 export const regionDirIn = (dataDir) => path.join(dataDir, 'region');
 
-/** `regionDir` is null when no region has been imported, and the sample town serves instead. */
+function refuse(problems) {
+  const found = problems.filter(Boolean);
+  if (found.length > 0) throw new SettingsError(found.join('\n'));
+}
+
+/**
+ * `regionDir` is null when no region has been imported, and the sample town serves instead.
+ * `smsGatewayUrl` is that of either kind of gateway, and `smsApi` describes the HTTPS kind.
+ */
 export function readSettings(env = process.env) {
   const variables = readVariables(env);
+  refuse(problemsOfSmsApi(variables));
   const dataDir = path.resolve(variables.DATA_DIR);
   const importedDir = existsSync(regionDirIn(dataDir)) ? regionDirIn(dataDir) : null;
   return {
@@ -108,7 +134,10 @@ export function readSettings(env = process.env) {
     regionDir: variables.REGION_DIR ? path.resolve(variables.REGION_DIR) : importedDir,
     databaseUrl: variables.DATABASE_URL ?? null,
     jwtSecret: variables.JWT_SECRET ?? null,
-    smsGatewayUrl: variables.SMS_GATEWAY_URL ?? null,
+    firmName: variables.FIRM_NAME?.replace(/\s+/g, ' ') ?? null,
+    firmPhone: parseFirmPhone(variables.FIRM_PHONE ?? ''),
+    smsGatewayUrl: variables.SMS_GATEWAY_URL ?? variables.SMS_API_URL ?? null,
+    smsApi: readSmsApi(variables),
     smsHourlyBudget: variables.SMS_HOURLY_BUDGET,
     arrivalSmsToPassenger: variables.ARRIVAL_SMS_TO_PASSENGER === 'on',
     publicUrl:
@@ -129,16 +158,15 @@ export function readSettings(env = process.env) {
 
 /** Refuses settings with which the service would start, but could not serve real people. */
 export function assertFitToServe({ production, smsGatewayUrl, regionDir, publicUrl }) {
-  const problems = [
+  refuse([
     production &&
       !smsGatewayUrl &&
-      'SMS_GATEWAY_URL must be set when NODE_ENV=production: nobody could sign in without it.',
+      'SMS_API_URL or SMS_GATEWAY_URL must be set when NODE_ENV=production: nobody could sign in without SMS.',
     production &&
       !regionDir &&
       'NODE_ENV=production needs a real region: run the import command, or set REGION_DIR.',
     smsGatewayUrl &&
       publicUrl.endsWith(':0') &&
       'PUBLIC_URL must be set when PORT is 0, so that the SMS gateway can send its reports.',
-  ].filter(Boolean);
-  if (problems.length > 0) throw new SettingsError(problems.join('\n'));
+  ]);
 }

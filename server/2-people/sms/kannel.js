@@ -1,6 +1,4 @@
-import http from 'node:http';
-import https from 'node:https';
-import { text as readText } from 'node:stream/consumers';
+import { askGateway } from './ask-gateway.js';
 import { SmsError } from './sms-error.js';
 
 const TIMEOUT_MS = 5000;
@@ -37,45 +35,27 @@ function sendsmsUrl(gatewayUrl, { phone, text, reportUrl }) {
   return url;
 }
 
-/**
- * Kannel cannot tell a repeat from a new message, so a failure is temporary only when the request
- * surely never reached it. A new connection each time is what makes that knowable.
- */
-async function ask(url, timeoutMs) {
-  let connected = false;
-  try {
-    const response = await new Promise((resolve, reject) => {
-      (url.protocol === 'https:' ? https : http)
-        .get(url, { agent: false, signal: AbortSignal.timeout(timeoutMs) }, resolve)
-        .on('socket', (socket) => socket.on('connect', () => (connected = true)))
-        .on('error', reject);
-    });
-    return { status: response.statusCode, body: await readText(response) };
-  } catch (error) {
-    const what = connected ? 'did not answer, and may have sent the message' : 'cannot be reached';
-    throw new SmsError(`The SMS gateway ${what} (${error.code}).`, { permanent: connected });
-  }
-}
-
 /** An SmsSender on Kannel's `sendsms` interface. */
 export function createKannelSender(gatewayUrl, { timeoutMs = TIMEOUT_MS } = {}) {
   return {
     async send(sms) {
-      const { status, body } = await ask(sendsmsUrl(gatewayUrl, sms), timeoutMs);
+      const signal = AbortSignal.timeout(timeoutMs);
+      const { status, reply } = await askGateway(sendsmsUrl(gatewayUrl, sms), { signal });
       if (status !== 202) {
         // Kannel's own reasons hold no digits; another server's might repeat the phone or code.
-        const reason = /^[^\d\n]{0,100}/.exec(body)[0];
+        const reason = /^[^\d\n]{0,100}/.exec(reply)[0];
         throw new SmsError(`The SMS gateway answered ${status}: ${reason}`, {
           permanent: status !== 503,
         });
       }
       // "3: Queued for later delivery". Without a report, nobody would learn how that ends.
-      if (body.startsWith('3:') && !sms.reportUrl) {
+      const isQueued = reply.startsWith('3:');
+      if (isQueued && !sms.reportUrl) {
         throw new SmsError('The SMS gateway has no connection to an SMS centre.', {
           permanent: true,
         });
       }
-      return { awaitsReport: Boolean(sms.reportUrl) };
+      return { awaitsReport: Boolean(sms.reportUrl), ...(isQueued && { isQueued }) };
     },
   };
 }

@@ -34,7 +34,10 @@ test('text stays text, and takes UCS-2 only when it must', async (t) => {
 test('a queued message is accepted only when a report will tell its end', async (t) => {
   const { sender, queries } = await gatewayThat(t, answer(202, '3: Queued for later delivery'));
   const reportUrl = 'http://127.0.0.1:3000/reports/abc';
-  assert.deepEqual(await sender.send({ ...SMS, reportUrl }), { awaitsReport: true });
+  assert.deepEqual(await sender.send({ ...SMS, reportUrl }), {
+    awaitsReport: true,
+    isQueued: true,
+  });
   assert.equal(queries[0]['dlr-url'], `${reportUrl}?status=%d`);
   await assert.rejects(sender.send(SMS), { permanent: true, message: /SMS centre/ });
 });

@@ -1,8 +1,12 @@
-/** A send that failed. `permanent` is false only when the SMS surely did not go, and may be retried. */
+/**
+ * A send that failed. `permanent` is false only when the SMS surely did not go, and may be retried.
+ * `mayHaveGone` is true when the gateway got the request and gave no answer.
+ */
 export class SmsError extends Error {
-  constructor(message, { permanent = false, cause } = {}) {
-    super(message, { cause });
+  constructor(message, { permanent = false, mayHaveGone = false } = {}) {
+    super(message);
     this.name = 'SmsError';
-    this.permanent = permanent;
+    this.permanent = permanent || mayHaveGone;
+    this.mayHaveGone = mayHaveGone;
   }
 }

@@ -59,7 +59,7 @@ export function createSignInCodes({ database, clock, settings, jobs, log, keyedH
       const code = String(randomInt(10 ** SIGN_IN_CODE_LENGTH)).padStart(SIGN_IN_CODE_LENGTH, '0');
       const { seq } = await database.transaction((tx) => store(tx, phone, code));
       try {
-        await smsSender.send({ phone, text: signInText(code, language) });
+        await smsSender.send({ phone, text: signInText({ code }, language) });
       } catch (error) {
         log.warn({ err: error }, 'a sign-in code was not sent');
         await database.transaction((tx) =>
