@@ -20,6 +20,9 @@ export const isMeetingOrderer = (order) => isMeeting(order.status) && !order.for
 /** Where the car goes to take the passenger. */
 export const boardingPointOf = (order) => order.meetingPoint ?? order.pickup;
 
+export const isMeetingPointOf = ({ meetingPoint }, point) =>
+  Boolean(meetingPoint && point) && metresBetween(meetingPoint, point) === 0;
+
 export const isCoarse = ({ accuracy }) => accuracy == null || accuracy > EXACT_M;
 
 /** Why a point that the passenger sends cannot be the meeting point: `far`, `coarse`, `old` or null. */

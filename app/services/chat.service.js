@@ -1,8 +1,10 @@
 import { useInfiniteQuery } from '@tanstack/react-query';
 import i18n from 'i18next';
+import { isMeetingPointOf } from '../../rules/meeting';
 import { allows } from '../../rules/order-states';
 import { isMine, useChat, useChatActivity, useChatDraft } from '../stores/chat';
 import { hideNotice } from '../stores/notice';
+import { currentOrder } from '../stores/order';
 import { useSession } from '../stores/session';
 import { api, pagedList } from './api';
 import { createConversation } from './conversation';
@@ -20,6 +22,13 @@ export const textOf = ({ quickReply, text }) =>
 export const usePastChat = (orderId) =>
   useInfiniteQuery({ queryKey: KEYS.past(orderId), ...pagedList(`/orders/${orderId}/messages`) });
 
+/** A navigator that is already open still leads to the old place. */
+function pointNews(point) {
+  const lines = [i18n.t('chat.pointReceived')];
+  if (isMeetingPointOf(currentOrder() ?? {}, point)) lines.push(i18n.t('meeting.reopenNavigator'));
+  return lines.join('\n');
+}
+
 /** Messages that come together, as after an outage, sound once. */
 function announce(messages) {
   const { readSeq } = useChat.getState();
@@ -28,7 +37,7 @@ function announce(messages) {
   const isPoint = message.type === 'location';
   pushGateway.deliver({
     icon: isPoint ? 'navigate' : 'chatbubble',
-    text: isPoint ? i18n.t('chat.pointReceived') : textOf(message),
+    text: isPoint ? pointNews(message) : textOf(message),
     sound: 'message',
     screen: 'Chat',
     onScreen: useChatActivity.getState().reading,

@@ -7,3 +7,6 @@ export const NO_SHARING = { sharing: false, passengerFix: null };
  * `passengerFix`. Neither is kept on the phone, so a restart ends the sharing.
  */
 export const useSharing = createUserStore(NO_SHARING);
+
+/** Whether the question about the passenger's phone has been on screen. */
+export const usePhoneQuestion = createUserStore({ wasShown: false });

@@ -34,11 +34,6 @@ export default {
         ru: 'Пассажир получит сообщение, что машина приехала.',
         en: 'The passenger will be told that the car is there.',
       },
-      destination: {
-        uz: 'Safar erta tugagan boʻlsa, narx shu joygacha qayta hisoblanadi.',
-        ru: 'Если поездка закончилась раньше, стоимость пересчитается до этого места.',
-        en: 'If the trip ended early, it is priced to this point.',
-      },
     },
     arriveAnyway: {
       uz: 'Baribir yetib keldim',

@@ -72,6 +72,11 @@ export default {
       ru: 'Навигатор ведёт сюда.',
       en: 'Navigator leads there.',
     },
+    reopenNavigator: {
+      uz: 'Navigatorni qayta oching',
+      ru: 'Откройте навигатор заново',
+      en: 'Open Navigator again',
+    },
     passengersPoint: {
       uz: 'Yoʻlovchi yuborgan joy: {{label}}',
       ru: 'Точка от пассажира: {{label}}',

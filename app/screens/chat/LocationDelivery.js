@@ -1,6 +1,5 @@
 import { useTranslation } from 'react-i18next';
-import { metresBetween } from '../../../rules/geo';
-import { flawOf, isCoarse, isMeetingOrderer } from '../../../rules/meeting';
+import { flawOf, isCoarse, isMeetingOrderer, isMeetingPointOf } from '../../../rules/meeting';
 import Hint from '../../components/Hint';
 import Stack from '../../components/Stack';
 import { dotted, formatTime } from '../../locales/format';
@@ -16,10 +15,9 @@ export const useSentPoint = () =>
   useChat(({ messages }) => messages.findLast((message) => isPoint(message) && isMine(message)));
 
 /** Where the driver will come, after the passenger's last point, if any. */
-function outcomeOf({ meetingPoint, pickup }, sent, t) {
-  if (!meetingPoint) return sent && flawOf(sent, pickup) && t('meeting.comesToPickup');
-  const isThatPoint = sent && metresBetween(sent, meetingPoint) === 0;
-  return t(isThatPoint ? 'meeting.comesHere' : 'meeting.comesToEarlierPoint');
+function outcomeOf(order, sent, t) {
+  if (!order.meetingPoint) return sent && flawOf(sent, order.pickup) && t('meeting.comesToPickup');
+  return t(isMeetingPointOf(order, sent) ? 'meeting.comesHere' : 'meeting.comesToEarlierPoint');
 }
 
 /**
@@ -36,9 +34,15 @@ export default function LocationDelivery({ order, onlySharing }) {
   const mayShare = canLocate(useLocationAccess()) && isMeeting && sent;
   const offer = mayShare && { action: t('meeting.keepSharing'), onPress: startSharing };
 
-  function delivery() {
-    if (locating || (waiting && !waiting.failure))
-      return { icon: 'time', text: t('chat.pointSending') };
+  const isSending = locating || (waiting && !waiting.failure);
+
+  function describe() {
+    if (isSending && !onlySharing) return { icon: 'time', text: t('chat.pointSending') };
+    if (sharing) {
+      const stop = { action: t('meeting.stopSharing'), onPress: stopSharing };
+      return { icon: 'radio', tone: 'success', text: t('meeting.sharing'), ...stop };
+    }
+    if (onlySharing) return offer && { icon: 'walk', text: t('meeting.walking'), ...offer };
     if (waiting) return { icon: 'alert-circle', tone: 'danger', text: t('chat.pointFailed') };
     const rough = sent && !sent.pinned && isCoarse(sent);
     const done = sent && t(rough ? 'chat.roughPointSent' : 'chat.pointSent');
@@ -47,17 +51,7 @@ export default function LocationDelivery({ order, onlySharing }) {
     return text && { icon: order.meetingPoint ? 'flag' : 'checkmark-circle', text, ...offer };
   }
 
-  const hint = sharing
-    ? {
-        icon: 'radio',
-        tone: 'success',
-        text: t('meeting.sharing'),
-        action: t('meeting.stopSharing'),
-        onPress: stopSharing,
-      }
-    : onlySharing
-      ? offer && { icon: 'walk', text: t('meeting.walking'), ...offer }
-      : delivery();
+  const hint = describe();
   if (!hint) return null;
   return (
     <Stack aria-live="polite" testID="location-delivery">

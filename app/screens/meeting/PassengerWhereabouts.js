@@ -1,7 +1,13 @@
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import { metresBetween } from '../../../rules/geo';
-import { boardingPointOf, flawOf, isAroundPickup, isCoarse } from '../../../rules/meeting';
+import {
+  boardingPointOf,
+  flawOf,
+  isAroundPickup,
+  isCoarse,
+  isMeetingPointOf,
+} from '../../../rules/meeting';
 import Hint from '../../components/Hint';
 import Stack from '../../components/Stack';
 import useServerNow from '../../hooks/useServerNow';
@@ -74,7 +80,7 @@ export default function PassengerWhereabouts({ order }) {
   const point = useTheirPoint();
   const fix = useSharing(({ passengerFix }) => passengerFix);
   const { meetingPoint } = order;
-  const isMeetingPoint = point && meetingPoint && metresBetween(point, meetingPoint) === 0;
+  const isMeetingPoint = isMeetingPointOf(order, point);
   if (!point && !fix && !meetingPoint) return null;
   return (
     <Stack gap="sm" testID="passenger-whereabouts">

@@ -5,6 +5,7 @@ import RoundButton from '../../components/RoundButton';
 import Row from '../../components/Row';
 import Stack from '../../components/Stack';
 import { useChoosePhonePrivacy, usePhonePrivacy } from '../../services/meeting.service';
+import { usePhoneQuestion } from '../../stores/meeting';
 
 /** Asks once whether drivers may see the passenger's phone. No answer by the trip's start is a no. */
 export default function PhoneQuestion({ order, hidden }) {
@@ -13,11 +14,14 @@ export default function PhoneQuestion({ order, hidden }) {
   const { run, state } = useChoosePhonePrivacy();
   const decline = () => run({ toDrivers: 'hidden' });
 
-  const wasIgnored = isOpen && order.status === 'in_progress';
+  const isShown = isOpen && !hidden && ['searching', 'assigned'].includes(order.status);
+  useEffect(() => void (isShown && usePhoneQuestion.setState({ wasShown: true })), [isShown]);
+  const wasShown = usePhoneQuestion((question) => question.wasShown);
+  const wasIgnored = isOpen && wasShown && order.status === 'in_progress';
   const declineIgnored = useEffectEvent(decline);
   useEffect(() => void (wasIgnored && declineIgnored()), [wasIgnored]);
 
-  if (!isOpen || hidden || !['searching', 'assigned'].includes(order.status)) return null;
+  if (!isShown) return null;
   return (
     <Row gap="xxs" testID="phone-question">
       <Stack grow>

@@ -10,7 +10,7 @@ import { pushGateway } from '../pushGateway';
 import { play, prepareSpeaker, SOUNDS_WHEN_HIDDEN } from './speaker';
 import { dismissNotification, onNotificationTap, postNotification } from './systemNotifications';
 
-export function vibrate() {
+function vibrate() {
   // A browser refuses, with an error in its console, until the page has been touched.
   if (globalThis.navigator?.userActivation?.hasBeenActive === false) return;
   Vibration.vibrate();
