@@ -1,8 +1,6 @@
-import { buildRegion, wantedByAnyPart } from './build-region.js';
-import { readMapData } from './osm/read-map-data.js';
-import { progressReporter } from './progress.js';
-import { mapBoundsOf, withPbfBytes } from './source/cut-extract.js';
-import { FORMAT_VERSION, findManifest, readSource } from './storage.js';
+import { once } from 'node:events';
+import { Worker } from 'node:worker_threads';
+import { FORMAT_VERSION, findManifest } from './storage.js';
 
 /**
  * Builds a region of an older format again, from the map that it keeps; leaves any other as it is.
@@ -12,13 +10,10 @@ import { FORMAT_VERSION, findManifest, readSource } from './storage.js';
 export async function upgradeRegion(dir, onProgress = () => {}) {
   const manifest = findManifest(dir);
   if (!manifest?.source || manifest.format >= FORMAT_VERSION) return;
-  const { name, polygon, attribution, sample } = manifest;
-  onProgress(`Building the region "${name}" again for this version. This happens once.`);
-  const report = progressReporter(onProgress);
-  const source = readSource(dir, manifest);
-  const { mapData } = await withPbfBytes(source, report, (pbf) =>
-    readMapData(pbf, mapBoundsOf(polygon), wantedByAnyPart),
-  );
-  const region = { dir, mapData, name, polygon, attribution, sample, source };
-  buildRegion({ ...region, replaces: manifest }, report);
+  onProgress(`Building the region "${manifest.name}" again for this version. This happens once.`);
+  // A thread that has built a region keeps its large heap, and routes at half the speed.
+  const worker = new Worker(new URL('./rebuild-worker.js', import.meta.url), {
+    workerData: { dir, manifest },
+  });
+  await once(worker.on('message', onProgress), 'exit');
 }

@@ -5,6 +5,7 @@ import path from 'node:path';
 import { test } from 'node:test';
 import { promisify } from 'node:util';
 import { importRegion, loadRegion, upgradeRegion } from './index.js';
+import { rebuildRegion } from './rebuild-region.js';
 import { FORMAT_VERSION, findManifest } from './storage.js';
 import { boxRing, drawMap } from './testing/drawn-map.js';
 import { contentsOf, scratchFolder } from './testing/scratch.js';
@@ -34,10 +35,13 @@ async function olderRegion(changes) {
   return { dir, id, current };
 }
 
-function upgradeInProcess(dir, before = '') {
-  const module = import.meta.resolve('./upgrade-region.js');
-  const script = `${before}; import('${module}').then((m) => m.upgradeRegion(process.argv[1]))`;
-  return promisify(execFile)(process.execPath, ['-e', script, dir]);
+function inProcess(script, dir) {
+  const imports = `import fs from 'node:fs';
+    import { rebuildRegion } from '${import.meta.resolve('./rebuild-region.js')}';
+    import { findManifest } from '${import.meta.resolve('./storage.js')}';
+    import { upgradeRegion } from '${import.meta.resolve('./upgrade-region.js')}';
+    const dir = process.argv[2];`;
+  return promisify(execFile)(process.execPath, [save('script.mjs', imports + script), dir]);
 }
 
 test('an older region is built again without the files that were imported, and only once', async () => {
@@ -49,20 +53,20 @@ test('an older region is built again without the files that were imported, and o
 
 test('two processes may upgrade at once', async () => {
   const { dir, current } = await olderRegion();
-  await Promise.all([upgradeInProcess(dir), upgradeInProcess(dir)]);
+  await Promise.all([1, 2].map(() => inProcess('await upgradeRegion(dir)', dir)));
   assert.deepEqual(contentsOf(dir), current);
 });
 
-test('after a crash half-way the next start finishes, and clears what was left', async (t) => {
+test('after a crash half-way the next start finishes, and clears what was left', async () => {
   const { dir, current } = await olderRegion();
   const dieAtSecondRename = `const { renameSync } = fs; let count = 0;
     fs.renameSync = (...names) =>
-      ++count === 2 ? process.kill(process.pid, 'SIGKILL') : renameSync(...names)`;
-  await assert.rejects(upgradeInProcess(dir, dieAtSecondRename), { signal: 'SIGKILL' });
+      ++count === 2 ? process.kill(process.pid, 'SIGKILL') : renameSync(...names);
+    await rebuildRegion(dir, findManifest(dir), () => {})`;
+  await assert.rejects(inProcess(dieAtSecondRename, dir), { signal: 'SIGKILL' });
   assert.equal(findManifest(dir).id, 'old');
 
-  const tomorrow = Date.now() + 24 * 60 * 60 * 1000;
-  t.mock.method(Date, 'now', () => tomorrow);
+  for (const name of fs.readdirSync(dir)) fs.utimesSync(path.join(dir, name), 0, 0);
   await upgradeRegion(dir);
   assert.deepEqual(contentsOf(dir), current);
 });
@@ -70,7 +74,7 @@ test('after a crash half-way the next start finishes, and clears what was left',
 test('an import that ends during an upgrade is not undone', async () => {
   const { dir } = await olderRegion();
   const newer = await imported(fresh(), 'Urganch');
-  await upgradeRegion(dir, (line) => {
+  await rebuildRegion(dir, findManifest(dir), (line) => {
     if (line.startsWith('Building routes')) fs.cpSync(newer.dir, dir, { recursive: true });
   });
   assert.equal((await loadRegion(dir)).name, 'Urganch');
@@ -79,7 +83,10 @@ test('an import that ends during an upgrade is not undone', async () => {
 test('a damaged source is refused with the command to run', async () => {
   const { dir } = await olderRegion();
   fs.truncateSync(path.join(dir, `source-${findManifest(dir).source}.osm.pbf`), 50);
-  await assert.rejects(upgradeRegion(dir), /is damaged.*npm run import/s);
+  await assert.rejects(upgradeRegion(dir), {
+    name: 'RegionError',
+    message: /is damaged.*npm run import/s,
+  });
 });
 
 test('a region with no source is refused with a command that keeps its name and area', async () => {
