@@ -3,8 +3,8 @@ import { buildAddressPoints, isAddress } from './address-points.js';
 import { isCarRoad, waitAt } from './car-profile.js';
 import { buildHierarchy } from './hierarchy.js';
 import { MAINLAND, findIslands } from './islands.js';
+import { buildPieceGrid } from './piece-grid.js';
 import { buildRoadNetwork } from './road-network.js';
-import { buildPieceIndex } from './snapping.js';
 import { buildTurnGraph } from './turn-graph.js';
 import { forbiddenSequences } from './turn-restrictions.js';
 
@@ -35,7 +35,7 @@ export const roadsPart = {
       segmentRank: Uint8Array.from(network.segments, ({ rules }) => rules.rank),
       arcTail: network.arcTail,
       arcWeight: network.arcWeight,
-      ...buildPieceIndex(network, segmentIsland),
+      ...buildPieceGrid(network, segmentIsland),
       ...buildAddressPoints(mapData),
       ...buildHierarchy(network, turnGraph),
     };

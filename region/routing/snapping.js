@@ -1,12 +1,14 @@
 // Finds where on the roads a drive to or from a point begins. A piece is the straight line from one
 // of a segment's points to the next, and has that point's number.
-import Flatbush from 'flatbush';
 import { METRES_PER_DEGREE } from '../../rules/geo.js';
 import { CLOSED, UNITS_PER_DEGREE, backwardArc, forwardArc } from './arcs.js';
-import { MAINLAND, NO_ISLAND } from './islands.js';
+import { MAINLAND } from './islands.js';
+import { bucketOf, cellOf } from './piece-grid.js';
 
 /** A point further than this from every road has no route. */
 export const REACH_M = 1000;
+/** Near a pole, that reach would cover every column of the grid. */
+const MAX_LATITUDE = 85;
 const FIRST_LOOK_M = 30;
 /** Points are rounded to about a metre, so anything this near a junction is at it. */
 const AT_JUNCTION_M = 1.5;
@@ -16,22 +18,6 @@ const WRONG_WAY_PENALTY_M = 30;
 const CROSSWISE_PENALTY_M = 10;
 const METRES_PER_UNIT = METRES_PER_DEGREE / UNITS_PER_DEGREE;
 const RADIANS = Math.PI / 180;
-
-export function buildPieceIndex({ points, firstPoint }, segmentIsland) {
-  const pieces = [];
-  segmentIsland.forEach((island, segment) => {
-    if (island === NO_ISLAND) return;
-    for (let p = firstPoint[segment]; p < firstPoint[segment + 1] - 1; p++) pieces.push(p, segment);
-  });
-  const index = new Flatbush(pieces.length / 2, 8, Int32Array);
-  for (let i = 0; i < pieces.length; i += 2) {
-    const [lat, lng, nextLat, nextLng] = points.subarray(pieces[i] * 2, pieces[i] * 2 + 4);
-    const [south, north] = lat < nextLat ? [lat, nextLat] : [nextLat, lat];
-    index.add(Math.min(lng, nextLng), south, Math.max(lng, nextLng), north);
-  }
-  index.finish();
-  return { pieces: Int32Array.from(pieces), pieceIndex: new Uint8Array(index.data) };
-}
 
 export class Snapper {
   // The query and what it has found live here, so that a look-up allocates next to nothing.
@@ -49,7 +35,6 @@ export class Snapper {
 
   constructor(data) {
     this.data = data;
-    this.index = Flatbush.from(data.pieceIndex.buffer, data.pieceIndex.byteOffset);
   }
 
   /** A point with a heading is a car: it may well be on a bridge, but not against the traffic. */
@@ -72,7 +57,7 @@ export class Snapper {
       found[at] = { segment, piece, share, score };
   }
 
-  #consider = (item) => {
+  #consider(item) {
     const { pieces, points, segmentIsland } = this.data;
     const at = pieces[item * 2] * 2;
     const north = points[at + 2] - points[at];
@@ -83,18 +68,24 @@ export class Snapper {
     const share = along <= 0 ? 0 : Math.min(1, along / (north * north + east * east));
     const gap = Math.sqrt((pointNorth - share * north) ** 2 + (pointEast - share * east) ** 2);
     const gapM = gap * METRES_PER_UNIT;
-    if (gapM >= this.#bestScore + this.#slackM || gapM > REACH_M) return false;
+    if (gapM >= this.#bestScore + this.#slackM || gapM > REACH_M) return;
     const segment = pieces[item * 2 + 1];
-    if (this.#mainlandOnly && segmentIsland[segment] !== MAINLAND) return false;
+    if (this.#mainlandOnly && segmentIsland[segment] !== MAINLAND) return;
     this.#keep(segment, pieces[item * 2], share, gapM + this.#penaltyM(segment, north, east));
-    return false;
-  };
+  }
 
   #lookWithin(metres) {
     const north = metres / METRES_PER_UNIT;
     const east = north / this.#squeeze;
-    const [lat, lng] = [this.#lat, this.#lng];
-    this.index.search(lng - east, lat - north, lng + east, lat + north, this.#consider);
+    const { firstInBucket } = this.data;
+    const [firstRow, lastRow] = [cellOf(this.#lat - north), cellOf(this.#lat + north)];
+    const [firstColumn, lastColumn] = [cellOf(this.#lng - east), cellOf(this.#lng + east)];
+    for (let row = firstRow; row <= lastRow; row++) {
+      for (let column = firstColumn; column <= lastColumn; column++) {
+        const bucket = bucketOf(row, column, firstInBucket.length - 1);
+        for (let i = firstInBucket[bucket]; i < firstInBucket[bucket + 1]; i++) this.#consider(i);
+      }
+    }
   }
 
   #spotOn({ segment, score }, piece, pieceShare, junction) {
@@ -125,7 +116,7 @@ export class Snapper {
 
   #find({ lat, lng, heading, exact }, slackM, mainlandOnly) {
     this.#found = [];
-    if (!(Math.abs(lat) < 90 && Math.abs(lng) <= 180)) return this.#found;
+    if (!(Math.abs(lat) < MAX_LATITUDE && Math.abs(lng) <= 180)) return this.#found;
     this.#lat = lat * UNITS_PER_DEGREE;
     this.#lng = lng * UNITS_PER_DEGREE;
     this.#squeeze = Math.cos(lat * RADIANS);
