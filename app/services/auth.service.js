@@ -3,12 +3,19 @@ import { serverNow } from '../stores/connection';
 import { emptyUserStores, restoreUserStores } from '../stores/createUserStore';
 import { setToken, useAccount, useSession } from '../stores/session';
 import { api } from './api';
+import { keepDevice, readDevice } from './authDevice';
 import { queryClient } from './queryClient';
 import { eraseToken, readToken, saveToken } from './tokenVault';
 import useWrite from './useWrite';
 
 /** A token lasts 90 days. It is renewed when it is a week old. */
 const RENEW_WITHIN_MS = 83 * 24 * 3600 * 1000;
+
+async function postAsDevice(path, body) {
+  const answer = await api.post(path, { ...body, device: await readDevice() });
+  await keepDevice(answer.device);
+  return answer;
+}
 
 export const codeSentTo = (phone, { retryAfter, delivery }) => ({
   phone,
@@ -19,13 +26,13 @@ export const codeSentTo = (phone, { retryAfter, delivery }) => ({
 /** `run({ phone })` asks for an SMS code. The result is that of `codeSentTo`. */
 export const useRequestCode = (options) =>
   useWrite(
-    async ({ phone }) => codeSentTo(phone, await api.post('/auth/request-code', { phone })),
+    async ({ phone }) => codeSentTo(phone, await postAsDevice('/auth/request-code', { phone })),
     options,
   );
 
 export const useSignIn = ({ phone, role }, options) =>
   useWrite(async (code) => {
-    const { token, user } = await api.post('/auth/verify', { phone, code, role });
+    const { token, user } = await postAsDevice('/auth/verify', { phone, code, role });
     useAccount.setState({ user });
     setToken(token);
   }, options);
@@ -47,7 +54,7 @@ export async function renewOutdatedToken() {
   const { exp, role } = jwtDecode(token);
   const isYoung = exp * 1000 - serverNow() > RENEW_WITHIN_MS;
   if (isYoung && role === useAccount.getState().user.role) return;
-  const renewed = await api.post('/auth/renew');
+  const renewed = await postAsDevice('/auth/renew');
   if (useSession.getState().token === token) setToken(renewed.token);
 }
 

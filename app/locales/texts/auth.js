@@ -22,6 +22,12 @@ export default {
       en: "SMS is not set up: the code is printed in the server's terminal.",
     },
     code: { uz: 'SMS kodi', ru: 'Код из SMS', en: 'SMS code' },
+    spareCode: {
+      uz: 'SMSdagi zaxira kod',
+      ru: 'Запасной код из SMS',
+      en: 'Spare code from the SMS',
+    },
+    callUs: { uz: 'Bizga qoʻngʻiroq qiling', ru: 'Позвоните нам', en: 'Call us' },
     submit: { uz: 'Kirish', ru: 'Войти', en: 'Sign in' },
     resend: { uz: 'Kodni qayta yuborish', ru: 'Отправить код ещё раз', en: 'Send the code again' },
     resendIn: {

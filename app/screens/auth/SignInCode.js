@@ -4,6 +4,7 @@ import { SIGN_IN_CODE_LENGTH } from '../../../rules/limits';
 import { formatPhone } from '../../../rules/phone';
 import Button from '../../components/Button';
 import FieldError from '../../components/form/FieldError';
+import Input from '../../components/form/Input';
 import Hint from '../../components/Hint';
 import useServerNow from '../../hooks/useServerNow';
 import { formatCountdown, unbroken } from '../../locales/format';
@@ -31,13 +32,23 @@ export default function SignInCode({ navigation, route }) {
   const { t } = useTranslation();
   const { sent, role } = route.params;
   const [code, setCode] = useState('');
+  // Null until the server refuses short codes, because strangers have used up the guesses.
+  const [spare, setSpare] = useState(null);
   const [error, setError] = useState(null);
 
   function onRefusal(refusal) {
     setError(refusal);
     setCode('');
   }
-  const verify = useSignIn({ phone: sent.phone, role }, { onRefusal });
+  const verify = useSignIn(
+    { phone: sent.phone, role },
+    {
+      onRefusal(refusal) {
+        onRefusal(refusal);
+        if (refusal.code === 'rate_limited') setSpare((typed) => typed ?? '');
+      },
+    },
+  );
 
   function onChange(typed) {
     setCode(typed);
@@ -53,11 +64,21 @@ export default function SignInCode({ navigation, route }) {
       {sent.delivery === 'console' && <Hint icon="terminal" text={t('signIn.codeInTerminal')} />}
       <CodeBoxes label={t('signIn.code')} value={code} onChange={onChange} />
       <FieldError error={error} />
+      {spare !== null && (
+        <Input
+          label={t('signIn.spareCode')}
+          placeholder={t('signIn.spareCode')}
+          inputMode="numeric"
+          maxLength={20}
+          value={spare}
+          onChangeText={setSpare}
+        />
+      )}
       <Button
         label={t('signIn.submit')}
-        onPress={() => verify.run(code)}
+        onPress={() => verify.run(spare || code)}
         busy={verify.state.busy}
-        disabled={verify.state.disabled || code.length < SIGN_IN_CODE_LENGTH}
+        disabled={verify.state.disabled || (!spare && code.length < SIGN_IN_CODE_LENGTH)}
       />
       <ResendButton
         sent={sent}

@@ -6,6 +6,7 @@ import BrandMark from '../../components/BrandMark';
 import Row from '../../components/Row';
 import Statement from '../../components/Statement';
 import { colors, radius, sizes, space } from '../../constants/theme';
+import FirmContact from './FirmContact';
 
 const BANNER_SHARE = 0.24;
 
@@ -25,6 +26,7 @@ export default function SignInFrame({ title, text, children }) {
       <View style={[styles.card, { paddingBottom: space.screen + bottom }]}>
         <Statement title={title} text={text} size="title" />
         {children}
+        <FirmContact />
       </View>
     </ScrollView>
   );

@@ -11,6 +11,7 @@ import { dotted, formatCar } from '../../locales/format';
 import { useSignOut } from '../../services/auth.service';
 import { confirm } from '../../stores/dialog';
 import { useIsDriver, useAccount } from '../../stores/session';
+import FirmContact from '../auth/FirmContact';
 import Earnings from '../driver/Earnings';
 import PhonePrivacy from '../meeting/PhonePrivacy';
 import DeleteAccount from './DeleteAccount';
@@ -66,6 +67,7 @@ export default function Profile({ navigation }) {
         <ListRow icon="language" title={t('profile.language')} />
         <LanguageSwitch />
       </Card>
+      <FirmContact />
       <SignOut />
       <DeleteAccount />
     </Screen>
