@@ -8,6 +8,7 @@ import { createRateLimiter } from './1-platform/http/rate-limits.js';
 import { createJobs } from './1-platform/jobs.js';
 import { createConnections } from './1-platform/sockets/connections.js';
 import { admitSockets, serveEvents } from './1-platform/sockets/serve-events.js';
+import { addSms } from './2-people/sms/index.js';
 import { createErasure } from './2-people/users/erasure.js';
 import { createSessions } from './2-people/users/sessions.js';
 import { createQuotes } from './3-trip/fares/quotes.js';
@@ -72,9 +73,10 @@ export async function wireServer(app, given) {
   const sessions = createSessions({ database, clock, feed, jobs, jwt });
   const { identify } = sessions;
   const connections = createConnections({ clock, peers, feed, jobs, identify, report });
-  guardRoutes(app, { database, identify, spend, toApiError });
+  guardRoutes(app, { database, clock, identify, spend, toApiError });
   admitSockets({ io, identify, spend, connections, toApiError });
   serveEvents(app, { io, database, spend, toApiError });
+  const { firm, smsReports } = addSms(app, { settings });
 
   // Layer 3: what a trip is made of.
   const { topSpeed } = settings;
@@ -91,7 +93,7 @@ export async function wireServer(app, given) {
   const recorder = createTrackRecorder({ database, clock, jobs, erasure, fleet, topSpeed });
   const quotes = createQuotes({ tariffs, roads });
   quoteRoutes(app, { tariffs, quotes });
-  tileRoutes(app, { region, settings, report });
+  tileRoutes(app, { clock, region, settings, report });
 
   // Layer 4: orders.
   const { liveOrders, approaches, orderChanges, orderViews, tracks } = await addOrders(app, {
@@ -146,6 +148,8 @@ export async function wireServer(app, given) {
     orderViews,
   });
   addArrivalSms(app, {
+    firm,
+    smsReports,
     database,
     clock,
     settings,
@@ -165,6 +169,9 @@ export async function wireServer(app, given) {
   drivingRoutes(app, { driving: createDriving({ database, clock, feed, fleet }) });
   const profiles = addAccounts(app, { database, clock, feed, erasure, fleet });
   addSignIn(app, {
+    erasure,
+    firm,
+    smsReports,
     database,
     clock,
     settings,
@@ -177,7 +184,7 @@ export async function wireServer(app, given) {
     smsSender,
     profiles,
   });
-  serviceRoutes(app, { database, region, settings });
+  serviceRoutes(app, { database, region, settings, firm });
   appReportRoutes(app, { spend, log });
 
   return {

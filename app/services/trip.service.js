@@ -1,5 +1,5 @@
 // The driver's steps from Arrived to Finish.
-import polyline from '@googlemaps/polyline-codec';
+import { decode } from '@googlemaps/polyline-codec';
 import { metresBetween } from '../../rules/geo';
 import { boardingPointOf } from '../../rules/meeting';
 import { stopsAhead } from '../../rules/order-states';
@@ -13,7 +13,7 @@ const FAR_M = 300;
 
 /** The distance to a place, or to the end of the route that is nearest to it: 0 or -1. */
 function metresTo(fix, place, { route }, end) {
-  const [lat, lng] = polyline.decode(route).at(end);
+  const [lat, lng] = decode(route).at(end);
   return Math.min(metresBetween(fix, place), metresBetween(fix, { lat, lng }));
 }
 

@@ -23,7 +23,7 @@ export function createApproaches({ clock, fleet, roads, liveOrders }) {
       place === order.pickup ? start : place === order.destination ? end : place;
     const route = roads.route([asCar(car.fix), ...placesAhead(order).map(onRoad)]);
     const track = route && makeTrack(polyline.decode(route.polyline));
-    const approach = { order, route, track, driven: 0, fix: car.fix, at: clock.now() };
+    const approach = { order, route, track, driven: 0, fix: car.fix, at: clock.steady() };
     byCar.set(car, approach);
     return approach;
   }
@@ -37,7 +37,7 @@ export function createApproaches({ clock, fleet, roads, liveOrders }) {
     if (approach.fix === car.fix) return approach;
     const driven = approach.track && locateOnTrack(approach.track, car.fix, approach.driven);
     if (driven !== null) return Object.assign(approach, { driven, fix: car.fix });
-    return Math.abs(clock.now() - approach.at) >= REROUTE_AFTER_MS ? plan(car, order) : approach;
+    return Math.abs(clock.steady() - approach.at) >= REROUTE_AFTER_MS ? plan(car, order) : approach;
   }
 
   function remainder({ route, track, driven }) {

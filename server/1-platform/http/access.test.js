@@ -39,7 +39,7 @@ const RULES = {
 };
 
 /** These two are public, and the samples name an SMS and a tile that do not exist. */
-const NAMES_NOTHING = /^GET \/(sms|tiles)/;
+const NAMES_NOTHING = /^\w+ \/(sms|tiles)/;
 
 test('every route and event refuses all whom its rule leaves out', async (t) => {
   const { server, passenger, driver: replaced } = await townFor(t);

@@ -21,7 +21,7 @@ export function quoteRoutes(app, { tariffs, quotes }) {
   });
 
   app.post('/quotes', {
-    config: { access: USER },
+    config: { access: USER, sheddable: true },
     schema: {
       summary: 'The route, and the fare and nearest car in each tariff',
       body: object(

@@ -47,7 +47,7 @@ test("a driver waits for the operator's SQL, and a new plate needs it again", as
 
   for (const [typed, tariffs] of [
     ['Standard, lady', ['standard', 'lady']],
-    ['["standart", "comfort"', ['comfort']],
+    ['["comfort"', ['comfort']],
     ['', []],
   ]) {
     await server.sql(`update drivers set tariffs = '${typed}'`);

@@ -60,7 +60,7 @@ export async function openPositions({ database, clock, jobs, fleet, peers, topSp
     for (const batch of inBatches(cars)) {
       for (const car of batch) {
         unsaved.delete(car);
-        savedAt.set(car, clock.now());
+        savedAt.set(car, clock.steady());
       }
       const present = batch.filter(({ id }) => fleet.carOf(id));
       if (present.length > 0) await database.transaction((tx) => upsert(tx, present));
@@ -69,7 +69,7 @@ export async function openPositions({ database, clock, jobs, fleet, peers, topSp
 
   jobs.every(TICK_MS, share);
   jobs.every(TICK_MS, () => {
-    const now = clock.now();
+    const now = clock.steady();
     return save([...unsaved].filter((car) => !(Math.abs(now - savedAt.get(car)) < SAVE_EVERY_MS)));
   });
   jobs.onStop(() => save([...unsaved]));
