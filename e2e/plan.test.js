@@ -2,6 +2,8 @@
 import assert from 'node:assert/strict';
 import { metresBetween } from '../rules/geo.js';
 import { formatPhone } from '../rules/phone.js';
+import { CAR } from '../server/testing/index.js';
+import { eventually } from './support/eventually.js';
 import { acceptNextOffer, ordersOf, RIDER } from './support/rides.js';
 import { scenario } from './support/scenario.js';
 import {
@@ -99,7 +101,15 @@ scenario(
     const phone = await open(passenger, { at: inThePark });
     await chooseDestination(phone);
     await phone.id('map-car-stop-pickup').waitFor();
-    await phone.seesIn('trip-pickup', 'trip.walk');
+    await phone.having('walk', 'trip.walk').click();
+    await eventually(async () => {
+      const pin = await phone.id('map-pickup').boundingBox();
+      const carStop = await phone.id('map-car-stop-pickup').boundingBox();
+      assert.ok(
+        Math.hypot(pin.x - carStop.x, pin.y - carStop.y) > 40,
+        'The walk is too small to see',
+      );
+    });
     await phone.screenshot('en/home-walk');
 
     async function writeNote(note) {
@@ -113,7 +123,7 @@ scenario(
     assert.equal(pickupNote, 'North gate');
 
     await acceptNextOffer(driver);
-    await phone.sees('order.title.assigned');
+    await phone.sees(CAR.name);
     await phone.tap('Edit order');
     await writeNote('South gate');
     await phone.id('save-order').click();

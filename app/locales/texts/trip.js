@@ -21,7 +21,11 @@ export default {
     },
     visited: { uz: 'oʻtildi', ru: 'пройдена', en: 'visited' },
     skipped: { uz: 'oʻtkazib yuborildi', ru: 'пропущена', en: 'skipped' },
-    walk: { uz: 'piyoda {{distance}}', ru: '{{distance}} пешком', en: '{{distance}} walk' },
+    walk: {
+      uz: 'Piyoda {{distance}}',
+      ru: '{{distance}} пешком',
+      en: '{{distance}} walk',
+    },
     endedEarly: { uz: 'Ertaroq tugadi', ru: 'Завершена раньше', en: 'Ended early' },
     notReached: { uz: 'borilmadi', ru: 'не доехали', en: 'not reached' },
     thePickup: { uz: 'chiqish joyi', ru: 'место подачи', en: 'the pickup' },

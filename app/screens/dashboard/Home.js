@@ -2,12 +2,14 @@ import { useFocusEffect } from '@react-navigation/native';
 import { useCallback } from 'react';
 import { useTranslation } from 'react-i18next';
 import { BackHandler, Platform } from 'react-native';
+import Chip from '../../components/Chip';
 import MapScreen from '../../components/MapScreen';
 import RoundButton from '../../components/RoundButton';
 import PlanChips from '../../components/trip/PlanChips';
 import PlanFailure from '../../components/trip/PlanFailure';
 import TariffPicker from '../../components/trip/TariffPicker';
 import useTripEditor from '../../hooks/useTripEditor';
+import { formatDistance } from '../../locales/format';
 import { useRecentPlaces } from '../../services/places.service';
 import { offeredTariff, priceIn, useQuote, useTariffCodes } from '../../services/quotes.service';
 import { clearTrip, updatePlan, usePlan } from '../../stores/plan';
@@ -19,6 +21,7 @@ import RiderLine from './RiderLine';
 import Shortcuts from './Shortcuts';
 import useNamedPlace from './useNamedPlace';
 import usePickupFinder from './usePickupFinder';
+import usePickupWalk from './usePickupWalk';
 
 /** While `onBack` is given, Android's back button calls it instead of leaving the app. */
 function useAndroidBack(onBack) {
@@ -45,6 +48,7 @@ export default function Home() {
   const trip = { ...plan, pickup, tariff: offeredTariff(plan.tariff, codes) };
   const editor = useTripEditor(trip, updatePlan, { forOtherAllowed: true });
   const fare = trip.destination ? priceIn(quote.data, trip.tariff)?.fare : undefined;
+  const { walk, isClose, toggle } = usePickupWalk(plan.pickup, quote.data?.route);
   useRecentPlaces(); // Ready by the time "Where to?" is tapped.
   useAndroidBack(trip.destination && clearTrip);
 
@@ -52,9 +56,29 @@ export default function Home() {
     <MapScreen
       testID="screen-Home"
       aboveTabs
-      map={<HomeMap plan={plan} tariff={trip.tariff} quote={quote.data} />}
+      map={
+        <HomeMap
+          plan={plan}
+          tariff={trip.tariff}
+          quote={quote.data}
+          closeUp={isClose && walk.points}
+        />
+      }
       topControls={
-        trip.destination && <RoundButton icon="close" label={t('trip.clear')} onPress={clearTrip} />
+        <>
+          {trip.destination && (
+            <RoundButton icon="close" label={t('trip.clear')} onPress={clearTrip} />
+          )}
+          {walk && (
+            <Chip
+              testID="walk"
+              icon="walk"
+              label={t('trip.walk', { distance: formatDistance(walk.metres) })}
+              checked={isClose}
+              onPress={toggle}
+            />
+          )}
+        </>
       }
       mapControl={
         !trip.destination && (

@@ -10,7 +10,7 @@ import { updatePlan } from '../../stores/plan';
 const NO_PLACES = { stops: [] };
 
 /** Until there is a destination, the map moves under a fixed pin that sets the pickup. */
-const Scene = memo(function Scene({ plan, tariff, quote }) {
+const Scene = memo(function Scene({ plan, tariff, quote, closeUp }) {
   const { t } = useTranslation();
   const pinning = !plan.destination;
   const price = priceIn(quote, tariff);
@@ -19,6 +19,7 @@ const Scene = memo(function Scene({ plan, tariff, quote }) {
       <TripMap
         trip={pinning ? NO_PLACES : plan}
         alsoShow={[plan.pickup]}
+        closeUp={closeUp}
         route={quote?.route}
         onDragEnd={pinning ? (pickup) => updatePlan({ pickup }) : undefined}
       >
@@ -34,8 +35,8 @@ const Scene = memo(function Scene({ plan, tariff, quote }) {
 });
 
 /** The map is the slowest part of Home, so it is drawn after the address and the prices. */
-export default function HomeMap({ plan, tariff, quote }) {
-  const wanted = useMemo(() => ({ plan, tariff, quote }), [plan, tariff, quote]);
+export default function HomeMap({ plan, tariff, quote, closeUp }) {
+  const wanted = useMemo(() => ({ plan, tariff, quote, closeUp }), [plan, tariff, quote, closeUp]);
   const scene = useDeferredValue(wanted, null);
   return scene && <Scene {...scene} />;
 }
