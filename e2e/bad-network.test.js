@@ -157,3 +157,20 @@ scenario(
     await orderButton(phone).waitFor();
   },
 );
+
+scenario(
+  'a connection that dies silently is back in 10 s, with the banner',
+  async ({ t, server, open }) => {
+    const driver = await server.addDriver();
+    driver.socket.close();
+    const car = await open(driver, { tapped: true });
+    await car.seesIn('driver-standing', 'driver.receiving');
+    car.socket.cut();
+    const cutAt = Date.now();
+    await car.seesIn('connection-banner', 'connection.reconnecting');
+    await car.id('connection-banner').waitFor({ state: 'hidden' });
+    t.diagnostic(`Back after ${Date.now() - cutAt} ms`);
+    await server.ride(await server.signIn(), null, { until: 'searching' });
+    await car.on('Offer');
+  },
+);

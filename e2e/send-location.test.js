@@ -4,7 +4,7 @@ import { eventually } from './support/eventually.js';
 import { becomesDisabled, becomesEnabled } from './support/phone.js';
 import { messagesOf, RIDER, rideUntil } from './support/rides.js';
 import { scenario } from './support/scenario.js';
-import { dragMapNorth, openChat, say } from './support/steps.js';
+import { dragMapNorth, homeIsReady, openChat, say } from './support/steps.js';
 
 const printed = ({ lat, lng }) => `${lat.toFixed(6)}, ${lng.toFixed(6)}`;
 
@@ -186,5 +186,70 @@ scenario(
     assert.ok(Date.parse(sentAt) - Date.parse(takenAt) >= 30_000);
     await openChat(phone);
     await phone.seesIn('location-message', 'chat.takenAt');
+  },
+);
+
+scenario(
+  'a far or coarse point is shown as such, and moves nothing',
+  async ({ server, open, passTime }) => {
+    const { passenger, driver, order } = await rideUntil(server, 'assigned');
+    const car = await open(driver);
+    async function send(north, accuracy) {
+      const { lat, lng } = server.placeAt(0, north);
+      await passenger.emit('chat:send', {
+        orderId: order.id,
+        type: 'location',
+        lat,
+        lng,
+        accuracy,
+      });
+    }
+    const pickupIsInView = () =>
+      eventually(async () => {
+        const [map, mark] = [
+          await car.id('map').boundingBox(),
+          await car.id('map-pickup').boundingBox(),
+        ];
+        assert.ok(mark.y > map.y && mark.y < map.y + map.height, 'The pickup is off the map');
+      });
+
+    await send(72_000, 10);
+    await car.seesIn('passenger-whereabouts', 'chat.fromPickup', { distance: '72.0 km' });
+    await pickupIsInView();
+    await car.page.reload();
+    await car.seesIn('passenger-whereabouts', 'chat.fromPickup', { distance: '72.0 km' });
+    await pickupIsInView();
+    await car.counts('map-last-point', 0);
+
+    await send(100, 2000);
+    await car.seesIn('passenger-whereabouts', 'chat.approximate');
+    await car.seesIn('passenger-whereabouts', '±2.0 km');
+    await car.counts('map-last-point', 1);
+    assert.equal(await car.text('driver.passengerIsAt').count(), 0);
+    await passTime(125_000);
+    await car.seesIn('passenger-whereabouts', 'meeting.ago', { time: '2 min' });
+    await car.counts('map-last-point', 0);
+  },
+);
+
+scenario(
+  'a browser that answers `prompt` after Allow, as Safari does, still sends',
+  async ({ server, open }) => {
+    const [passenger, driver] = [await server.signIn(), await server.addDriver()];
+    const phone = await open(passenger);
+    await phone.page.addInitScript(() => {
+      navigator.permissions.query = async () =>
+        Object.assign(new EventTarget(), { state: 'prompt' });
+    });
+    await phone.page.reload();
+    await homeIsReady(phone);
+    const order = await server.ride(passenger, driver, { until: 'assigned' });
+    await phone.id('send-location').click();
+    await onlyMessage(driver, order);
+
+    await phone.page.context().clearPermissions();
+    await phone.page.context().grantPermissions([]);
+    await phone.sees('location.hint.denied');
+    await becomesDisabled(phone.id('send-location'));
   },
 );

@@ -1,4 +1,4 @@
-import { DRIVER_SILENT_MS } from '../rules/limits.js';
+import { DRIVER_SILENT_MS, NO_SHOW_WAIT_MS } from '../rules/limits.js';
 import { SmsError } from '../server/testing/index.js';
 import { advance, RIDER, sendText } from './support/rides.js';
 import { openChat, say } from './support/steps.js';
@@ -72,4 +72,37 @@ tour("the passenger's ride", async ({ server, open, look, passTime }) => {
   await phone.role('radio', 'rating.stars', { count: 5 }).click();
   await phone.role('checkbox', 'rating.reaction.polite').click();
   await look(phone, 'rating');
+});
+
+tour('meeting the car', async ({ server, open, look, passTime }) => {
+  const passenger = await server.signIn();
+  const driver = await server.addDriver({ form: LONG_CAR, at: server.placeAt(600, 0) });
+  const pickupNote = '3-подъезд, со стороны школы';
+  const order = await server.ride(passenger, driver, { until: 'assigned', pickupNote });
+  const phone = await open(passenger, { at: server.placeAt(90, 120) });
+  const car = await open(driver);
+  await phone.id('phone-question').waitFor();
+  await look(phone, 'meeting-assigned');
+  await phone.id('send-location').click();
+  await phone.sees('meeting.comesHere');
+  await look(phone, 'meeting-point-sent');
+  await phone.row('meeting.keepSharing').click();
+  await car.id('map-passenger').waitFor();
+  await car.sees(pickupNote);
+  await look(car, 'meeting-driver');
+  await phone.id('call').click();
+  await look(phone, 'meeting-call');
+  await phone.answer('common.close');
+
+  await advance(driver, order, 'arrive');
+  await phone.id('way-to-car').waitFor();
+  await look(phone, 'meeting-arrived');
+  await openChat(car);
+  await openChat(phone);
+  await phone.counts('mark-seen', 1);
+  await look(phone, 'meeting-chat');
+  await car.tap('common.back');
+  await passTime(NO_SHOW_WAIT_MS);
+  await car.button('driver.noShow').waitFor();
+  await look(car, 'meeting-no-show');
 });
