@@ -13,8 +13,10 @@ export const currentOrder = () => useOrderStore.getState().order;
 
 /** Takes an Order from any source, in any sequence; an older version never replaces a newer one. */
 export function receiveOrder(order) {
-  const { latest } = useOrderStore.getState();
-  const isNews = latest?.id === order.id ? order.version > latest.version : isActive(order.status);
+  const { latest, order: shown } = useOrderStore.getState();
+  // A closed order can change again after a dispute. That does not bring it back on screen.
+  const mayShow = shown?.id === order.id || isActive(order.status);
+  const isNews = mayShow && (latest?.id !== order.id || order.version > latest.version);
   if (isNews) useOrderStore.setState({ order, latest: { id: order.id, version: order.version } });
 
   if (latest?.id === order.id && latest.version === order.version) receiveCarOf(order);

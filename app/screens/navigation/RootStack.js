@@ -14,6 +14,7 @@ import PickOnMap from '../dashboard/PickOnMap';
 import PickupNote from '../dashboard/PickupNote';
 import Wishes from '../dashboard/Wishes';
 import CarForm from '../driver/CarForm';
+import EarningsScreen from '../driver/EarningsScreen';
 import EditOrder from '../ride/EditOrder';
 import PastOrder from '../ride/PastOrder';
 import RateTrip from '../ride/RateTrip';
@@ -21,6 +22,8 @@ import EditName from '../settings/EditName';
 import Favourites from '../settings/Favourites';
 import TemplateEditor from '../settings/TemplateEditor';
 import Templates from '../settings/Templates';
+import Dispute from '../wallet/Dispute';
+import InvitationPrompt from '../wallet/InvitationPrompt';
 import Tabs from './Tabs';
 
 const { Navigator, Screen } = createNativeStackNavigator();
@@ -35,6 +38,8 @@ const SIGNED_IN = {
   PickupNote: () => PickupNote,
   EditOrder: () => EditOrder,
   Chat: () => Chat,
+  Dispute: () => Dispute,
+  Earnings: () => EarningsScreen,
   PastChat: () => PastChat,
   PointOnMap: () => PointOnMap,
   PastOrder: () => PastOrder,
@@ -65,6 +70,7 @@ export default function RootStack() {
           <Screen key={name} name={name} getComponent={getComponent} />
         ))}
       </Navigator>
+      {signedIn && <InvitationPrompt />}
     </NavigationContainer>
   );
 }

@@ -7,6 +7,7 @@ import DriverRow from '../../components/trip/DriverRow';
 import Receipt from '../../components/trip/Receipt';
 import { formatMoney } from '../../locales/format';
 import { dismissOrder } from '../../stores/order';
+import DisputeAction from '../wallet/DisputeAction';
 import RatingForm, { useRatingForm } from './RatingForm';
 
 /** What to pay, the receipt, and the rating, which can be skipped. */
@@ -35,6 +36,7 @@ export default function TripEnd({ order }) {
       <Receipt order={order} />
       {order.driver && <DriverRow driver={order.driver} />}
       <RatingForm control={control} />
+      <DisputeAction order={order} />
     </Screen>
   );
 }

@@ -111,7 +111,7 @@ export async function simulateTrip({ server, passenger, driver, dice, phone, pla
         : { stops, destination: placeNear(destination, dice.pick([200, 1500])) };
     const quote = await passenger.post(`${url}/quote`, changed);
     const { fare } = quote.tariffs[0];
-    await passenger.patch(url, { ...changed, expectedFare: fare });
+    const edited = await passenger.patch(url, { ...changed, expectedFare: fare });
     ({ stops, destination } = changed);
     const ahead = [...stops.slice(passed), destination];
     if (quote.positionUnknown) events.push({ kind: 'edit', reason: 'positionUnknown' });
@@ -121,7 +121,9 @@ export async function simulateTrip({ server, passenger, driver, dice, phone, pla
       events.push({ kind: 'edit', fare, expected });
     }
     agreed = fare;
-    road = region.route([car, ...ahead]);
+    // The driver goes to the side of the street that the order's route ends on.
+    const [lat, lng] = polyline.decode(edited.route).at(-1);
+    road = region.route([car, ...ahead.slice(0, -1), { lat, lng, exact: true }]);
   }
 
   async function endEarly() {
