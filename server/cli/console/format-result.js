@@ -36,9 +36,9 @@ function table(columns, rows) {
 }
 
 /** `changed` is null for a statement that does not write rows. */
-export function formatResult({ columns, rows, changed }) {
+export function formatResult({ columns, rows, changed, warnings }) {
   const lines = columns.length > 0 ? table(columns, rows) : [];
   if (changed !== null) lines.push(`${counted(changed, 'row')} changed`);
   else lines.push(columns.length > 0 ? `(${counted(rows.length, 'row')})` : 'Done');
-  return lines.join('\n');
+  return [...lines, ...warnings.map(escapeControls)].join('\n');
 }

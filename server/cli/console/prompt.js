@@ -1,6 +1,7 @@
 import { createInterface } from 'node:readline';
 import { formatResult } from './format-result.js';
 import { splitStatements } from './statements.js';
+import { assertReadable } from './typing-mistakes.js';
 
 const GREETING = 'End each statement with a semicolon. Ctrl-C drops it, and Ctrl-D leaves.';
 const LOCK_WARNING = 'The service may be unable to write until you COMMIT or ROLLBACK.';
@@ -28,6 +29,7 @@ export async function promptForStatements(session, { input, output }) {
 
   async function runAll(statements) {
     for (const sql of statements) {
+      assertReadable(sql);
       const result = await session.runTyped(sql, confirm);
       if (!result) return print('Nothing changed');
       print(formatResult(result));

@@ -1,4 +1,6 @@
+import { assertPhonesAreKnown, sharedPlateWarnings } from './outcomes.js';
 import { beginsTransaction, changesRows, endsTransaction } from './statements.js';
+import { assertNoTypingMistake } from './typing-mistakes.js';
 
 /** A change to more rows than this is most often a forgotten WHERE. */
 const FEW_ROWS = 1;
@@ -7,11 +9,21 @@ const FEW_ROWS = 1;
 export function createSession(connection) {
   let inTransaction = false;
 
+  /** Only what this change has caused is a warning. */
+  async function changeRows(sql) {
+    const findWarnings = () => (/\bdrivers\b/i.test(sql) ? sharedPlateWarnings(connection) : []);
+    const known = await findWarnings();
+    const result = await connection.run(sql);
+    if (result.changed === 0) await assertPhonesAreKnown(connection, sql);
+    return { ...result, warnings: (await findWarnings()).filter((text) => !known.includes(text)) };
+  }
+
   async function run(sql) {
+    if (changesRows(sql)) return changeRows(sql);
     if (endsTransaction(sql)) inTransaction = false;
     const result = await connection.run(sql);
     if (beginsTransaction(sql)) inTransaction = true;
-    return { ...result, changed: changesRows(sql) ? result.changed : null };
+    return { ...result, changed: null, warnings: [] };
   }
 
   /** Undoes `work` when it throws, or when `keep` refuses its result. */
@@ -36,6 +48,7 @@ export function createSession(connection) {
 
     /** All the statements take effect or none does, unless they hold their own BEGIN. */
     async runScript(statements) {
+      statements.forEach(assertNoTypingMistake);
       async function runAll() {
         const results = [];
         for (const sql of statements) results.push(await run(sql));
@@ -51,6 +64,7 @@ export function createSession(connection) {
      * redone after it, so that the service does not wait on a lock while the operator thinks.
      */
     async runTyped(sql, confirm) {
+      assertNoTypingMistake(sql);
       if (!changesRows(sql)) return run(sql);
       const isSmall = ({ changed }) => changed <= FEW_ROWS;
       const trial = await atomically(() => run(sql), isSmall);

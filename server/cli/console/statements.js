@@ -19,6 +19,10 @@ export function splitStatements(text) {
   return { statements, rest };
 }
 
+/** The statement with a space in place of each comment. */
+export const withoutRemarks = (sql) =>
+  sql.replace(TOKEN, (token) => (/^(--|\/\*)/.test(token) ? ' ' : token));
+
 export const changesRows = (sql) =>
   /^(insert|update|delete|replace|merge)\b|^with\b[^]*\b(insert|update|delete)\b/i.test(sql);
 
