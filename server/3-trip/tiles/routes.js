@@ -1,55 +1,66 @@
 import path from 'node:path';
 import { createTileRenderer } from '../../../region/index.js';
-import { isTile, MAX_WAITING_TILES, MAX_ZOOM, MIN_ZOOM } from '../../../rules/tiles.js';
+import { isTile, MAX_ZOOM, MIN_ZOOM } from '../../../rules/tiles.js';
 import { ApiError } from '../../1-platform/errors/api-error.js';
 import { PUBLIC } from '../../1-platform/http/access.js';
 import { between, integer, object, text } from '../../1-platform/schemas.js';
+import { createDrawQueue } from './draw-queue.js';
 import { createTileCache } from './tile-cache.js';
 
 const CACHE_BYTES = 512 * 1024 * 1024;
 
-export function tileRoutes(app, { region, settings, report }) {
+export function tileRoutes(app, { clock, region, settings, report }) {
   const renderer = createTileRenderer(region.dir, region.id);
   const cache = createTileCache(path.join(settings.dataDir, 'tiles'), CACHE_BYTES, report);
+  const inTurn = createDrawQueue({ clock });
   const drawing = new Map();
   app.addHook('onClose', async () => {
     await Promise.allSettled(drawing.values());
     await renderer.close();
   });
 
-  async function draw(name, z, x, y) {
-    const tile = await renderer.render(z, x, y);
+  /** Another request may have drawn this tile while this one waited. */
+  async function readOrDraw(name, at) {
+    const cached = await cache.read(name);
+    if (cached) return cached;
+    const tile = await renderer.render(...at);
     await cache.write(name, tile);
     return tile;
   }
 
-  async function tileAt(z, x, y) {
-    // All tiles off the map are one blank file.
-    const name = `${region.id}-${renderer.has(z, x, y) ? `${z}-${x}-${y}` : 'blank'}.png`;
-    const cached = await cache.read(name);
-    if (cached) return cached;
+  function drawOnce(name, at) {
     if (!drawing.has(name)) {
-      if (drawing.size >= MAX_WAITING_TILES) throw new ApiError('unavailable', { retryAfter: 2 });
       drawing.set(
         name,
-        draw(name, z, x, y).finally(() => drawing.delete(name)),
+        readOrDraw(name, at).finally(() => drawing.delete(name)),
       );
     }
     return drawing.get(name);
   }
 
+  async function tileFor({ ip, headers }, at) {
+    // All tiles off the map are one blank file.
+    const name = `${region.id}-${renderer.has(...at) ? at.join('-') : 'blank'}.png`;
+    // A map sends no token, so only the user agent tells the phones behind one address apart.
+    const client = [ip, headers['user-agent']];
+    return (
+      (await cache.read(name)) ?? drawing.get(name) ?? inTurn(client, () => drawOnce(name, at))
+    );
+  }
+
   const index = between(integer, 0, Number.MAX_SAFE_INTEGER);
   app.get('/tiles/:z/:x/:y.png', {
-    config: { access: PUBLIC, limit: 'tiles' },
+    config: { access: PUBLIC, limit: 'tiles', sheddable: true },
     schema: {
       summary: `A map tile, zoom ${MIN_ZOOM} to ${MAX_ZOOM}. With the region's id as \`v\`, it may be kept for a month`,
       params: object({ z: index, x: index, y: index }),
       querystring: object({}, { v: text(100) }),
     },
-    async handler({ params: { z, x, y }, query }, reply) {
+    async handler(request, reply) {
+      const { z, x, y } = request.params;
       if (!isTile({ z, x, y })) throw new ApiError('not_found');
-      const tile = await tileAt(z, x, y);
-      const maxAge = query.v === region.id ? 30 * 86_400 : 3600;
+      const tile = await tileFor(request, [z, x, y]);
+      const maxAge = request.query.v === region.id ? 30 * 86_400 : 3600;
       return reply
         .type('image/png')
         .header('cache-control', `public, max-age=${maxAge}`)

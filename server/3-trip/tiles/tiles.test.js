@@ -2,9 +2,11 @@ import assert from 'node:assert/strict';
 import { readdir } from 'node:fs/promises';
 import path from 'node:path';
 import { test } from 'node:test';
+import { setImmediate as nextTurn } from 'node:timers/promises';
 import { scratchFolder } from '../../../region/testing/scratch.js';
 import { tileAt } from '../../../region/tiles/mercator.js';
-import { serverFor } from '../../testing/index.js';
+import { createTestClock, serverFor } from '../../testing/index.js';
+import { createDrawQueue, MOST_WAITING } from './draw-queue.js';
 import { createTileCache } from './tile-cache.js';
 
 const scratch = scratchFolder();
@@ -27,4 +29,46 @@ test('the tile cache stays within its size, counting what an earlier run left', 
   for (const name of ['a', 'b', 'a', 'c'])
     if (!(await cache.read(name))) await cache.write(name, tile);
   assert.deepEqual((await readdir(dir)).sort(), ['a', 'c']);
+});
+
+/** A greedy client keeps `inFlight` tiles asked for. Gives how many were drawn until another had 12. */
+async function drawnBesideGreed(inFlight, otherKeys) {
+  const inTurn = createDrawQueue({ clock: createTestClock() });
+  let drawn = 0;
+  let isOver = false;
+  const draw = () => nextTurn().then(() => drawn++);
+  const greed = Array.from({ length: inFlight }, async () => {
+    while (!isOver) await inTurn(['carrier', 'Chrome'], draw).then(nextTurn, nextTurn);
+  });
+  await Promise.all(Array.from({ length: 12 }, () => inTurn(otherKeys, draw))).finally(
+    () => (isOver = true),
+  );
+  const drawnMeanwhile = drawn;
+  await Promise.all(greed);
+  return drawnMeanwhile;
+}
+
+test('a client with hundreds of tiles in flight leaves another its share', async () => {
+  for (const [inFlight, otherKeys] of [
+    [MOST_WAITING + 50, ['home', 'Chrome']],
+    [MOST_WAITING + 50, ['carrier', 'Android']],
+    [300, ['carrier', 'Chrome']],
+  ]) {
+    const drawn = await drawnBesideGreed(inFlight, otherKeys);
+    assert.ok(drawn <= 36, `${otherKeys} waited for ${drawn} tiles`);
+  }
+});
+
+test('a long tile queue refuses what has waited too long, and a short one nothing', async () => {
+  for (const [count, refusals] of [
+    [50, 0],
+    [203, 100],
+  ]) {
+    const clock = createTestClock();
+    const inTurn = createDrawQueue({ clock });
+    const asked = Array.from({ length: count }, () => inTurn(['home', 'Chrome'], nextTurn));
+    clock.jump(11_000);
+    const outcomes = await Promise.allSettled(asked);
+    assert.equal(outcomes.filter(({ reason }) => reason?.status === 503).length, refusals);
+  }
 });
