@@ -53,6 +53,8 @@ export async function buildServer({
   });
   app.register(webApp, { webDir: settings.webDir });
 
+  // On a full disk this fails, and the feed must still go on.
+  parts.feed.on('erasure', () => database.wipeDeleted().catch(report));
   database.startServing();
   parts.jobs.start();
   app.addHook('preClose', async () => {

@@ -10,10 +10,12 @@ export function createJobs({ clock, database, report }) {
   const lastJobs = [];
   let stops = [];
 
-  const cleanUp = () =>
-    database.transaction(async (tx) => {
+  async function cleanUp() {
+    await database.transaction(async (tx) => {
       for (const remove of cleanUps) await remove(tx);
     });
+    await database.wipeDeleted();
+  }
 
   return {
     every: (intervalMs, job) => repeated.push([intervalMs, job]),

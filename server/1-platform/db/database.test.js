@@ -1,5 +1,8 @@
 import assert from 'node:assert/strict';
+import { once } from 'node:events';
+import { readFileSync } from 'node:fs';
 import { createServer } from 'node:http';
+import net from 'node:net';
 import { test } from 'node:test';
 import Sqlite from 'better-sqlite3';
 import pg from 'pg';
@@ -7,7 +10,7 @@ import { Client } from '../../testing/client.js';
 import { entryPoints } from '../../testing/entry-points.js';
 import { serverFor, startTestServer, townFor } from '../../testing/index.js';
 import { POSTGRES_URL } from '../../testing/test-database.js';
-import { HOUR, SECOND } from '../clock.js';
+import { HOUR, MINUTE, SECOND } from '../clock.js';
 import { openSocketServer } from '../sockets/socket-server.js';
 import { NewerDatabaseError, openDatabase } from './index.js';
 import { MIGRATIONS } from './migrations/index.js';
@@ -165,6 +168,30 @@ test('orders read as before when the operator adds a column while the service ru
   assert.deepEqual(await passenger.get(`/orders/${order.id}`), order);
 });
 
+test(
+  'what is deleted is not readable in the files while the service runs',
+  sqliteOnly,
+  async (t) => {
+    const { server, passenger, driver } = await townFor(t, { onDisk: true });
+    const readable = (texts) => {
+      const files = ['', '-wal'].map((suffix) => readFileSync(server.location.file + suffix));
+      return texts.filter((text) => files.some((file) => file.includes(text)));
+    };
+    const forOther = { name: 'Zulfiya opa', phone: '+998935550011' };
+    await passenger.patch('/me', { name: 'Gulnora Karim' });
+    await server.ride(passenger, driver, { forOther });
+    const personal = [passenger.phone, 'Gulnora Karim', forOther.name, forOther.phone];
+    assert.deepEqual(readable(personal), personal);
+    await passenger.delete('/me');
+    assert.deepEqual(readable(personal), []);
+
+    const { id } = await driver.post('/templates', { ...server.orderRequest(), name: 'Shifoxona' });
+    await driver.delete(`/templates/${id}`);
+    await server.clock.advance(MINUTE);
+    assert.deepEqual(readable(['Shifoxona']), []);
+  },
+);
+
 const postgresOnly = { skip: !POSTGRES_URL && 'PostgreSQL only', timeout: 60 * SECOND };
 
 test('the socket adapter closes at any stage of connecting', postgresOnly, async (t) => {
@@ -176,4 +203,62 @@ test('the socket adapter closes at any stage of connecting', postgresOnly, async
     await sockets.close();
   }
   assert.deepEqual(errors, []);
+});
+
+/** The same database behind a relay that can stop passing bytes on, with its connections open. */
+async function freezableRelay(t, url) {
+  const { hostname, port } = new URL(url);
+  const sockets = [];
+  let isFrozen = false;
+  const relay = net.createServer((near) => {
+    const far = net.connect(port, hostname);
+    near.pipe(far).pipe(near);
+    for (const socket of [near, far]) {
+      sockets.push(socket.on('error', () => {}));
+      if (isFrozen) socket.pause();
+    }
+  });
+  await once(relay.listen(0, '127.0.0.1'), 'listening');
+  t.after(() => relay.close());
+  return {
+    url: Object.assign(new URL(url), { host: `127.0.0.1:${relay.address().port}` }).href,
+    freeze(frozen) {
+      isFrozen = frozen;
+      for (const socket of sockets) socket[frozen ? 'pause' : 'resume']();
+    },
+  };
+}
+
+test('a frozen database gives 503s in time, and no half-done write', postgresOnly, async (t) => {
+  const { server: direct, passenger } = await townFor(t);
+  const relay = await freezableRelay(t, direct.location.url);
+  const server = await startTestServer({ location: { url: relay.url }, clock: direct.clock });
+  try {
+    const phone = new Client(server, passenger.token);
+    await phone.get('/me');
+    const halfDone = server.database.transaction(async (tx) => {
+      await tx.updateTable('users').set({ name: 'Half' }).execute();
+      relay.freeze(true);
+      await tx.updateTable('users').set({ language: 'ru' }).execute();
+    });
+    const refused = assert.rejects(halfDone, server.database.isUnavailable);
+    await direct.guest.get('/health');
+    relay.freeze(true);
+
+    const began = performance.now();
+    const calls = Array.from({ length: 20 }).flatMap(() => [
+      phone.outcome('GET', '/health'),
+      phone.outcome('PATCH', '/me', { name: 'Frozen' }),
+      phone.outcome('POST', '/orders', server.orderRequest()),
+    ]);
+    assert.deepEqual([...new Set(await Promise.all(calls))], ['unavailable']);
+    assert.ok(performance.now() - began < 15 * SECOND);
+    await refused;
+
+    relay.freeze(false);
+    assert.equal((await phone.patch('/me', { language: 'uz' })).name, passenger.user.name);
+  } finally {
+    relay.freeze(false);
+    await server.close();
+  }
 });

@@ -2,6 +2,9 @@ import { HOUR, isoNow, systemClock } from '../clock.js';
 import { TICK_MS } from '../jobs.js';
 import { inBatches } from './helpers.js';
 
+/** After a long stop, deleting all old rows together could pass the deadline of a query. */
+const MOST_DELETED_AT_ONCE = 100_000;
+
 export const idsOf = (changes) => [...new Set(changes.map(({ id }) => id))];
 
 /**
@@ -46,9 +49,11 @@ export async function openFeed({ database, peers, jobs, report }) {
   peers.on('catch-up', (answer) => catchUp().then(() => answer()));
   jobs.every(TICK_MS, catchUp);
   // The database writes the time of these rows itself, so their age goes by the real clock.
-  jobs.cleanUp((tx) =>
-    tx.deleteFrom('changes').where('createdAt', '<', isoNow(systemClock, -HOUR)).execute(),
-  );
+  jobs.cleanUp((tx) => {
+    const old = tx.selectFrom('changes').where('createdAt', '<', isoNow(systemClock, -HOUR));
+    const some = old.select('seq').limit(MOST_DELETED_AT_ONCE);
+    return tx.deleteFrom('changes').where('seq', 'in', some).execute();
+  });
 
   return {
     /** After a failure, a listener can get the same changes again. */

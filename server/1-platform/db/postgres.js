@@ -17,12 +17,15 @@ const UNAVAILABLE_STATE = /^((08|53|55|57|58)...|25006|40P01)$/;
 const NETWORK_FAILURE = /^E(CONN\w+|\w+UNREACH|TIMEDOUT|PIPE|NOTFOUND|AI_AGAIN|NOENT)$/;
 const LOST_CONNECTION = /Connection terminated|timeout exceeded|not queryable|read timeout/;
 
+/** A request can wait this long for a connection and again for an answer, within the app's 15 s. */
+const DEADLINE_MS = 5000;
+
 function openPool(url, max) {
   const pool = new pg.Pool({
     connectionString: url,
     max,
     keepAlive: true,
-    connectionTimeoutMillis: 5000,
+    connectionTimeoutMillis: DEADLINE_MS,
     lock_timeout: LOCK_WAIT_MS,
     types: { getTypeParser: (type) => PARSERS[type] ?? getTypeParser(type) },
   });
@@ -30,6 +33,18 @@ function openPool(url, max) {
   pool.on('error', () => {});
   pool.on('connect', (client) => client.on('error', () => {}));
   return pool;
+}
+
+/**
+ * Closes a connection that stays silent while it is in use. The driver's own `query_timeout` would
+ * give it back to the pool, with its query and its transaction still open.
+ */
+function enforceDeadline(pool) {
+  function giveUp() {
+    this.destroy(Object.assign(new Error('PostgreSQL did not answer'), { code: 'ETIMEDOUT' }));
+  }
+  pool.on('acquire', ({ connection }) => connection.stream.setTimeout(DEADLINE_MS, giveUp));
+  pool.on('release', (error, { connection }) => connection.stream.setTimeout(0, giveUp));
 }
 
 const openKysely = (pool) =>
@@ -84,14 +99,16 @@ const changeReader = (db) =>
 
 export function openPostgres(url) {
   // Writes that wait for a lock have their own pool, so that they cannot starve the reads.
-  const db = openKysely(openPool(url, 6));
-  const writer = openKysely(openPool(url, 10));
+  const pools = [openPool(url, 6), openPool(url, 10)];
+  const [db, writer] = pools.map(openKysely);
   return {
     dialect: 'postgres',
     db,
     migrating: (work) => work(writer),
     runTransaction: (work) => writer.transaction().execute(work),
-    startServing() {},
+    // Migrations and commands may take as long as they need.
+    startServing: () => pools.forEach(enforceDeadline),
+    async wipeDeleted() {},
     isWorthRetrying: (error) => DEADLOCK_OR_DUPLICATE.test(error.code),
     isUnavailable: (error) =>
       UNAVAILABLE_STATE.test(error.code) ||

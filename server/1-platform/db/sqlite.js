@@ -97,6 +97,9 @@ export function openSqlite(file) {
     runTransaction: groupCommit(inTransaction, connection),
     // Waiting inside SQLite would freeze the event loop, so from here on a busy write is retried.
     startServing: () => connection.pragma('busy_timeout = 0'),
+    // `secure_delete` clears a page, but the log still has its older copies. While a backup or a
+    // console reads, this does nothing, and a later call does it.
+    wipeDeleted: () => sql`pragma wal_checkpoint(truncate)`.execute(db),
     isWorthRetrying: (error) => /^SQLITE_BUSY/.test(error.code),
     isUnavailable: (error) => /^SQLITE_(BUSY|FULL|IOERR|READONLY|CANTOPEN)/.test(error.code),
     readChanges: changeReader(db),
