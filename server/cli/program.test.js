@@ -10,6 +10,7 @@ import { promisify } from 'node:util';
 import { payOut } from '../5-features/disputes/testing/rides.js';
 import { loadSampleTown, townFor } from '../testing/index.js';
 import closeOrder from './close-order.js';
+import { lockForServing } from './serving-lock.js';
 import { emptySettings, printedBy, settingsOf } from './testing/commands.js';
 
 const BIN = fileURLToPath(new URL('../../bin/regional-taxi.js', import.meta.url));
@@ -56,6 +57,24 @@ test('start prints its address, and on SIGTERM answers the request in progress',
   assert.match(await readText(response), /retryAfter/);
   assert.ok(await nextLine(/^SMS to \+998901234567: .*\d{6}/));
   assert.deepEqual(await exited, [0, null]);
+});
+
+test('a second start on one folder is refused, but not after a crash', async (t) => {
+  const { dataDir: DATA_DIR } = await emptySettings(t);
+  const env = { DATA_DIR, REGION_DIR: (await loadSampleTown()).dir, PORT: '0' };
+  const first = spawn(process.execPath, [BIN, 'start'], {
+    env,
+    stdio: ['ignore', 'pipe', 'ignore'],
+  });
+  t.after(() => first.kill('SIGKILL'));
+  await once(first.stdout, 'data');
+  await Promise.all([
+    assert.rejects(run(['start'], env), { code: 1, stderr: /already running on/ }),
+    run(['console', 'UPDATE tariffs SET base = 1'], env),
+  ]);
+  first.kill('SIGKILL');
+  await once(first, 'exit');
+  lockForServing(DATA_DIR)();
 });
 
 test('close-order refunds or charges by the normal rules, once', async (t) => {
