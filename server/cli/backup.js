@@ -2,6 +2,7 @@ import { existsSync, realpathSync, statSync } from 'node:fs';
 import path from 'node:path';
 import { assertTaxiDatabase, copyDatabase, withSqlite } from './database-copy.js';
 import { existingDatabaseFile } from './database.js';
+import { noteBackup } from './last-backup.js';
 
 async function assertReplaceable(target, source) {
   if (realpathSync(target) === realpathSync(source)) {
@@ -21,5 +22,6 @@ export default async function backup(settings, file) {
   const target = path.resolve(file);
   if (existsSync(target)) await assertReplaceable(target, source);
   await copyDatabase(source, target);
+  noteBackup(settings.dataDir, target);
   console.log(`Backed up ${source} to ${target}.`);
 }

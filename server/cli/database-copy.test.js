@@ -71,7 +71,7 @@ test('a cut-off, foreign or newer file is not restored, and the database stays',
     await assert.rejects(run(restore), /could not be copied as a taxi database/);
   }
   assert.deepEqual(readFileSync(location.file), before);
-  assert.deepEqual(readdirSync(settings.dataDir), ['backups', 'taxi.sqlite']);
+  assert.deepEqual(readdirSync(settings.dataDir), ['backups', 'last-backup.txt', 'taxi.sqlite']);
 });
 
 async function contentsOf({ sql }) {

@@ -2,15 +2,14 @@ import { existsSync } from 'node:fs';
 import { openDatabase } from '../1-platform/db/index.js';
 import { databaseFileIn } from '../1-platform/settings.js';
 
+const openPostgres = (options) =>
+  openDatabase(options).catch((cause) => {
+    throw new Error(`The database of DATABASE_URL cannot be used: ${cause.message || cause.code}`);
+  });
+
 /** The database that the settings name, migrated. */
 export function openConfiguredDatabase({ databaseUrl, dataDir }) {
-  if (databaseUrl) {
-    return openDatabase({ url: databaseUrl }).catch((cause) => {
-      throw new Error(
-        `The database of DATABASE_URL cannot be used: ${cause.message || cause.code}`,
-      );
-    });
-  }
+  if (databaseUrl) return openPostgres({ url: databaseUrl });
   const file = databaseFileIn(dataDir);
   if (!existsSync(file)) console.error(`Making a new database at ${file}.`);
   return openDatabase({ file });
@@ -23,4 +22,12 @@ export function existingDatabaseFile({ dataDir }) {
     throw new Error(`There is no database at ${file}. Is DATA_DIR the one that the service uses?`);
   }
   return file;
+}
+
+/** Runs `work` on the database that the settings name, without making or migrating it. */
+export async function withDatabaseAsItIs(settings, work) {
+  const database = await (settings.databaseUrl
+    ? openPostgres({ url: settings.databaseUrl, asItIs: true })
+    : openDatabase({ file: existingDatabaseFile(settings), asItIs: true }));
+  return work(database).finally(() => database.close());
 }

@@ -53,6 +53,19 @@ function defineProgram() {
     .action(run('./places.js'));
 
   program
+    .command('sms-texts')
+    .description('print every SMS text, for the gateway to approve')
+    .action(run('./sms-texts.js'));
+
+  program
+    .command('check')
+    .description('check the database, region, SMS, public address, clock, disk and last backup')
+    .option('--sms <phone>', 'send a test SMS to this phone')
+    .option('--address <url>', 'the address that phones use (default: PUBLIC_URL)')
+    .option('--backups <dir>', "the folder of backups (default: the backup command's last file)")
+    .action(run('./check/index.js'));
+
+  program
     .command('backup')
     .description('copy the embedded database, also while the service runs')
     .argument('<file>', 'the copy to write; an older backup there is replaced')

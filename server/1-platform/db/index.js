@@ -1,4 +1,4 @@
-import { migrate } from './migrate.js';
+import { isMigrated, migrate } from './migrate.js';
 import { openPostgres } from './postgres.js';
 import { openSqlite } from './sqlite.js';
 import { transactionRunner } from './transaction.js';
@@ -7,12 +7,16 @@ export { NewerDatabaseError } from './migrate.js';
 
 /**
  * Opens and migrates PostgreSQL (`url`) or SQLite (`file` or `memory`). Read through `db`, and
- * write only inside `transaction`, using the handle that it passes.
+ * write only inside `transaction`, using the handle that it passes. With `asItIs`, a database that
+ * needs a migration is refused.
  */
-export async function openDatabase({ url, file, memory }) {
+export async function openDatabase({ url, file, memory, asItIs }) {
   const engine = url ? openPostgres(url) : openSqlite(memory ? ':memory:' : file);
   try {
-    await migrate(engine);
+    if (!(await isMigrated(engine))) {
+      if (asItIs) throw new Error('It is not ready for this version. Restart the service.');
+      await migrate(engine);
+    }
   } catch (error) {
     await engine.close();
     throw error;

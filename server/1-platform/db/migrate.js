@@ -10,7 +10,8 @@ async function appliedMigrations(db) {
   return rows.map(({ name }) => name);
 }
 
-export async function migrate({ db, dialect, migrating }) {
+/** It takes no lock, so the service can start while a console holds one. */
+export async function isMigrated({ db }) {
   const applied = await appliedMigrations(db.withoutPlugins());
   const unknown = applied.find((name) => !(name in MIGRATIONS));
   if (unknown) {
@@ -19,9 +20,10 @@ export async function migrate({ db, dialect, migrating }) {
         'Upgrade Regional Taxi, or restore a backup made by this version.',
     );
   }
-  // With nothing to do, take no lock: the service can then start while a console holds one.
-  if (applied.length === Object.keys(MIGRATIONS).length) return;
+  return applied.length === Object.keys(MIGRATIONS).length;
+}
 
+export async function migrate({ dialect, migrating }) {
   const migrations = Object.entries(MIGRATIONS).map(([name, { statements }]) => [
     name,
     {
