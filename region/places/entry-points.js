@@ -1,39 +1,66 @@
 // Distances to an entry, which is one point or, for a street, many.
 import { METRES_PER_DEGREE, metresApart } from '../../rules/geo.js';
 
-export function entryPoints({ entryBounds, entryCoords, entryCoordStarts, origin }) {
+/** All entries' coordinates are cut into runs of this many numbers, and each run has a box. */
+export const RUN_LENGTH = 32;
+
+export function entryPoints({ entryBounds, entryCoords, entryCoordStarts, runBounds, origin }) {
   const squeeze = Math.cos((origin.lat * Math.PI) / 180);
 
-  /** Never more than the true distance, and much quicker to find. */
-  function metresToBox(entry, { lat, lng }) {
-    const at = entry * 4;
-    const north = Math.max(entryBounds[at] - lat, lat - entryBounds[at + 2], 0);
-    const east = Math.max(entryBounds[at + 1] - lng, lng - entryBounds[at + 3], 0) * squeeze;
-    return Math.sqrt(north * north + east * east) * METRES_PER_DEGREE;
+  function squaredToBox(boxes, box, { lat, lng }) {
+    const at = box * 4;
+    const north = Math.max(boxes[at] - lat, lat - boxes[at + 2], 0);
+    const east = Math.max(boxes[at + 1] - lng, lng - boxes[at + 3], 0) * squeeze;
+    return north * north + east * east;
   }
 
-  /** The entry's point that is nearest to `from`, as `{ lat, lng, metres }`. */
-  function nearestPoint(entry, from) {
-    let nearest = entryCoordStarts[entry];
-    let least = Infinity;
-    for (let i = nearest; i < entryCoordStarts[entry + 1]; i += 2) {
+  /** Never more than the true distance, and much quicker to find. */
+  const metresToBox = (entry, from) =>
+    Math.sqrt(squaredToBox(entryBounds, entry, from)) * METRES_PER_DEGREE;
+
+  /** The entry's point that is nearest to `from`, as `{ lat, lng, metres }`, if one is that near. */
+  function nearestPoint(entry, from, withinM = Infinity) {
+    const end = entryCoordStarts[entry + 1];
+    let least = (withinM / METRES_PER_DEGREE) ** 2;
+    let nearest = -1;
+    for (let i = entryCoordStarts[entry]; i < end;) {
+      const isWholeRun = i % RUN_LENGTH === 0 && i + RUN_LENGTH <= end;
+      if (isWholeRun && squaredToBox(runBounds, i / RUN_LENGTH, from) >= least) {
+        i += RUN_LENGTH;
+        continue;
+      }
       const north = entryCoords[i] - from.lat;
       const east = (entryCoords[i + 1] - from.lng) * squeeze;
       if (north * north + east * east < least) {
         least = north * north + east * east;
         nearest = i;
       }
+      i += 2;
     }
+    if (nearest < 0) return undefined;
     const [lat, lng] = [entryCoords[nearest], entryCoords[nearest + 1]];
     return { lat, lng, metres: metresApart(from.lat, from.lng, lat, lng) };
   }
 
   function boxesMeet(a, b, withinM) {
     const margin = withinM / METRES_PER_DEGREE / squeeze;
-    const reaches = (one, other, axis) =>
-      entryBounds[4 * one + 2 + axis] + margin >= entryBounds[4 * other + axis];
-    return [0, 1].every((axis) => reaches(a, b, axis) && reaches(b, a, axis));
+    const [first, second] = [4 * a, 4 * b];
+    return (
+      entryBounds[first + 2] + margin >= entryBounds[second] &&
+      entryBounds[second + 2] + margin >= entryBounds[first] &&
+      entryBounds[first + 3] + margin >= entryBounds[second + 1] &&
+      entryBounds[second + 3] + margin >= entryBounds[first + 1]
+    );
   }
 
-  return { metresToBox, nearestPoint, boxesMeet };
+  /** False only when no point of the run is that near to the entry. */
+  function runMeets(run, entry, withinM) {
+    const [south, west, north, east] = runBounds.subarray(4 * run, 4 * run + 4);
+    const middle = { lat: (south + north) / 2, lng: (west + east) / 2 };
+    return (
+      nearestPoint(entry, middle, withinM + metresApart(south, west, north, east) / 2) !== undefined
+    );
+  }
+
+  return { metresToBox, nearestPoint, boxesMeet, runMeets };
 }

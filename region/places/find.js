@@ -5,7 +5,7 @@ import { openNameSearch } from './search/index.js';
 import { FIRST_SCREEN, nearestFirst } from './search/shortlist.js';
 import { typoFinder } from './search/typos.js';
 import { openVocabulary } from './search/vocabulary.js';
-import { isNameWord, wordsOf } from './spelling/words.js';
+import { wordsOf } from './spelling/words.js';
 
 const MOST_CHARACTERS = 500;
 
@@ -13,16 +13,7 @@ export function openSearch(data, describe) {
   const vocabulary = openVocabulary(data);
   const allowTypos = typoFinder(data, vocabulary);
   const findName = openNameSearch(data, vocabulary, allowTypos);
-  const addresses = openAddressSearch(data, vocabulary, allowTypos);
-
-  /** Two street names alone may also be read as one name with a typo, or as a shop in a street. */
-  function withCorner(results, text, words, from) {
-    const names = words.filter(isNameWord);
-    if (names.length < 2 || !names.every(({ spelling }) => vocabulary.knows(spelling)))
-      return results;
-    const corner = addresses.find(text, from).find(({ crossing }) => crossing !== undefined);
-    return corner ? [corner, ...results.slice(0, FIRST_SCREEN - 1)] : results;
-  }
+  const readAddress = openAddressSearch(data, vocabulary, allowTypos);
 
   /** The name of a place may have a town or a district in it, and then only looks like an address. */
   const isPlaceOrArea = ({ entry, house }) =>
@@ -30,12 +21,16 @@ export function openSearch(data, describe) {
 
   function find(text, from, limit) {
     const words = wordsOf(text);
-    const { results, isExact } = findName(words, from, limit);
-    const isName =
-      (isExact && results.some(isPlaceOrArea)) ||
-      (results.length > 0 && !addresses.isWritten(text, words));
-    if (isName) return isExact ? results : withCorner(results, text, words, from);
-    const inParts = addresses.find(text, from);
+    const address = readAddress(text, words);
+    const { isWritten } = address;
+    const { results, isExact } = findName(words, from, { limit, isStrict: isWritten });
+    if (isExact && (!isWritten || results.some(isPlaceOrArea))) return results;
+    if (results.length > 0 && !isWritten) {
+      // Two street names alone may also be read as one name with a typo, or as a shop in a street.
+      const corner = address.corner(from);
+      return corner ? [corner, ...results.slice(0, FIRST_SCREEN - 1)] : results;
+    }
+    const inParts = address.results(from);
     return inParts.length > 0 ? inParts : results;
   }
 

@@ -1,7 +1,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { metresBetween } from '../../rules/geo.js';
 import { pointAt } from '../testing/drawn-map.js';
-import { house, placesOf, street } from './testing/small-map.js';
+import { house, place, placesOf, street } from './testing/small-map.js';
 
 const MAP = [street('Bobur koʻchasi', 0, 0, 4000), house(500, 20, '9')];
 const { search, reverse } = placesOf(MAP, [
@@ -24,4 +25,33 @@ test('it names the pin, even with a house nearer, and the land around it', () =>
   assert.equal(reverse(pointAt(470, 20)).label, 'Bobur koʻchasi, 9');
   assert.equal(reverse(pointAt(3050, 2000)).label, 'Katta chinor');
   assert.equal(reverse(pointAt(3200, 2000)).label, 'Katta chinor yaqinida');
+});
+
+test('it is listed from across town, and serves as a landmark', () => {
+  const cafes = Array.from({ length: 12 }, (_, i) =>
+    place(200 * i, 500, { amenity: 'cafe', name: 'Chinor' }),
+  );
+  const town = placesOf(
+    [...MAP, ...cafes],
+    [{ name: 'Eski chinor toʻyxonasi', ...pointAt(3900, 100) }],
+  );
+  const find = (q) => town.search({ q, ...pointAt(0, 0) }).slice(0, 5);
+  assert.equal(find('chinor').at(-1).label, 'Eski chinor toʻyxonasi');
+  const found = find('Bobur koʻchasi 300, Eski chinor toʻyxonasi yonida');
+  assert.ok(found.some((result) => metresBetween(result, pointAt(3900, 100)) < 1));
+  assert.ok(
+    found.filter(({ kind }) => kind === 'street').every(({ distanceM }) => distanceM > 3000),
+  );
+});
+
+test("it takes the place of the map's own of that name nearby", () => {
+  const map = [place(0, 0, { amenity: 'hospital', name: 'Shifo' })];
+  const found = placesOf(map, [{ name: 'SHIFO', ...pointAt(150, 0) }]).search({
+    q: 'shifo',
+    ...pointAt(0, 0),
+  });
+  assert.deepEqual(
+    found.map(({ distanceM }) => distanceM),
+    [150],
+  );
 });

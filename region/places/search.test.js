@@ -172,13 +172,22 @@ test('an empty map and words that mean nothing find nothing', () => {
   }
 });
 
+test('the longest text of the commonest words is answered like any other', () => {
+  for (const piece of ['1 ', '1/', 'а.', 'ул 1, ', 'г т ', 'navoiy ', 'и ', '(', 'ﷺ']) {
+    assert.ok(labels(town, piece.repeat(500)).length <= 10);
+  }
+});
+
 test('any text gives a short list, nearest first, whatever was searched before', () => {
   const word = fc.oneof(
     fc.constantFrom(...Object.values(SPELLINGS).flat().join(' ').split(' ')),
+    fc.constantFrom(
+      ...'г. ш. р-н tumani , . и т б/н МФЙ кв 4-квартал перекрёсток yonida'.split(' '),
+    ),
     fc.string({ unit: 'binary', maxLength: 6 }),
   );
   const property = fc.property(
-    fc.array(word, { maxLength: 5 }),
+    fc.array(word, { maxLength: 8 }),
     fc.integer({ min: 1, max: 12 }),
     (words, limit) => {
       const query = { q: words.join(' '), ...HERE, limit };

@@ -7,7 +7,7 @@ const REACH_M = { street: 400, area: 900, place: 500, territory: 2500 };
 /** A match that costs this much is believed about a third as much as an exact one. */
 const DOUBTED_COST = 7;
 const PER_LOG_NAMESAKES = 0.25;
-const MOST_NEARBY = 8;
+const MOST_NEARBY = 4;
 
 /**
  * Returns `agreementAround(entry, clues, within)`. That gives a function of a point at or beside
@@ -40,10 +40,8 @@ export function agreementFinder(data, territories) {
       if (belief <= most) break;
       if (inside?.(point.lat, point.lng)) return belief;
       if (metresToBox(entry, point) > 2 * reachM) continue;
-      most = Math.max(
-        most,
-        belief * Math.exp(-((nearestPoint(entry, point).metres / reachM) ** 2)),
-      );
+      const metres = nearestPoint(entry, point, 2 * reachM)?.metres ?? Infinity;
+      most = Math.max(most, belief * Math.exp(-((metres / reachM) ** 2)));
     }
     return most;
   }

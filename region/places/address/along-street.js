@@ -1,7 +1,7 @@
 // Which stretch of a street an address means, when the map lacks its house.
 import { METRES_PER_DEGREE, metresBetween, metresPerDegreeLng } from '../../../rules/geo.js';
 
-const MOST_SAMPLES = 60;
+const MOST_SAMPLES = 64;
 /** A street's points are 20 m apart or less, and every third is enough. */
 const FINEST_STEP = 3;
 /** A result serves the points around it: fully up to `sureM`, and not at all from `endM`. */
@@ -71,7 +71,8 @@ export function likeliestStretch(data, street, { from, agreementAt, digits, hous
   const step = Math.max(FINEST_STEP, Math.ceil((end - start) / MOST_SAMPLES));
   const samples = [];
   let bustle = 0;
-  for (let i = start; i < end; i += step) {
+  for (let first = start; first < end; first += step) {
+    const i = Math.min(first + (step >> 1), end - 1);
     const sample = { lat: entryCoords[2 * i], lng: entryCoords[2 * i + 1], weight: 0 };
     const remoteness = 1 + (metresBetween(sample, from) / USUAL_TRIP_M) ** 2;
     sample.weight =

@@ -2,155 +2,124 @@
 import { metresBetween } from '../../../rules/geo.js';
 import { cornerFinder } from '../corners.js';
 import { entryPoints } from '../entry-points.js';
-import { HOUSE_SOURCE } from '../house-sources.js';
-import { COST } from '../search/costs.js';
-import { forEachHouse } from '../search/matches.js';
 import { agreementFinder } from './agreement.js';
-import { likeliestStretch } from './along-street.js';
 import { POINT } from './costs.js';
-import { betweenNeighbours, housesOf } from './missing-house.js';
+import { spotFinder } from './spots.js';
 
-const MOST_STREETS = 8;
-const MOST_STREETS_FOR_CORNER = 5;
+/** These bound the time of one search. The clues share them. */
+const MOST_TRIED = { streets: 16, others: 120, inCorners: 10 };
+const MOST_STREETS_A_CLUE = 8;
 /** Only the matches this close to a clue's best are searched for houses and corners. */
 const LIKELY_WITHIN = 3.5;
-/** A match that costs more than this differs from what was written by more than spelling. */
-const COSTLIEST_EXACT = 4;
+/** A match that costs more differs from what was written by more than its spelling. */
+const COSTLIEST_EXACT = { house: 4, entry: 2 };
 const NEXT_DOOR_M = 2000;
-const USUAL_BUSTLE = 20;
 
 const isLikely = (match, clue) => match.cost <= clue.matches[0].cost + LIKELY_WITHIN;
+const distanceCost = (metres) => POINT.perLogDistance * Math.log(metres + NEXT_DOOR_M);
 
 /**
  * Returns `candidatesOf({ clues, within }, from)`. A candidate is what `describe` takes, with its
- * point, `metres`, `approximate` and `cost`.
+ * point, `metres`, `approximate`, `cost` and `clue`.
  */
 export function candidateFinder(data, territories) {
-  const { entryKinds, houseCoords, houseSources } = data;
-  const { nearestPoint, metresToBox } = entryPoints(data);
+  const { entryKinds } = data;
+  const { metresToBox } = entryPoints(data);
   const agreementAround = agreementFinder(data, territories);
+  const spotsOf = spotFinder(data, territories);
   const cornerOf = cornerFinder(data);
 
-  function housesAt(match, number) {
-    const houses = [];
-    forEachHouse(data, match.entry, number, (house, numberCost) =>
-      houses.push({ house, numberCost }),
-    );
-    return houses.map(({ house, numberCost }) => {
-      const source = houseSources[house];
-      const isGuess = source === HOUSE_SOURCE.streetGuessed;
-      return {
-        found: { entry: match.entry, house, isGuess },
-        point: { lat: houseCoords[2 * house], lng: houseCoords[2 * house + 1] },
-        cost:
-          numberCost / 2 +
-          (isGuess ? POINT.houseOnGuessedStreet + Math.log(houses.length) : POINT.mappedHouse),
-        isExact:
-          numberCost <= COST.houseWithSuffix &&
-          match.cost <= COSTLIEST_EXACT &&
-          source !== HOUSE_SOURCE.interpolated,
-      };
-    });
-  }
-
-  function inStreet(entry, number, hasHouse, { from, agreementAt }) {
-    const digits = number && parseInt(number, 10);
-    const houses = number ? housesOf(data, entry) : [];
-    const point = likeliestStretch(data, entry, { from, agreementAt, digits, houses });
-    const cost =
-      POINT.perLogShareOfStreet * Math.log(point.share) +
-      POINT.perLogBustle * Math.log(point.bustle / USUAL_BUSTLE);
-    const between = number && !hasHouse && betweenNeighbours(houses, digits);
-    const estimate = { found: { entry, number }, point: between, cost: POINT.betweenNeighbours };
-    return [{ found: { entry }, point, cost }, ...(between ? [estimate] : [])];
-  }
-
-  function atEntry(entry, from) {
-    const isTerritory = ['town', 'district'].includes(territories.ofEntry(entry)?.role);
+  /** Of many namesakes, only the cheap and near ones get a closer look. */
+  function worthTrying(clue, near, clueCount) {
+    const ranked = clue.matches
+      .map((match) => ({ match, doubt: match.cost + distanceCost(metresToBox(match.entry, near)) }))
+      .sort((a, b) => a.doubt - b.doubt)
+      .map(({ match }) => match);
+    const isStreet = ({ entry }) => entryKinds[entry] === 'street';
     return {
-      found: { entry },
-      point: nearestPoint(entry, from),
-      cost: isTerritory ? POINT.wholeTerritory : 0,
+      clue,
+      streets: ranked
+        .filter(isStreet)
+        .slice(0, Math.min(MOST_STREETS_A_CLUE, MOST_TRIED.streets / clueCount)),
+      others: ranked.filter((match) => !isStreet(match)).slice(0, MOST_TRIED.others / clueCount),
     };
   }
 
-  /** Of many namesakes, only those that fit the rest of the address best are worth a closer look. */
-  function likeliestStreets(clue, within, from) {
-    const streets = clue.matches.filter(({ entry }) => entryKinds[entry] === 'street');
-    const near = within.at(-1)?.[0] ?? from;
-    const doubt = ({ entry, cost }) =>
-      cost + POINT.perLogDistance * Math.log(metresToBox(entry, near) + NEXT_DOOR_M);
-    return streets.sort((a, b) => doubt(a) - doubt(b)).slice(0, MOST_STREETS);
+  /** Pairs of streets from different clues, in the order in which they were written. */
+  function streetPairs(tried) {
+    const naming = tried.filter(({ clue }) => clue.role === 'street' || clue.role === 'unknown');
+    const named = naming
+      .flatMap(({ clue, streets }) =>
+        streets
+          .filter((match) => isLikely(match, clue) && match.words.length > 0)
+          .slice(0, MOST_TRIED.inCorners / naming.length)
+          .map((match) => ({ ...match, clue })),
+      )
+      .sort((a, b) => a.words[0].at - b.words[0].at);
+    const areApart = (a, b) => a.clue !== b.clue && !a.words.some((word) => b.words.includes(word));
+    return named.flatMap((a, i) =>
+      named
+        .slice(i + 1)
+        .filter((b) => areApart(a, b))
+        .map((b) => [a, b]),
+    );
   }
 
-  return function candidatesOf({ clues, within }, from) {
+  return function candidatesOf({ clues, within }, from, { onlyCorners } = {}) {
     const candidates = [];
-    function add({ found, point, cost, isExact = false }, matchCost, agreementAt) {
-      const { lat, lng } = point;
-      const total = matchCost + cost + POINT.agreement * (agreementAt(point) - within.length);
+    function add({ found, point, cost }, baseCost, isExact, agreementAt, clue) {
+      const total = baseCost + cost + POINT.agreement * (agreementAt(point) - within.length);
       if (total > POINT.costliest) return;
+      const { entry, house, number, crossing, isGuess } = found;
+      const { lat, lng } = point;
       const metres = metresBetween(from, point);
-      const forDistance = POINT.perLogDistance * Math.log(metres + NEXT_DOOR_M);
+      const approximate = !isExact;
       candidates.push({
-        ...found,
+        entry,
+        house,
+        number,
+        crossing,
+        isGuess,
+        clue,
         lat,
         lng,
         metres,
-        approximate: !isExact,
-        cost: total + forDistance,
+        approximate,
+        cost: total + distanceCost(metres),
       });
     }
-    const anyHouse = clues.find(({ house }) => house)?.house;
 
-    for (const clue of clues) {
-      const others = clues.filter((other) => other !== clue);
-      const streets = likeliestStreets(clue, within, from);
-      for (const match of clue.matches) {
+    const anyHouse = clues.find(({ house }) => house)?.house;
+    const matched = clues.filter(({ matches }) => matches.length > 0);
+    const near = within.find(([{ role }]) => role === 'district')?.[0] ?? from;
+    const tried = matched.map((clue) => worthTrying(clue, near, matched.length));
+
+    for (const { clue, streets, others } of onlyCorners ? [] : tried) {
+      const otherClues = matched.filter((other) => other !== clue);
+      for (const match of streets.concat(others)) {
         const { entry } = match;
-        const kind = entryKinds[entry];
-        if (kind === 'street' && !streets.includes(match)) continue;
         const written =
           match.house ?? (clue.role === 'street' || clue.role === 'block' ? anyHouse : undefined);
-        const number = kind !== 'place' && isLikely(match, clue) ? written : undefined;
-        const agreementAt = agreementAround(entry, others, within);
-        const houses = number ? housesAt(match, number) : [];
-        const hasHouse = houses.some(({ found }) => data.houseKeys[found.house] === number);
-        const rest =
-          kind === 'street'
-            ? inStreet(entry, number, hasHouse, { from, agreementAt })
-            : [atEntry(entry, from)];
+        const number = entryKinds[entry] !== 'place' && isLikely(match, clue) ? written : undefined;
+        const agreementAt = agreementAround(entry, otherClues, within);
+        const baseCost = match.cost + clue.cost + POINT.perLogNamesakes * Math.log(clue.namesakes);
         // The entry itself is exact when the address names it and nothing else.
-        rest[0].isExact = others.length === 0 && !written && match.cost <= COSTLIEST_EXACT / 2;
-        const matchCost = match.cost + clue.cost + POINT.perLogNamesakes * Math.log(clue.namesakes);
-        for (const option of houses.concat(rest)) add(option, matchCost, agreementAt);
+        const isAll = clues.length === 1 && !written && match.cost <= COSTLIEST_EXACT.entry;
+        for (const spot of spotsOf(entry, number, { from, agreementAt })) {
+          const isExact =
+            spot.fits && ('house' in spot.found ? match.cost <= COSTLIEST_EXACT.house : isAll);
+          add(spot, baseCost, isExact, agreementAt, clue);
+        }
       }
     }
 
-    const named = clues
-      .filter(({ role }) => role === 'street' || role === 'unknown')
-      .flatMap((clue) => {
-        const streets = likeliestStreets(clue, within, from).filter((match) =>
-          isLikely(match, clue),
-        );
-        return streets.slice(0, MOST_STREETS_FOR_CORNER).map((match) => ({ ...match, clue }));
-      });
-    // A corner names its streets in the order in which they were written.
-    named.sort((a, b) => a.words[0].at - b.words[0].at);
-    named.forEach((a, i) => {
-      for (const b of named.slice(i + 1)) {
-        if (a.clue === b.clue || a.words.some((word) => b.words.includes(word))) continue;
-        const point = cornerOf(a.entry, b.entry);
-        if (!point) continue;
-        const others = clues.filter((clue) => clue !== a.clue && clue !== b.clue);
-        const corner = {
-          found: { entry: a.entry, crossing: b.entry },
-          point,
-          cost: POINT.corner,
-          isExact: !anyHouse,
-        };
-        add(corner, (a.cost + b.cost) / 2, agreementAround(a.entry, others, within));
-      }
-    });
+    for (const [a, b] of streetPairs(tried)) {
+      const point = cornerOf(a.entry, b.entry);
+      if (!point) continue;
+      const otherClues = matched.filter((clue) => clue !== a.clue && clue !== b.clue);
+      const corner = { found: { entry: a.entry, crossing: b.entry }, point, cost: POINT.corner };
+      add(corner, (a.cost + b.cost) / 2, !anyHouse, agreementAround(a.entry, otherClues, within));
+    }
     return candidates;
   };
 }

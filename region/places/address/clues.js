@@ -1,13 +1,12 @@
 // A clue is a part of an address, with the entries that it may name.
-import { PART, POINT } from './costs.js';
+import { cheapestFirst, PART, POINT } from './costs.js';
 import { isName, isNumber, isWide } from './parts.js';
 
-const MOST_CLUES = 6;
+const MOST_CLUES = 5;
 const SHORTEST_LEFTOVER = 4;
 const COSTLIEST_TERRITORY = 5;
 
 const namingWords = ({ words }) => words.filter((word) => isName(word) || word.role === 'initial');
-const cheapestFirst = (a, b) => a.cost - b.cost;
 
 /** "4-квартал" and "2-й тупик" say which one, but not of what. */
 const isOnlyCounted = (part) =>

@@ -54,3 +54,5 @@ export const POINT = {
   shownWithin: 7,
   shownBesideExact: 3,
 };
+
+export const cheapestFirst = (a, b) => a.cost - b.cost;

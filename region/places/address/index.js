@@ -1,8 +1,9 @@
 // Search for an address as people write it: in parts, of which the map knows only some.
 import { metresBetween } from '../../../rules/geo.js';
+import { isNameWord } from '../spelling/words.js';
 import { candidateFinder } from './candidates.js';
 import { clueFinder } from './clues.js';
-import { POINT } from './costs.js';
+import { cheapestFirst, POINT } from './costs.js';
 import { partMatcher } from './match-part.js';
 import { parseAddress } from './parse.js';
 import { isWide } from './parts.js';
@@ -18,32 +19,32 @@ const HOUSE_STRETCH_M = 800;
 
 const isHouse = ({ house }) => house !== undefined;
 const isSure = (candidate) =>
-  !candidate.approximate && (isHouse(candidate) ? !candidate.isGuess : 'crossing' in candidate);
+  !candidate.approximate &&
+  (isHouse(candidate) ? !candidate.isGuess : candidate.crossing !== undefined);
 
 /** A street is one result, be it a stretch, a guessed number or a corner. Its real houses are others. */
 function addsNothing(candidate, chosen) {
-  const { entry, house, crossing, isGuess, approximate } = candidate;
-  if (approximate && chosen.some((other) => metresBetween(other, candidate) < SAME_SPOT_M))
-    return true;
+  const { entry, house, crossing, clue, isGuess, approximate } = candidate;
+  const isWithin = (metres) => (other) => metresBetween(other, candidate) < metres;
+  if (approximate && chosen.some(isWithin(SAME_SPOT_M))) return true;
+  const houses = chosen.filter(isHouse);
   if (isHouse(candidate)) {
-    const siblings = chosen.filter((other) => isHouse(other) && other.entry === entry);
+    const siblings = houses.filter((other) => other.entry === entry);
     return (
-      chosen.some((other) => other.house === house) ||
+      houses.some((other) => other.house === house) ||
       (isGuess && siblings.length >= MOST_GUESSED_HOUSES)
     );
   }
-  const isAtHouse = (other) =>
-    !other.approximate && metresBetween(other, candidate) < HOUSE_STRETCH_M;
-  const streetsOf = (other) =>
-    isHouse(other) && !isAtHouse(other) ? [] : [other.entry, other.crossing];
-  if (crossing === undefined) return chosen.some((other) => streetsOf(other).includes(entry));
+  const exactHouses = houses.filter((other) => other.clue === clue && !other.approximate);
+  if (exactHouses.some(isWithin(HOUSE_STRETCH_M))) return true;
+  const isOn = (other, street) => other.entry === street || other.crossing === street;
   return chosen.some(
-    (other) => streetsOf(other).includes(entry) && streetsOf(other).includes(crossing),
+    (other) => !isHouse(other) && isOn(other, entry) && isOn(other, crossing ?? entry),
   );
 }
 
 function likeliestOf(candidates) {
-  const [best] = candidates.sort((a, b) => a.cost - b.cost);
+  const [best] = candidates.sort(cheapestFirst);
   const costliest = best.cost + (isSure(best) ? POINT.shownBesideExact : POINT.shownWithin);
   const chosen = [];
   for (const candidate of candidates) {
@@ -61,31 +62,47 @@ function territoriesOf(within, from) {
   });
 }
 
+const WIDE_MEANINGS = ['city', 'district'];
+const FEWEST_WORDS_WRITTEN = 3;
+const MOST_NAME_WORDS_IN_CORNER = 5;
+
+/** Returns `readAddress(text, words)`. The text is parsed only when something needs its parts. */
 export function openAddressSearch(data, vocabulary, allowTypos) {
   const territories = openTerritories(data);
   const cluesOf = clueFinder(partMatcher(data, vocabulary, allowTypos), territories);
   const candidatesOf = candidateFinder(data, territories);
-  const parse = (text) => parseAddress(text, vocabulary.knows, territories);
+  const mayBeWide = (word) =>
+    WIDE_MEANINGS.includes(word.meaning?.en) || vocabulary.isTownWord(word);
+  const namesTerritory = (part) =>
+    isWide(part) && territories.named(part.role, part.words).length > 0;
 
-  return {
-    /** Whether the text is an address written in full, and not a name that someone is typing. */
-    isWritten(text, words) {
-      if (hasClerksShortening(text)) return true;
-      const mayBeWide = (word) =>
-        ['city', 'district'].includes(word.meaning?.en) || vocabulary.isTownWord(word);
-      if (words.length < 3 || !words.some(mayBeWide)) return false;
-      const parts = parse(text);
-      return (
-        !parts.every(isWide) &&
-        parts.some((part) => isWide(part) && territories.named(part.role, part.words).length > 0)
-      );
-    },
+  return function readAddress(text, words) {
+    let parsed;
+    const parts = () => (parsed ??= parseAddress(text, vocabulary.knows, territories));
+    const isLongEnough = words.length >= FEWEST_WORDS_WRITTEN;
+    return {
+      /** Whether the text is an address written in full, and not a name that someone is typing. */
+      isWritten:
+        (isLongEnough && hasClerksShortening(text)) ||
+        (isLongEnough &&
+          words.some(mayBeWide) &&
+          !parts().every(isWide) &&
+          parts().some(namesTerritory)),
 
-    /** Up to five results, likeliest first. */
-    find(text, from) {
-      const { clues, within } = cluesOf(parse(text));
-      const candidates = candidatesOf({ clues, within }, from);
-      return candidates.length > 0 ? likeliestOf(candidates) : territoriesOf(within, from);
-    },
+      /** Up to five results, likeliest first. */
+      results(from) {
+        const { clues, within } = cluesOf(parts());
+        const candidates = candidatesOf({ clues, within }, from);
+        return candidates.length > 0 ? likeliestOf(candidates) : territoriesOf(within, from);
+      },
+
+      /** The corner of two streets, if the text may be just their names. */
+      corner(from) {
+        const names = words.filter(isNameWord);
+        if (names.length < 2 || names.length > MOST_NAME_WORDS_IN_CORNER) return undefined;
+        if (!names.every(({ spelling }) => vocabulary.knows(spelling))) return undefined;
+        return candidatesOf(cluesOf(parts()), from, { onlyCorners: true }).sort(cheapestFirst)[0];
+      },
+    };
   };
 }

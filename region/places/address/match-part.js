@@ -1,17 +1,18 @@
-import { PART } from './costs.js';
-import { NameFit } from './name-fit.js';
+import { cheapestFirst, PART } from './costs.js';
+import { NameFit, TELLING_WEIGHT } from './name-fit.js';
 import { partReader } from './part-words.js';
 
 const MOST_MATCHES = 300;
 
 /** The words whose names are worth comparing: names and kinds of landmark, or else a number. */
 function anchorsOf(words) {
-  const names = words.filter(({ job }) => job === 'name');
+  const names = words.filter(({ job }) => job === 'name').sort((a, b) => a.weight - b.weight);
   const number = words.find(({ job }) => job === 'number');
   if (names.length === 0 && number) return words.length > 1 ? [number] : [];
-  return names.concat(
-    words.filter(({ job, meaning }) => job === 'kind' && meaning.group === 'landmark'),
-  );
+  const kinds = words.filter(({ job, meaning }) => job === 'kind' && meaning.group === 'landmark');
+  // A name with only the lightest word would be refused, so its many names need no look.
+  const isOneTooLight = names.length > 1 && names[0].weight < TELLING_WEIGHT;
+  return names.slice(isOneTooLight ? 1 : 0).concat(kinds);
 }
 
 /**
@@ -49,7 +50,7 @@ export function partMatcher(data, vocabulary, allowTypos) {
     }
     return [...byEntry.values()]
       .filter(({ cost }) => cost <= costliest)
-      .sort((a, b) => a.cost - b.cost)
+      .sort(cheapestFirst)
       .slice(0, MOST_MATCHES)
       .map(({ entry, cost, form, matched }) => {
         const words = form.filter((_, at) => matched & (1 << at)).flatMap(({ from }) => from);

@@ -5,7 +5,7 @@ import { isNumber } from '../spelling/words.js';
 import { PART } from './costs.js';
 
 /** Matched words that weigh less than this together, such as "yangi" alone, prove nothing. */
-const TELLING_WEIGHT = 0.7;
+export const TELLING_WEIGHT = 0.7;
 /** From this cost of spelling on, a word is only a guess. */
 const GUESS = 3;
 

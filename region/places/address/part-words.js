@@ -1,5 +1,6 @@
 // Prepares the words of one part of an address for comparing with names.
 import { acronymTerm } from '../build/name-index.js';
+import { meaningOf } from '../generic-words.js';
 import { COST } from '../search/costs.js';
 import { soundOf } from '../spelling/fold.js';
 import { isQualifier, translatedForms } from '../spelling/qualifiers.js';
@@ -32,7 +33,11 @@ function jobOf(word, words, role) {
  * Returns `formsOf(part)`: the ways to read a part, as written, translated, or with words joined or
  * split. Each word has its `job`, its `terms` with their costs, and the typed words that it is `from`.
  */
-export function partReader({ termNameStarts, termSounds, nameEntries }, vocabulary, allowTypos) {
+export function partReader(
+  { termNameStarts, termSpellings, termSounds, nameEntries },
+  vocabulary,
+  allowTypos,
+) {
   const commonFrom = Math.max(FEWEST_FOR_COMMON, nameEntries.length * COMMON_SHARE);
 
   function nameTermsOf(spelling) {
@@ -41,7 +46,8 @@ export function partReader({ termNameStarts, termSounds, nameEntries }, vocabula
     const terms = new Map();
     let nameCount = 0;
     vocabulary.forEachTerm(word, (term, cost) => {
-      if (termSounds[term] === '') return;
+      const isGuessAtGeneric = cost > COST.sameSound && meaningOf(termSpellings[term]);
+      if (termSounds[term] === '' || isGuessAtGeneric) return;
       const notTyped = cost > COST.sameSound ? termSounds[term].length - word.sound.length : 0;
       const forLetters =
         notTyped > 1 ? Math.min(notTyped, MOST_LETTERS_NOT_TYPED) * PART.perLetterNotTyped : 0;

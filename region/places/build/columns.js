@@ -1,5 +1,6 @@
 // Entries are stored as columns: one array for each fact, with an item for each entry.
 import { LANGUAGES } from '../../../rules/vocabulary.js';
+import { RUN_LENGTH } from '../entry-points.js';
 import { boundsOf } from '../features.js';
 import { packLists } from './lists.js';
 import { NONE } from './surroundings.js';
@@ -46,6 +47,17 @@ export function entryColumns(entries, around) {
     entryCoordStarts: coords.starts,
     entryCoords: coords.items,
   };
+}
+
+/** The box of each run of coordinates. Only streets fill a run, so own places need none. */
+export function runBoundsOf(coords) {
+  const runs = Array.from(
+    { length: Math.ceil(coords.length / RUN_LENGTH) },
+    (_, run) => run * RUN_LENGTH,
+  );
+  return Float64Array.from(
+    runs.flatMap((at) => boxOf({ coords: coords.subarray(at, at + RUN_LENGTH) })),
+  );
 }
 
 export function joined(first, second) {

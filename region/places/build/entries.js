@@ -9,6 +9,9 @@ import { joinPieces, nameKeysOf } from './join-pieces.js';
 /** A street is kept as points this far apart, so its nearest point is at most half of this off. */
 const STREET_STEP_M = 20;
 
+/** In degrees: about 50 m. */
+const ORDER_CELL = 0.0005;
+
 export const rounded = (lat, lng) => ({
   lat: Math.round(lat * 1e6) / 1e6,
   lng: Math.round(lng * 1e6) / 1e6,
@@ -50,6 +53,21 @@ function piecesOf(mapData, serviceArea) {
   return pieces;
 }
 
+/** Points that are near on the map become near in the list, so that a run of them has a small box. */
+function inSpatialOrder(coords) {
+  const points = [];
+  for (let i = 0; i < coords.length; i += 2) {
+    const [row, column] = [coords[i], coords[i + 1]].map((degrees) =>
+      Math.floor(degrees / ORDER_CELL),
+    );
+    let order = 0;
+    for (let bit = 0; bit < 15; bit++)
+      order |= ((row & (1 << bit)) << (bit + 1)) | ((column & (1 << bit)) << bit);
+    points.push({ order, at: i });
+  }
+  return points.sort((a, b) => a.order - b.order).flatMap(({ at }) => [coords[at], coords[at + 1]]);
+}
+
 export function toEntry(pieces) {
   const sizeOf = ({ kind, coords, outline }) => (kind === 'place' ? outline : coords).length;
   const tagSets = pieces.sort((a, b) => sizeOf(b) - sizeOf(a)).map(({ tags }) => tags);
@@ -73,7 +91,8 @@ export function toEntry(pieces) {
     labels: labelsOf(naming, kind),
     names: [...new Set([...names, uz, ru, en, ...others])].filter(Boolean),
     streetName: tagSets.find((tags) => tags['addr:street'])?.['addr:street'],
-    coords: kind === 'street' ? pieces.flatMap(({ coords }) => coords) : pieces[0].coords,
+    coords:
+      kind === 'street' ? inSpatialOrder(pieces.flatMap(({ coords }) => coords)) : pieces[0].coords,
   };
 }
 

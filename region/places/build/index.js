@@ -3,7 +3,7 @@ import { buildPointIndex } from '../point-index.js';
 import { soundOf } from '../spelling/fold.js';
 import { wordsOf } from '../spelling/words.js';
 import { addBoundaries, territoriesOf } from './boundaries.js';
-import { entryColumns } from './columns.js';
+import { entryColumns, runBoundsOf } from './columns.js';
 import { entriesOf } from './entries.js';
 import { buildHouses } from './houses.js';
 import { buildNameIndex, namesOf } from './name-index.js';
@@ -24,6 +24,7 @@ export function buildPlaces(mapData, serviceArea) {
   const [streets, places, areas] = ['street', 'place', 'area'].map(indexKind);
   const around = surroundings(entries, origin, streets);
   const houses = buildHouses(mapData, serviceArea, entries, around);
+  const columns = entryColumns(entries, around);
   const streetCount = entries.filter(({ kind }) => kind === 'street').length;
 
   return {
@@ -36,7 +37,8 @@ export function buildPlaces(mapData, serviceArea) {
     territories: territoriesOf(entries),
     townSounds: townSoundsOf(entries),
     firstOwnEntry: entries.length,
-    ...entryColumns(entries, around),
+    ...columns,
+    runBounds: runBoundsOf(columns.entryCoords),
     coordBustle: bustleOf(entries, places, origin),
     streetIndex: streets.bytes,
     streetOwners: streets.owners,

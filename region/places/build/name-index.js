@@ -1,7 +1,7 @@
 // A term is a word of some name, or a meaning. Terms list their names, and names list their terms.
 import { STREET } from '../generic-words.js';
 import { outlineOf, soundOf, stemOf } from '../spelling/fold.js';
-import { TYPO_KEY_COUNT, typoKeysOf } from '../spelling/one-edit.js';
+import { lettersIn, TYPO_KEY_COUNT, typoKeysOf } from '../spelling/one-edit.js';
 import { isNameWord, isNumber, isTelling, wordsOf } from '../spelling/words.js';
 import { translatedForms } from '../spelling/qualifiers.js';
 import { packLists } from './lists.js';
@@ -106,6 +106,7 @@ export function buildNameIndex(names) {
     termSounds: terms.map(({ sound }) => sound),
     termOutlines: terms.map(({ outline }) => outline),
     termStemLengths: Uint8Array.from(terms, ({ sound }) => stemOf(sound).length),
+    termLetters: Int32Array.from(terms, ({ outline }) => lettersIn(outline)),
     typoTermStarts: typoTerms.starts,
     typoTerms: typoTerms.items,
     termNameStarts: termNames.starts,

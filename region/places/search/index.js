@@ -9,7 +9,10 @@ import { shortlister } from './shortlist.js';
 /** A longer text is no name. */
 const MOST_WORDS = 16;
 
-/** Returns `findName(words, from, limit)`, which gives `results` and whether they are `isExact`. */
+/**
+ * Returns `findName(words, from, { limit, isStrict })`, which gives `results` and whether they are
+ * `isExact`. A strict search forgives spellings, but no typos.
+ */
 export function openNameSearch(data, vocabulary, allowTypos) {
   const matches = new Matches(data);
   const read = readings(data, vocabulary, nameMatcher(data, vocabulary), matches);
@@ -18,11 +21,12 @@ export function openNameSearch(data, vocabulary, allowTypos) {
   const isOnlyAlike = (word) => isNameWord(word) && vocabulary.isUnheardOf(word);
 
   /** From the literal reading to the loosest, stopping when one has found enough. */
-  function findMatches(typed) {
+  function findMatches(typed, isStrict) {
     read.asAddress(typed);
     const words = read.withoutFlat(typed);
     read.translated(words);
     read.withWordsJoined(words);
+    if (isStrict) return;
     read.withNumbersJoined(words);
     read.withoutFirstName(words);
     if (matches.best > COSTLIEST_EXACT) read.asPlaceInStreet(words);
@@ -33,9 +37,9 @@ export function openNameSearch(data, vocabulary, allowTypos) {
     if (matches.best > COST.typo) read.withWordSplit(words);
   }
 
-  return function findName(words, from, limit) {
+  return function findName(words, from, { limit, isStrict }) {
     matches.clear();
-    if (words.length <= MOST_WORDS) findMatches(vocabulary.lookUp(words));
+    if (words.length <= MOST_WORDS) findMatches(vocabulary.lookUp(words), isStrict);
     if (matches.best > COSTLIEST_WHOLE) return { results: [], isExact: false };
     const isBeginning = words.length === 1 && isUnknown(words[0]);
     return {

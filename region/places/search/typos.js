@@ -1,6 +1,12 @@
 import { distance } from 'fastest-levenshtein';
 import { MEANINGS } from '../generic-words.js';
-import { lettersCoveredWithTypo, typoKeysOf } from '../spelling/one-edit.js';
+import { outlineOf } from '../spelling/fold.js';
+import {
+  lacksAtMost,
+  lettersCoveredWithTypo,
+  lettersIn,
+  typoKeysOf,
+} from '../spelling/one-edit.js';
 import { COST, NO_MATCH } from './costs.js';
 
 const SHORTEST_FOR_TYPO = 4;
@@ -18,9 +24,12 @@ for (const meaning of MEANINGS) {
 
 /** Returns a function that lets a word also stand for every term that is one typo away. */
 export function typoFinder(data, { allow, meaningTerms }) {
-  const { termSpellings, termSounds, termStemLengths, typoTermStarts, typoTerms } = data;
+  const { termLetters, termSpellings, termSounds, termStemLengths, typoTermStarts, typoTerms } =
+    data;
 
   function typoCost(word, term) {
+    // A typo changes the length of a sound by two letters at most.
+    if (termSounds[term].length < word.stem.length - 2) return NO_MATCH;
     const spelling = termSpellings[term];
     const spelled = lettersCoveredWithTypo(word.spelling, spelling);
     if (spelled === spelling.length) return COST.typo;
@@ -40,18 +49,22 @@ export function typoFinder(data, { allow, meaningTerms }) {
   }
 
   function twoTyposCost(word, term) {
-    const stem = termSounds[term].slice(0, termStemLengths[term]);
-    const isLong = Math.min(stem.length, word.stem.length) >= SHORTEST_FOR_TWO_TYPOS;
-    return isLong && distance(stem, word.stem) <= 2 ? COST.twoTypos : NO_MATCH;
+    const length = termStemLengths[term];
+    const isLong = Math.min(length, word.stem.length) >= SHORTEST_FOR_TWO_TYPOS;
+    if (!isLong || Math.abs(length - word.stem.length) > 2) return NO_MATCH;
+    return distance(termSounds[term].slice(0, length), word.stem) <= 2 ? COST.twoTypos : NO_MATCH;
   }
 
   return function allowTypos(word, { twoInLongWord } = {}) {
     if (word.isNumber || word.meaning || word.spelling.length < SHORTEST_FOR_TYPO) return;
+    const letters = lettersIn(outlineOf(word.stem));
     for (const key of new Set(typoKeysOf(word.spelling).concat(typoKeysOf(word.sound)))) {
       for (let i = typoTermStarts[key]; i < typoTermStarts[key + 1]; i++) {
-        let cost = typoCost(word, typoTerms[i]);
-        if (cost === NO_MATCH && twoInLongWord) cost = twoTyposCost(word, typoTerms[i]);
-        if (cost !== NO_MATCH) allow(word, typoTerms[i], cost);
+        const term = typoTerms[i];
+        if (!lacksAtMost(twoInLongWord ? 2 : 1, letters, termLetters[term])) continue;
+        let cost = lacksAtMost(1, letters, termLetters[term]) ? typoCost(word, term) : NO_MATCH;
+        if (cost === NO_MATCH && twoInLongWord) cost = twoTyposCost(word, term);
+        if (cost !== NO_MATCH) allow(word, term, cost);
       }
       for (const { spelling, meaning } of GENERIC_WORDS.get(key) ?? []) {
         if (lettersCoveredWithTypo(word.spelling, spelling) < spelling.length) continue;

@@ -36,3 +36,17 @@ export function typoKeysOf(word) {
   if (word.length < 4) return word.length === 3 ? [key(0, 1, 2)] : [];
   return [key(0, 1, 2), key(0, 1, 3), key(0, 2, 3), key(1, 2, 3)];
 }
+
+/** One bit for each letter that the word has. */
+export function lettersIn(word) {
+  let bits = 0;
+  for (let i = 0; i < word.length; i++) bits |= 1 << word.charCodeAt(i);
+  return bits;
+}
+
+/** A quick test that rules most words out: each typo brings at most one letter that a word lacks. */
+export function lacksAtMost(typos, typedLetters, wordLetters) {
+  let lacking = typedLetters & ~wordLetters;
+  for (let i = 0; i < typos; i++) lacking &= lacking - 1;
+  return lacking === 0;
+}
