@@ -6,6 +6,7 @@ import { createKannelSender } from '../server/2-people/sms/kannel.js';
 import { GATEWAY_URL, startKannel } from './services/kannel.js';
 import { scratchDir, waitFor } from './services/processes.js';
 import { rideToPickup } from './services/ride.js';
+import { startSmppCentre } from './services/smpp.js';
 import { startTaxi } from './services/taxi.js';
 
 let kannel;
@@ -14,6 +15,7 @@ before(async () => {
   kannel = await startKannel();
   taxi = await startTaxi({
     PORT: '3000',
+    METRICS_PORT: '3001',
     DATA_DIR: scratchDir('sms'),
     SMS_GATEWAY_URL: GATEWAY_URL,
   });
@@ -106,4 +108,32 @@ test('the orderer is told when no SMS centre takes the arrival SMS', async (t) =
   await smsBecomes('failed');
   await waitFor('sms:failed', () => failures.length > 0);
   assert.deepEqual(failures, [{ orderId: id }]);
+});
+
+// The fake centre is away since the last test, so Kannel has only its SMPP link.
+test('a code that the SMS centre refuses says so, costs no try and is counted', async (t) => {
+  const centre = await startSmppCentre();
+  t.after(centre.stop);
+  await kannel.smppIsOnline();
+  const failures = async () => {
+    const metrics = await (await fetch('http://127.0.0.1:3001/metrics')).text();
+    return Number(/^taxi_sign_in_sms_failed_last_hour (\d+)$/m.exec(metrics)[1]);
+  };
+  const enterLastCode = (phone) => {
+    const { text } = centre.received.findLast((sms) => phone.endsWith(sms.phone));
+    const [code] = /\d{6}/.exec(text);
+    return createApiClient(taxi.url).request('POST', '/auth/verify', { phone, code });
+  };
+
+  const [phone, before] = [newPhone(), await failures()];
+  centre.behaviour = 'refuse';
+  for (let i = 0; i < 7; i++) await assert.rejects(requestCode(phone), { code: 'sms_unavailable' });
+  assert.equal(await failures(), before + 7);
+  await assert.rejects(enterLastCode(phone), { code: 'invalid_code' });
+
+  for (const behaviour of ['accept', 'stay silent']) {
+    centre.behaviour = behaviour;
+    await requestCode(phone);
+    assert.equal((await enterLastCode(phone)).user.phone, phone);
+  }
 });

@@ -143,7 +143,7 @@ export function readSmsApi(variables) {
     success: variables.SMS_API_SUCCESS,
     user: variables.SMS_API_USER,
     password: variables.SMS_API_PASSWORD,
-    token: variables.SMS_API_TOKEN,
+    token: variables.SMS_API_TOKEN?.replace(/^Bearer +/i, ''),
     tokenHeader: variables.SMS_API_TOKEN_HEADER,
     loginUrl: variables.SMS_API_LOGIN_URL,
     loginBody: variables.SMS_API_LOGIN_BODY,

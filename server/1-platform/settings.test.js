@@ -19,10 +19,12 @@ test('the defaults listen on loopback, trust no proxy and expose no metrics', ()
 test('values are read as people type them', () => {
   const settings = readSettings({
     PORT: ' 8080\r',
+    FIRM_PHONE: '(71) 200-00-00',
     PUBLIC_URL: 'https://taxi.example/',
     TRUST_PROXY: 'loopback, 192.0.2.0/24 ::1',
   });
   assert.equal(settings.port, 8080);
+  assert.equal(settings.firmPhone, '+998712000000');
   assert.equal(settings.publicUrl, 'https://taxi.example');
   assert.deepEqual(settings.trustProxy, ['loopback', '192.0.2.0/24', '::1']);
   assert.equal(readSettings({ HOST: '0.0.0.0' }).publicUrl, 'http://127.0.0.1:3000');
@@ -40,6 +42,11 @@ test('every wrong variable is named, and its value is not repeated', () => {
     TRUST_PROXY: '192.0.2.1/40',
     OFFER_SECONDS: 'soon',
     LOG_LEVEL: 'loud',
+    FIRM_NAME: 'The Best Taxi in the Whole Region',
+    FIRM_PHONE: '123456',
+    SMS_API_URL: 'http://sms.example/send?key=hunter2',
+    SMS_API_BODY: '{to: {phone}, key: hunter2}',
+    SMS_REPORT_SECRET: 'hunter2',
   };
   assert.throws(
     () => readSettings(wrong),
@@ -61,4 +68,26 @@ test('production needs a gateway and an imported region', async (t) => {
   mkdirSync(path.join(dataDir, 'region'));
   assert.doesNotThrow(() => serve({ SMS_GATEWAY_URL: GATEWAY }));
   assert.throws(() => serve({ SMS_GATEWAY_URL: GATEWAY, PORT: '0' }), /PUBLIC_URL/);
+});
+
+test('settings of an HTTPS gateway that do not fit together are explained', () => {
+  const form = 'to={phone}&text={text}';
+  const least = { SMS_API_URL: 'https://sms.example/send', SMS_API_BODY: form };
+  const words = { SMS_REPORT_DELIVERED: 'ok', SMS_REPORT_FAILED: 'lost' };
+  assert.equal(readSettings(least).smsGatewayUrl, least.SMS_API_URL);
+  const mistakes = [
+    [{ SMS_API_URL: '' }, /SMS_API_BODY needs SMS_API_URL/],
+    [{ SMS_API_BODY: '' }, /SMS_API_URL needs SMS_API_BODY/],
+    [{ SMS_GATEWAY_URL: GATEWAY }, /not both/],
+    [{ SMS_API_BODY: 'to={phone}&text={message}' }, /only these in braces[^]*contain \{text\}/],
+    [{ SMS_API_BODY: `${form}&key={token}` }, /needs SMS_API_TOKEN/],
+    [{ SMS_API_USER: 'taxi' }, /needs SMS_API_PASSWORD/],
+    [{ SMS_API_LOGIN_URL: 'https://sms.example/login' }, /needs SMS_API_LOGIN_BODY/],
+    [{ SMS_API_BODY: `${form}&url={reportUrl}` }, /needs SMS_REPORT_DELIVERED/],
+    [words, /Reports need \{reportUrl\}[^]*PUBLIC_URL/],
+    [{ ...words, SMS_REPORT_FAILED: 'lost, OK' }, /no word in common/],
+  ];
+  for (const [mistake, cause] of mistakes) {
+    assert.throws(() => readSettings({ ...least, ...mistake }), cause);
+  }
 });

@@ -10,6 +10,7 @@ const STATUS_URL = 'http://127.0.0.1:13000/status.txt?password=change-me';
 export const GATEWAY_URL =
   'http://127.0.0.1:13013/cgi-bin/sendsms?username=taxi&password=change-me';
 
+const QUICK_RECONNECT = 'reconnect-delay = 1\n';
 const FAKE_CENTRE = '\ngroup = smsc\nsmsc = fake\nsmsc-id = fake\nport = 13010\n';
 
 const statusShows = (pattern) =>
@@ -37,7 +38,9 @@ export async function startKannel() {
   const example = readFileSync(EXAMPLE, 'utf8');
   writeFileSync(
     config,
-    example.replaceAll('/var/log/kannel', dir).replace('smsc.example', '127.0.0.1') + FAKE_CENTRE,
+    example.replaceAll('/var/log/kannel', dir).replace('smsc.example', '127.0.0.1') +
+      QUICK_RECONNECT +
+      FAKE_CENTRE,
   );
 
   const centres = [];
@@ -65,6 +68,8 @@ export async function startKannel() {
       await centres.at(-1).stop();
       await statusShows(/FAKE:13010 \(re-connecting/);
     },
+    /** The example's own SMPP link, which connects once something listens for it. */
+    smppIsOnline: () => statusShows(/SMPP:.*\(online/),
     stop: () => Promise.all([centres.at(-1).stop(), smsbox.stop(), bearerbox.stop()]),
   };
   await kannel.startGateway();

@@ -96,6 +96,7 @@ export function createApiSender(api, { timeoutMs = TIMEOUT_MS } = {}) {
   }
 
   return {
+    hasReports: Boolean(api.reports),
     async send({ phone, text, id = newSmsId(), reportUrl }) {
       const values = { phone: phone.replace('+', ''), text, id, reportUrl };
       const { status, reply, token } = await submit(values, AbortSignal.timeout(timeoutMs));

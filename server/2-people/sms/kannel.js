@@ -11,11 +11,11 @@ const REPORTS = {
   1: 'sent', // delivered to the phone
   2: 'failed', // not delivered to the phone
   8: 'sent', // taken by the SMS centre
-  16: 'failed', // refused by the SMS centre, or expired in Kannel's queue
+  16: 'refused', // by the SMS centre, or expired in Kannel's queue
 };
 const REPORT_MASK = Object.keys(REPORTS).reduce((mask, bit) => mask | bit, 0);
 
-/** What the `status` of a delivery report means: 'sent', 'failed', or null for no news. */
+/** What the `status` of a delivery report means, as an outcome of reports.js. */
 export const readKannelReport = (status) => REPORTS[Number(status)] ?? null;
 
 function sendsmsUrl(gatewayUrl, { phone, text, reportUrl }) {
@@ -38,6 +38,7 @@ function sendsmsUrl(gatewayUrl, { phone, text, reportUrl }) {
 /** An SmsSender on Kannel's `sendsms` interface. */
 export function createKannelSender(gatewayUrl, { timeoutMs = TIMEOUT_MS } = {}) {
   return {
+    hasReports: true,
     async send(sms) {
       const signal = AbortSignal.timeout(timeoutMs);
       const { status, reply } = await askGateway(sendsmsUrl(gatewayUrl, sms), { signal });

@@ -66,6 +66,6 @@ test('an error repeats neither the phone nor the code', async (t) => {
 
 test('reports are read by their status', () => {
   const statuses = ['1', '8', '2', '16', '4', 'constructor', undefined];
-  const meanings = ['sent', 'sent', 'failed', 'failed', null, null, null];
+  const meanings = ['sent', 'sent', 'failed', 'refused', null, null, null];
   assert.deepEqual(statuses.map(readKannelReport), meanings);
 });

@@ -1,6 +1,6 @@
 // An SMS is `queued`, then `sending` until the gateway reports, and ends `sent` or `failed`.
 // One whose news is out of date before it goes is `dropped`.
-import { isoNow, msSince, SECOND } from '../../1-platform/clock.js';
+import { isoNow, MINUTE, msSince, SECOND } from '../../1-platform/clock.js';
 import { hasAny } from '../../1-platform/db/helpers.js';
 import { TICK_MS } from '../../1-platform/jobs.js';
 import { readOrder } from '../../4-orders/queries.js';
@@ -27,14 +27,14 @@ async function isStillNews(db, sms, isFirstTry) {
   return status === 'arrived' || isFirstTry;
 }
 
-export function createSmsOutbox({
+export function startSmsOutbox({
   database,
   clock,
-  settings,
   jobs,
   log,
   report,
   smsSender,
+  smsReports,
   changeOrder,
 }) {
   /** Ends an SMS, and shows that on its order unless the car that it announced has been replaced. */
@@ -49,7 +49,7 @@ export function createSmsOutbox({
     });
 
   async function attempt(sms) {
-    const ageMs = msSince(clock, sms.createdAt);
+    const ageMs = Math.abs(msSince(clock, sms.createdAt));
     if (sms.status === 'queued' && !(await isStillNews(database.db, sms, ageMs < RETRY_AFTER_MS))) {
       return settle(sms, ['queued'], 'dropped');
     }
@@ -62,13 +62,15 @@ export function createSmsOutbox({
 
     // Marked before it is sent: after a crash it fails at its deadline, and is never sent twice.
     if (!(await move('queued', 'sending', leftMs))) return;
-    const reportUrl = `${settings.publicUrl}/sms/reports/${sms.reportToken}`;
+    const { phone, text, reportToken: id } = sms;
     const { awaitsReport, error } = await smsSender
-      .send({ phone: sms.phone, text: sms.text, reportUrl })
+      .send({ phone, text, id, reportUrl: smsReports.urlOf(id) })
       .catch((error) => ({ error }));
     if (!error) return awaitsReport || settle(sms, ['sending'], 'sent');
     log.warn({ err: error }, 'an arrival SMS was not sent');
     if (error.permanent === false) return move('sending', 'queued', RETRY_AFTER_MS);
+    // A report may still tell its end. If none does, it fails at its deadline.
+    if (error.mayHaveGone && smsSender.hasReports) return;
     return settle(sms, ['sending'], 'failed');
   }
 
@@ -76,8 +78,8 @@ export function createSmsOutbox({
     const due = await database.db
       .selectFrom('smsOutbox')
       .selectAll()
-      .where('dueAt', '<=', isoNow(clock))
-      .orderBy('dueAt')
+      // No deadline is a minute away, unless the clock has been set back.
+      .where((eb) => eb('dueAt', '<=', isoNow(clock)).or('dueAt', '>', isoNow(clock, MINUTE)))
       .limit(BATCH)
       .execute();
     await Promise.all(due.map((sms) => attempt(sms).catch(report)));
@@ -90,10 +92,11 @@ export function createSmsOutbox({
       .selectAll()
       .where('reportToken', '=', token)
       .executeTakeFirst();
-    if (sms && outcome) await settle(sms, ['queued', 'sending', 'sent'], outcome);
+    const status = outcome === 'sent' ? 'sent' : 'failed';
+    if (sms && outcome) await settle(sms, ['queued', 'sending', 'sent'], status);
     return sms !== undefined;
   }
 
   jobs.every(TICK_MS, sendDue);
-  return { takeReport };
+  smsReports.on(takeReport);
 }

@@ -1,7 +1,7 @@
-import { randomBytes } from 'node:crypto';
 import { DAY, HOUR, isoNow } from '../../1-platform/clock.js';
 import { countOf } from '../../1-platform/db/helpers.js';
 import { lockSmsCounts } from '../../1-platform/db/secrets.js';
+import { newSmsId } from '../../2-people/sms/reports.js';
 import { arrivalText } from '../../2-people/sms/texts.js';
 import { readUser } from '../../2-people/users/queries.js';
 import { becomes } from '../../4-orders/changes.js';
@@ -11,7 +11,7 @@ const A_PHONE_A_DAY = 15;
 const AN_ORDERER_A_DAY = 20;
 const PASSENGERS_SHARE = 0.5;
 
-export function createSmsQueue({ clock, settings, jobs, erasure, keyedHash }) {
+export function createSmsQueue({ clock, settings, jobs, erasure, keyedHash, firm }) {
   jobs.cleanUp((tx) =>
     tx.deleteFrom('smsOutbox').where('createdAt', '<', isoNow(clock, -DAY)).execute(),
   );
@@ -54,8 +54,8 @@ export function createSmsQueue({ clock, settings, jobs, erasure, keyedHash }) {
       .insertInto('smsOutbox')
       .values({
         ...sms,
-        reportToken: randomBytes(24).toString('hex'),
-        text: arrivalText(driver, language),
+        reportToken: newSmsId(),
+        text: arrivalText(driver, language, firm.read()),
         status: 'queued',
         dueAt: now,
         createdAt: now,

@@ -1,5 +1,5 @@
 // Arrivals that the passenger's app has not confirmed. Each gets one SMS after a short wait.
-import { isoNow, SECOND } from '../../1-platform/clock.js';
+import { isoNow, MINUTE, SECOND } from '../../1-platform/clock.js';
 import { hasAny } from '../../1-platform/db/helpers.js';
 import { prepared } from '../../1-platform/db/prepared.js';
 import { TICK_MS } from '../../1-platform/jobs.js';
@@ -15,25 +15,29 @@ const insertArrival = prepared((tx, row) => tx.insertInto('unseenArrivals').valu
 const forgetArrival = prepared((tx, orderId, version) =>
   tx.deleteFrom('unseenArrivals').where('orderId', '=', orderId).where('version', '<=', version),
 );
-const readDue = prepared((db, now) =>
-  db.selectFrom('unseenArrivals').select('orderId').where('smsDueAt', '<=', now),
+/** No deadline is `tooFar` away, unless the clock has been set back. */
+const isDue = (now, tooFar) => (eb) => eb('smsDueAt', '<=', now).or('smsDueAt', '>', tooFar);
+const readDue = prepared((db, now, tooFar) =>
+  db.selectFrom('unseenArrivals').select('orderId').where(isDue(now, tooFar)),
 );
 
 export function createUnseenArrivals({ database, clock, settings, jobs, smsQueue }) {
+  const dueTimes = () => [isoNow(clock), isoNow(clock, MINUTE)];
+
   async function textPassenger(tx, orderId) {
     const order = await lockOrder(tx, orderId);
     const isStillDue = await tx
       .updateTable('unseenArrivals')
       .set({ smsDueAt: null })
       .where('orderId', '=', orderId)
-      .where('smsDueAt', '<=', isoNow(clock))
+      .where(isDue(...dueTimes()))
       .returning('orderId')
       .executeTakeFirst();
     if (isStillDue && order.status === 'arrived') await smsQueue.queueForPassenger(tx, order);
   }
 
   jobs.every(TICK_MS, async () => {
-    for (const { orderId } of await readDue(database.db, isoNow(clock))) {
+    for (const { orderId } of await readDue(database.db, ...dueTimes())) {
       await database.transaction((tx) => textPassenger(tx, orderId));
     }
   });

@@ -1,6 +1,7 @@
 import { collectDefaultMetrics, Gauge, Histogram, Registry } from 'prom-client';
 import { HOUR, isoNow } from '../../1-platform/clock.js';
 import { countOf } from '../../1-platform/db/helpers.js';
+import { PAID_FATES, UNDELIVERED_FATES } from '../sign-in/fates.js';
 
 const SECONDS_BUCKETS = [0.005, 0.025, 0.1, 0.5, 2.5];
 
@@ -42,7 +43,12 @@ function gaugesOf({ database, clock, io, fleet, liveOrders }) {
     [
       'sign_in_sms_last_hour',
       'Sign-in codes in the last hour, to compare with SMS_HOURLY_BUDGET',
-      () => countOf(lastHour('signInCodes')),
+      () => countOf(lastHour('signInCodes').where('fate', 'in', PAID_FATES)),
+    ],
+    [
+      'sign_in_sms_failed_last_hour',
+      'Sign-in codes of the last hour that were refused, failed or still wait for an SMS centre',
+      () => countOf(lastHour('signInCodes').where('fate', 'in', UNDELIVERED_FATES)),
     ],
     [
       'arrival_sms_failed_last_hour',

@@ -1,7 +1,7 @@
 import { PUBLIC } from '../../1-platform/http/access.js';
-import { boolean, number, object, oneOf, string } from '../../1-platform/schemas.js';
+import { boolean, nullable, number, object, oneOf, string } from '../../1-platform/schemas.js';
 
-export function serviceRoutes(app, { database, region, settings }) {
+export function serviceRoutes(app, { database, region, settings, firm }) {
   app.get('/health', {
     config: { access: PUBLIC, limit: 'tiles' },
     schema: {
@@ -20,7 +20,7 @@ export function serviceRoutes(app, { database, region, settings }) {
   app.get('/region', {
     config: { access: PUBLIC },
     schema: {
-      summary: 'The service area',
+      summary: 'The service area, and the firm that serves it',
       response: {
         200: object({
           id: string,
@@ -31,6 +31,7 @@ export function serviceRoutes(app, { database, region, settings }) {
           attribution: string,
           sample: boolean,
           demo: boolean,
+          firm: object({ name: nullable(string), phone: nullable(string) }),
         }),
       },
     },
@@ -43,6 +44,7 @@ export function serviceRoutes(app, { database, region, settings }) {
       attribution,
       sample,
       demo: settings.demo,
+      firm: firm.read(),
     }),
   });
 

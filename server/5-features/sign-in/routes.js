@@ -12,42 +12,49 @@ import {
 } from '../../1-platform/schemas.js';
 import { requirePhone } from '../../2-people/users/phone.js';
 import { user } from '../../2-people/users/schemas.js';
+import { networkOf } from './network.js';
 
-export function signInRoutes(app, { settings, spend, signInCodes, signIn }) {
+const device = {
+  ...text(64),
+  description: 'Keep it, also after sign-out, and send it back: it marks a device used before',
+};
+
+const attemptIn = (request) => ({
+  ...request.body,
+  phone: requirePhone(request.body.phone),
+  language: languageOf(request),
+  address: networkOf(request.ip),
+});
+
+export function signInRoutes(app, { sendCode, signIn }) {
   app.post('/auth/request-code', {
     config: { access: PUBLIC, limit: 'signIn' },
     schema: {
       summary: 'Send a sign-in code by SMS',
-      body: object({ phone: typedPhone }),
+      body: object({ phone: typedPhone }, { device }),
       response: { 200: object({ retryAfter: integer, delivery: oneOf(['sms', 'console']) }) },
     },
-    async handler(request) {
-      const phone = requirePhone(request.body.phone);
-      if (settings.smsGatewayUrl) spend('paidSms', request.ip);
-      return signInCodes.send(phone, languageOf(request));
-    },
+    handler: async (request) => sendCode(attemptIn(request)),
   });
 
   app.post('/auth/verify', {
     config: { access: PUBLIC, limit: 'signIn' },
     schema: {
       summary: 'Exchange the code for a token, creating the profile on a first sign-in',
-      body: object({ phone: typedPhone, code: text(20) }, { role: oneOf(ROLES) }),
-      response: { 200: object({ token: string, user }) },
+      body: object({ phone: typedPhone, code: text(20) }, { role: oneOf(ROLES), device }),
+      response: { 200: object({ token: string, user, device }) },
     },
-    async handler(request) {
-      const phone = requirePhone(request.body.phone);
-      return signIn.verify({ ...request.body, phone, language: languageOf(request) });
-    },
+    handler: async (request) => signIn.verify(attemptIn(request)),
   });
 
   app.post('/auth/renew', {
     config: { access: USER },
     schema: {
       summary: 'Get a fresh token for this session',
-      response: { 200: object({ token: string }) },
+      body: object({}, { device }),
+      response: { 200: object({ token: string, device }) },
     },
-    handler: async ({ caller }) => ({ token: await signIn.renew(caller) }),
+    handler: ({ caller, body }) => signIn.renew(caller, body?.device),
   });
 
   app.post('/auth/sign-out', {

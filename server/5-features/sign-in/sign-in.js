@@ -4,7 +4,7 @@ import { DEFAULT_LANGUAGE, USER_LANGUAGES } from '../../../rules/vocabulary.js';
 import { isoNow } from '../../1-platform/clock.js';
 import { hasAny } from '../../1-platform/db/helpers.js';
 import { lockDriver, updateDriver } from '../../2-people/drivers/queries.js';
-import { updateUser } from '../../2-people/users/queries.js';
+import { lockCaller, updateUser } from '../../2-people/users/queries.js';
 import { isInAnOrder } from '../../4-orders/queries.js';
 import { takeBlockOf } from '../blocking/queries.js';
 
@@ -45,13 +45,14 @@ export function createSignIn({
   feed,
   keyedHash,
   sessions,
-  signInCodes,
+  devices,
+  checkCode,
   profiles,
 }) {
   return {
-    async verify({ phone, code, role, language }) {
-      const { refusal, user, token, switched } = await database.transaction(async (tx) => {
-        const refusal = await signInCodes.check(tx, phone, code);
+    async verify({ phone, code, role, language, address, device }) {
+      const { refusal, user, switched, ...proofs } = await database.transaction(async (tx) => {
+        const refusal = await checkCode(tx, { phone, address, device }, code);
         if (refusal) return { refusal };
         const known = await tx
           .selectFrom('users')
@@ -62,14 +63,26 @@ export function createSignIn({
         const user = known
           ? await switchRole(tx, known, role)
           : await createUser(tx, { clock, keyedHash }, { phone, role, language });
-        return { user, token: await sessions.start(tx, user), switched: known && known !== user };
+        return {
+          user,
+          switched: known && known !== user,
+          token: await sessions.start(tx, user),
+          device: await devices.remember(tx, user.id, device),
+        };
       });
       if (refusal) throw refusal;
       if (switched) await feed.catchUpEverywhere();
-      return { token, user: await profiles.read(user.id) };
+      return { ...proofs, user: await profiles.read(user.id) };
     },
 
-    renew: (caller) => database.transaction((tx) => sessions.renew(tx, caller)),
+    renew: (caller, device) =>
+      database.transaction(async (tx) => {
+        await lockCaller(tx, caller.id);
+        return {
+          token: await sessions.renew(tx, caller),
+          device: await devices.remember(tx, caller.id, device),
+        };
+      }),
 
     async signOut(caller) {
       await database.transaction(async (tx) => {

@@ -50,7 +50,7 @@ test('a code allows five tries, even at once, and lasts five minutes', async (t)
   assert.equal(await verify(server, code), 'invalid_code');
 });
 
-test('a phone waits a minute between codes and gets five an hour', async (t) => {
+test('a phone waits a minute between codes, and ten after the fifth', async (t) => {
   const server = await serverFor(t);
   const [first, second] = await Promise.all([ask(server), ask(server)]);
   const refused = first.status === 429 ? first : second;
@@ -60,7 +60,10 @@ test('a phone waits a minute between codes and gets five an hour', async (t) => 
     assert.equal((await ask(server)).status, i < 4 ? 200 : 429);
   }
   assert.equal(server.sms.sent.length, 5);
-  server.clock.jump(HOUR);
+  assert.equal((await ask(server)).body.retryAfter, 9 * 60);
+  server.clock.jump(9 * MINUTE);
+  assert.equal((await ask(server)).status, 200);
+  server.clock.step(-HOUR);
   assert.equal((await ask(server)).status, 200);
 });
 
@@ -115,6 +118,50 @@ test('an expired token ends its socket, while a renewed one goes on', async (t) 
   for (const token of [`${header}.${claims}.AAAA`, `${unsigned}.${claims}.`]) {
     assert.equal(await new Client(server, token).outcome('GET', '/me'), 'unauthorized');
   }
+});
+
+test('a copy of the database makes no token', async (t) => {
+  const server = await serverFor(t);
+  const user = await server.signIn({ connect: false });
+  const [{ id: sid }] = await server.sql('select id from sessions');
+  const { sid: secret, ...claims } = server.app.jwt.decode(user.token);
+  const outcomeWith = (sid) =>
+    new Client(server, server.app.jwt.sign({ ...claims, sid })).outcome('GET', '/me');
+  assert.deepEqual(await Promise.all([secret, sid, undefined, [secret]].map(outcomeWith)), [
+    'ok',
+    ...Array(3).fill('unauthorized'),
+  ]);
+});
+
+test('a session of 1.0.0 leaves new backups at once, and old ones when it is renewed', async (t) => {
+  const server = await serverFor(t);
+  const { id, token } = await server.signIn({ connect: false });
+  const phoneWith = (sid) =>
+    new Client(server, server.app.jwt.sign({ ...server.app.jwt.decode(token), sid }));
+  const outcomes = (...phones) => Promise.all(phones.map((one) => one.outcome('GET', '/me')));
+  const renew = async (one) => new Client(server, (await one.post('/auth/renew')).token);
+  await server.sql('delete from sessions');
+  await server.sql(`insert into sessions (id, user_id, expires_at)
+    values ('first', '${id}', '2100-01-01'), ('second', '${id}', '2100-01-01')`);
+  const [old, leaving] = [phoneWith('first'), phoneWith('second')];
+  assert.deepEqual(await outcomes(old), ['ok']);
+
+  await server.tick();
+  server.app.parts.sessions.forget(id);
+  const forged = (await server.sql('select id from sessions')).map((row) => phoneWith(row.id));
+  assert.deepEqual(await outcomes(old, ...forged), ['ok', 'unauthorized', 'unauthorized']);
+
+  await renew(old); // Its answer is lost.
+  await server.clock.advance(MINUTE);
+  const renewed = await renew(old);
+  assert.deepEqual(await outcomes(old, renewed), ['ok', 'ok']);
+  await server.clock.advance(MINUTE);
+  await server.tick();
+  assert.deepEqual(await outcomes(old, renewed), ['unauthorized', 'ok']);
+
+  const left = await renew(leaving);
+  await left.post('/auth/sign-out');
+  assert.deepEqual(await outcomes(leaving, left, renewed), ['unauthorized', 'unauthorized', 'ok']);
 });
 
 test('the mode sets the role, except during an order', async (t) => {

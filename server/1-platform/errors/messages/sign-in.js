@@ -15,6 +15,11 @@ export const SIGN_IN_MESSAGES = {
     ru: 'Новый код можно запросить через {retryAfter} с',
     en: 'You can ask for a new code in {retryAfter} s',
   },
+  'rate_limited.guesses': {
+    uz: 'Bu raqam uchun juda koʻp notoʻgʻri kod kiritildi. SMSdagi zaxira kodni kiriting. U boʻlmasa, yangi kod soʻrang',
+    ru: 'Для этого номера введено слишком много неверных кодов. Введите запасной код из SMS. Если его нет, запросите новый код',
+    en: 'Too many wrong codes were entered for this number. Enter the spare code from the SMS. If it has none, ask for a new code',
+  },
   'rate_limited.sms_budget': {
     uz: 'Hozir kirish kodlari juda koʻp soʻralmoqda. Keyinroq urinib koʻring',
     ru: 'Сейчас запрашивают слишком много кодов. Попробуйте позже',
@@ -24,5 +29,10 @@ export const SIGN_IN_MESSAGES = {
     uz: 'Hozir SMS yuborib boʻlmayapti. Keyinroq urinib koʻring',
     ru: 'Сейчас не удаётся отправить SMS. Попробуйте позже',
     en: 'SMS cannot be sent just now. Try again later',
+  },
+  'sms_unavailable.undelivered': {
+    uz: 'SMS bu raqamga yetib bormadi. Raqamni tekshirib, qayta urinib koʻring',
+    ru: 'SMS не дошло до этого номера. Проверьте номер и попробуйте ещё раз',
+    en: 'The SMS did not reach this number. Check the number and try again',
   },
 };

@@ -1,0 +1,45 @@
+// 1.0.0 stored a session's secret as its id, so its backups are enough to make a token.
+import { TICK_MS } from '../../1-platform/jobs.js';
+
+const BATCH = 200;
+
+/**
+ * Hashes those ids, which keeps them out of new backups. It also ends such a session once its
+ * replacement has been used, which proves that the phone got the new token.
+ */
+export function retirePlainSessions({ database, jobs, hashOf }) {
+  let isDone = false;
+  jobs.every(TICK_MS, async () => {
+    if (isDone) return;
+    const plain = await database.db
+      .selectFrom('sessions')
+      .select('id')
+      .where('idForm', '=', 'plain')
+      .limit(BATCH)
+      .execute();
+    isDone = plain.length === 0;
+    if (isDone) return;
+    await database.transaction(async (tx) => {
+      for (const { id } of plain.toSorted((a, b) => a.id.localeCompare(b.id))) {
+        const hashed = { id: hashOf(id), idForm: 'once_plain' };
+        await tx.updateTable('sessions').set(hashed).where('id', '=', id).execute();
+      }
+    });
+  });
+
+  const replacedBy = new Map();
+  jobs.cleanUp(async (tx) => {
+    if (!isDone) return;
+    for (const [oldId, id] of [...replacedBy]) {
+      replacedBy.delete(oldId);
+      await tx.deleteFrom('sessions').where('id', '=', oldId).execute();
+      await tx.updateTable('sessions').set({ replaces: null }).where('id', '=', id).execute();
+    }
+  });
+
+  return {
+    noteUse({ sessionId, replaces }) {
+      if (replaces) replacedBy.set(replaces, sessionId);
+    },
+  };
+}
