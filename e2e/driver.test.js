@@ -66,6 +66,7 @@ scenario('the queue says each reason for which no orders come', async ({ server,
   await car.sees('driver.obstacle.offline');
   await server.sql('update drivers set approved = false');
   await car.on('AwaitingApproval');
+  await car.sees('driver.suspendedTitle');
 });
 
 scenario('the driver is told of each edit and of a change of payment', async ({ server, open }) => {

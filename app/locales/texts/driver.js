@@ -23,6 +23,16 @@ export default {
       ru: 'Как только вас одобрят, экран сменится сам.',
       en: 'This screen moves on by itself once you are approved.',
     },
+    suspendedTitle: {
+      uz: 'Operator ishingizni toʻxtatib qoʻydi',
+      ru: 'Оператор приостановил вашу работу',
+      en: 'The operator has suspended you',
+    },
+    suspendedText: {
+      uz: 'Buyurtmalar kelmaydi. Sababini bilish uchun taksi xizmatiga murojaat qiling.',
+      ru: 'Заказы не приходят. Чтобы узнать причину, обратитесь в службу такси.',
+      en: 'You get no orders. Contact the taxi service to learn why.',
+    },
     changeDetails: {
       uz: 'Maʼlumotlarni oʻzgartirish',
       ru: 'Изменить данные',

@@ -7,14 +7,17 @@ import Screen from '../../components/Screen';
 import DriverRow from '../../components/trip/DriverRow';
 import { useAccount } from '../../stores/session';
 
-/** This screen closes when the server says that the operator has approved. */
+/** For an applicant or a suspended driver. It closes when the server says that the operator has approved. */
 export default function AwaitingApproval({ driver }) {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const name = useAccount(({ user }) => user?.name);
+  const standing = driver.suspended
+    ? { icon: 'ban', title: t('driver.suspendedTitle'), text: t('driver.suspendedText') }
+    : { icon: 'hourglass', title: t('driver.waitingTitle'), text: t('driver.waitingText') };
   return (
     <Screen tab testID="screen-AwaitingApproval" title={t('tabs.queue')}>
-      <EmptyState icon="hourglass" title={t('driver.waitingTitle')} text={t('driver.waitingText')}>
+      <EmptyState {...standing}>
         <Card>
           <DriverRow driver={{ ...driver, name }} />
         </Card>

@@ -23,6 +23,7 @@ export const driver = object({
   ratingCount: integer,
   tariffs: arrayOf(tariff),
   approved: boolean,
+  suspended: { ...boolean, description: 'The operator has taken the approval back' },
   online: boolean,
   offlineReason: { ...nullable(string), description: 'missed_offers, backed_out or blocked' },
   lostTrip: {

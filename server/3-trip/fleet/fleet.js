@@ -23,7 +23,7 @@ export function createFleet({ clock, jobs }) {
   function reindex(car) {
     const free = cars.has(car.id) && isFree(car);
     const busy = cars.has(car.id) && isOnDuty(car.driver) && onTrip.has(car.id);
-    car.freeSince = free ? (car.freeSince ?? clock.now()) : null;
+    car.freeSince = free ? (car.freeSince ?? clock.steady()) : null;
     for (const [code, grid] of grids) {
       if (free && hasTariff(car.driver, code)) grid.put(car);
       else grid.remove(car);

@@ -1,4 +1,4 @@
-import { msUntil } from '../../1-platform/clock.js';
+import { isFromBeforeAStep, isoNow, msUntil, SECOND } from '../../1-platform/clock.js';
 import { inBatches } from '../../1-platform/db/helpers.js';
 import { TICK_MS } from '../../1-platform/jobs.js';
 import { worksIn } from '../../2-people/drivers/eligibility.js';
@@ -11,7 +11,16 @@ const ORDERS_AT_ONCE = 8;
 const withdrawOffer = () => NO_OFFER;
 
 /** Deadlines are columns, so any process can act on them. Each one checks again under the lock. */
-export function watchDeadlines({ clock, jobs, report, fleet, liveOrders, reach, changeOrder }) {
+export function watchDeadlines({
+  clock,
+  settings,
+  jobs,
+  report,
+  fleet,
+  liveOrders,
+  reach,
+  changeOrder,
+}) {
   /** The order asks this driver last from now on. It is their miss only if their phone had it. */
   async function expireOffer(tx, order) {
     const { offerDriverId, missedDrivers } = order;
@@ -20,12 +29,21 @@ export function watchDeadlines({ clock, jobs, report, fleet, liveOrders, reach, 
     return { ...NO_OFFER, missedDrivers: [...others, offerDriverId] };
   }
 
+  const searchAfresh = () => ({
+    ...NO_OFFER,
+    offerNotBefore: null,
+    searchEndsAt: isoNow(clock, settings.searchSeconds * SECOND),
+  });
+  const isTooFar = (deadline, seconds) => isFromBeforeAStep(clock, deadline, seconds * SECOND);
+
   /** What an order needs now, because time has passed or its driver has gone. */
   function dueAction(order) {
     const { status, offerDriverId, tariff } = order;
     if (status !== 'searching') return null;
     if (msUntil(clock, order.searchEndsAt) <= 0) return () => toNoDrivers(clock);
+    if (isTooFar(order.searchEndsAt, settings.searchSeconds)) return searchAfresh;
     if (!offerDriverId) return null;
+    if (isTooFar(order.offerExpiresAt, settings.offerSeconds)) return withdrawOffer;
     if (msUntil(clock, order.offerExpiresAt) <= 0) return expireOffer;
     const isThere = worksIn(fleet.carOf(offerDriverId)?.driver, tariff);
     return isThere && !reach.isOutOfTouch(offerDriverId) ? null : withdrawOffer;

@@ -31,9 +31,9 @@ export function createFinishingCars({ clock, jobs, fleet, liveOrders, approaches
       const busy = secondsLeftOf(order);
       if (busy > LOOK_AHEAD_SECONDS) continue;
       const last = earlier.get(order.id);
-      const step = busy > last?.busy - PROGRESS_SECONDS ? last : { busy, at: clock.now() };
+      const step = busy > last?.busy - PROGRESS_SECONDS ? last : { busy, at: clock.steady() };
       progress.set(order.id, step);
-      if (clock.now() - step.at >= STALLED_MS) continue;
+      if (clock.steady() - step.at >= STALLED_MS) continue;
       const { id, driver } = fleet.carOf(order.driverId);
       const car = { id, driver, fix: order.destination, busy: Math.max(1, busy), tripId: order.id };
       for (const code of driver.tariffs) grids.get(code).put(car);

@@ -33,7 +33,7 @@ export function watchReach({ clock, jobs, peers, connections, liveOrders }) {
   }
 
   function ping(order) {
-    unanswered.set(order.offerDriverId, { order, sentAt: clock.now() });
+    unanswered.set(order.offerDriverId, { order, sentAt: clock.steady() });
     connections.ping(order.offerDriverId, () => announce(order.offerDriverId, offerKeyOf(order)));
   }
 
@@ -57,16 +57,16 @@ export function watchReach({ clock, jobs, peers, connections, liveOrders }) {
     }
     if (unanswered.get(driverId) !== sent) return;
     unanswered.delete(driverId);
-    if (isSilent()) outOfTouchUntil.set(driverId, clock.now() + OUT_OF_TOUCH_MS);
+    if (isSilent()) outOfTouchUntil.set(driverId, clock.steady() + OUT_OF_TOUCH_MS);
   }
 
-  const isDue = ([, { sentAt }]) => clock.now() - sentAt >= PATIENCE_MS;
+  const isDue = ([, { sentAt }]) => clock.steady() - sentAt >= PATIENCE_MS;
   jobs.every(TICK_MS, () => Promise.all([...unanswered].filter(isDue).map(judge)));
 
   return {
     hasReached,
     /** An offer did not reach this driver, and their phone has not been heard since. */
     isOutOfTouch: (driverId) =>
-      outOfTouchUntil.has(driverId) && outOfTouchUntil.get(driverId) > clock.now(),
+      outOfTouchUntil.has(driverId) && outOfTouchUntil.get(driverId) > clock.steady(),
   };
 }

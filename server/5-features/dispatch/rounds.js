@@ -50,7 +50,7 @@ export function runRounds({
     const hasNewCar = cars.some((car) => !turns.has(car));
     turns = new Map(cars.map((car) => [car, turns.get(car) ?? 0]));
     const newOrders = waiting.filter((order) => !plannedOrders.has(order));
-    const isDue = hasNewCar || newOrders.length > 0 || clock.now() >= dueAt;
+    const isDue = hasNewCar || newOrders.length > 0 || clock.steady() >= dueAt;
     if (cars.length === 0 || !isDue) return;
 
     round++;
@@ -58,7 +58,7 @@ export function runRounds({
     const planned = plan(choose(waiting, cars, newOrders).map((order) => searches.searchOf(order)));
     // An order that is planned for a car on a trip is held: it gets no offer in this round.
     const ready = planned.filter(({ option }) => option.busy === 0);
-    dueAt = clock.now() + (ready.length > 0 ? 0 : QUIET_ROUND_MS);
+    dueAt = clock.steady() + (ready.length > 0 ? 0 : QUIET_ROUND_MS);
     for (const batch of inBatches(ready, OFFERS_AT_ONCE)) {
       await Promise.all(batch.map((pair) => offers.offerAsPlanned(pair).catch(report)));
     }

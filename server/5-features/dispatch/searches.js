@@ -54,6 +54,7 @@ export function createSearches({
   function describe(order, cars, driveOf) {
     const left = msUntil(clock, order.searchEndsAt) / SECOND;
     const orders = waitingOrders.countBeside(order) + 1;
+    const now = clock.steady();
     return {
       id: order.id,
       order,
@@ -64,7 +65,7 @@ export function createSearches({
         carId: car.id,
         drive: driveOf(car),
         busy: car.busy ?? 0,
-        idle: car.freeSince ? (clock.now() - car.freeSince) / SECOND : 0,
+        idle: (now - (car.freeSince ?? now)) / SECOND,
         isFavourite: isFavourite(order, car),
         missedTurn: order.missedDrivers.indexOf(car.id) + 1,
       })),
