@@ -99,9 +99,9 @@ scenario('"Finish here" asks first, and prices the trip to the car', async ({ se
   const { passenger, driver, order, path } = await rideUntil(server, 'in_progress', {
     destination,
   });
+  await server.drive(driver, order, { to: 2000 });
   const phone = await open(passenger);
   await phone.on('ActiveOrder');
-  await driver.moveTo(server.placeAt(1500, 1200));
   const car = await open(driver);
   await car.id('map-car').waitFor();
   await driveOn(car, 'finish');
@@ -125,7 +125,8 @@ scenario(
     const { passenger, driver, order, path } = await rideUntil(server, 'in_progress', {
       bonuses: 5000,
     });
-    const [phone, car] = [await open(passenger), await open(driver, { at: order.destination })];
+    await server.drive(driver, order);
+    const [phone, car] = [await open(passenger), await open(driver)];
     await phone.on('ActiveOrder');
     await car.id('map-car').waitFor();
     const finish = await car.network.holdNext(`${path}/finish`);
