@@ -69,6 +69,7 @@ scenario(
     await car.gps.moveTo(server.placeAt(90, 100));
     await phone.seesIn('way-to-car', '40 m');
     await phone.seesIn('way-to-car', 'meeting.direction.n');
+    assert.ok((await phone.role('img', 'driver.plateIs').boundingBox()).height > 44);
     const showPhone = await hide(phone);
     await car.tap('driver.step.arrive');
     assert.equal((await phoneEar.hears('arrival')).hidden, true);
@@ -84,8 +85,11 @@ scenario(
     await car.counts('map-passenger', 0);
     await phone.row('meeting.keepSharing').click();
     await car.counts('map-passenger', 1);
+    const colourOf = (button) => button.evaluate((element) => getComputedStyle(element).background);
+    const asMainButton = await colourOf(phone.id('send-location'));
     await advance(driver, order, 'start');
     await phone.noLongerSees('meeting.sharing');
+    assert.notEqual(await colourOf(phone.id('send-location')), asMainButton);
     for (const mark of ['map-passenger', 'map-shared-point']) await car.counts(mark, 0);
     await advance(driver, order, 'finish');
     await phoneEar.hears('arrival', 'success');

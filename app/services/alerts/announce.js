@@ -1,6 +1,5 @@
 // Gets the user's attention: in the app when it is in front, and else through the system.
 import { Vibration } from 'react-native';
-import { SOUNDS } from '../../../rules/sounds';
 import { useAlerts } from '../../stores/alerts';
 import { showNotice } from '../../stores/notice';
 import { checkNotifications } from './access';
@@ -16,17 +15,20 @@ function vibrate() {
   Vibration.vibrate();
 }
 
-const posted = new Set();
+/** The message that each sound's notification now shows. */
+const posted = new Map();
 
-function dismiss(sound) {
-  if (posted.delete(sound)) dismissNotification(sound).catch(() => {});
+function dismiss(message) {
+  if (posted.get(message.sound) !== message) return;
+  posted.delete(message.sound);
+  dismissNotification(message.sound).catch(() => {});
 }
 
 /** Resolves with whether the notification is shown, and may sound. */
 async function notify(message) {
   const { notifications } = useAlerts.getState();
   if (notifications !== 'granted' && notifications !== 'muted') return false;
-  posted.add(message.sound);
+  posted.set(message.sound, message);
   return postNotification(message).then(
     () => notifications === 'granted',
     () => false,
@@ -43,7 +45,7 @@ export function startAlert(message, options) {
     noticed: Promise.resolve(inFront || Boolean(stopSound) || notified),
     stop() {
       stopSound?.();
-      Promise.resolve(notified).then(() => dismiss(message.sound));
+      Promise.resolve(notified).then(() => dismiss(message));
     },
   };
 }
@@ -59,7 +61,7 @@ function announce(message) {
 
 function onReturn(inFront) {
   if (!inFront) return;
-  SOUNDS.forEach(dismiss);
+  posted.forEach(dismiss);
   // The user may come back from Settings.
   if (useAlerts.getState().notifications !== 'unknown') checkNotifications();
 }

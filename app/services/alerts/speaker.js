@@ -1,6 +1,7 @@
 // Plays the app's sounds on a phone. speaker.web.js does it in a browser.
 import { createAudioPlayer, setAudioModeAsync } from 'expo-audio';
 import once from 'lodash/once';
+import { useSession } from '../../stores/session';
 
 const FILES = {
   offer: require('../../assets/sounds/offer.wav'),
@@ -14,11 +15,14 @@ const FILES = {
 /** Behind another app, a phone sounds through its notifications, whose volume the user has set. */
 export const SOUNDS_WHEN_HIDDEN = false;
 
-export function prepareSpeaker() {
-  // A navigator's voice or music goes on, more quietly.
-  setAudioModeAsync({ playsInSilentMode: true, interruptionMode: 'duckOthers' }).catch(() => {});
-  return () => {};
+/** A driver must hear offers also in silent mode, and over a navigator's voice or music. */
+function setMode({ role }) {
+  const isDriver = role === 'driver';
+  const interruptionMode = isDriver ? 'duckOthers' : 'mixWithOthers';
+  setAudioModeAsync({ playsInSilentMode: isDriver, interruptionMode }).catch(() => {});
 }
+
+export const prepareSpeaker = () => useSession.subscribe(setMode);
 
 /**
  * Returns a function that stops the sound. Each sound has its own player, because Android starts a

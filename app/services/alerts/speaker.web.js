@@ -10,9 +10,10 @@ let context;
 const noteState = () => useAlerts.setState({ soundLocked: context?.state !== 'running' });
 
 function unlock() {
-  if (!useSession.getState().token || context?.state === 'running') return;
-  // Without this, an iPhone's silent switch mutes Web Audio.
-  if (navigator.audioSession) navigator.audioSession.type = 'playback';
+  const { role } = useSession.getState();
+  if (!role || context?.state === 'running') return;
+  // A driver must hear offers also when an iPhone's silent switch is on.
+  if (navigator.audioSession && role === 'driver') navigator.audioSession.type = 'playback';
   context ??= new AudioContext();
   context.onstatechange = noteState;
   context.resume().then(noteState, noteState);

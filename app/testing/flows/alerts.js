@@ -76,7 +76,8 @@ describe('being heard', () => {
     await eventually(() => expect([played(), ringing()]).toEqual([['offer'], 1]));
 
     phone.leaveApp();
-    expect((await shown('offer')).content.sound).toBe('offer.wav');
+    await server.url(); // By then the end of the first ringing could have dismissed it.
+    expect(phone.notifications.get('offer').content.sound).toBe('offer.wav');
     expect(ringing()).toBe(0);
     await server.as(passenger, 'post', `/orders/${order.id}/cancel`);
     await eventually(() => expect(phone.notifications.size).toBe(0));

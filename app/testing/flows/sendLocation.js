@@ -61,6 +61,22 @@ describe('"Send my location"', () => {
     expect(Linking.openURL.mock.lastCall[0]).toContain(`${scheme}${gate.lat},${gate.lng}`);
   });
 
+  test('a chat with many locations has only two live maps', async () => {
+    const { driver, order } = await onRide();
+    for (let i = 0; i < 5; i++) {
+      await server.as(driver, 'emit', 'chat:send', {
+        orderId: order.id,
+        type: 'location',
+        ...gate,
+      });
+    }
+    await tap('open-chat');
+    const kinds = () => screen.queryAllByTestId('still-map', HIDDEN_TOO).map(({ type }) => type);
+    await eventually(() =>
+      expect(kinds().sort()).toEqual(['MapView', 'MapView', 'View', 'View', 'View']),
+    );
+  });
+
   test('a stale fix is never sent: a fresh one is, or after five seconds a pin', async () => {
     const ride = await onRide();
     await eventually(() => expect(button()).toBeEnabled());
