@@ -152,7 +152,9 @@ scenario(
     await phone.tap('common.back');
     await phone.tap('trip.clear');
     await phone.tap('Far');
-    await phone.sees('Outside service area: stop 2');
+    await phone.seesIn('refused-place', 'Outside service area');
+    await phone.seesIn('refused-place', 'Stop 2');
+    await phone.screenshot('en/home-outside');
     await phone.tap('trip.clear');
 
     await server.sql(`delete from tariffs where code = 'business'`);

@@ -1,4 +1,3 @@
-import upperFirst from 'lodash/upperFirst';
 import { useTranslation } from 'react-i18next';
 import Button from '../../components/Button';
 import { refusedPlace } from '../../components/trip/PlanFailure';
@@ -21,7 +20,7 @@ export default function OrderButton({ trip, fare, editor, queries }) {
     if (failed.error.retryable) return failed.refetch();
     return choose({
       title: failed.error.message,
-      text: upperFirst(refusedPlace(t, failed.error)?.name),
+      text: refusedPlace(t, failed.error)?.name,
     });
   }
 

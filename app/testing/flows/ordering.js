@@ -37,6 +37,7 @@ describe('ordering', () => {
 
     await byId('screen-Home');
     await byText('Outside service area');
+    await reads('refused-place', en.trip.theDestination);
     await tap('order');
     await reads('dialog', 'Outside service area');
     expect(await activeOrderOf(passenger)).toBeNull();

@@ -33,7 +33,7 @@ const foundPlaces = object(
 
 export function placeRoutes(app, { region, roads }) {
   app.get('/places/search', {
-    config: { access: USER },
+    config: { access: USER, sheddable: true },
     schema: {
       summary: 'Places in the service area that match, nearest first, or a pasted point',
       querystring: object({ q: text(MAX_LENGTH.searchQuery) }, coordinates),
@@ -47,7 +47,7 @@ export function placeRoutes(app, { region, roads }) {
   });
 
   app.get('/places/reverse', {
-    config: { access: USER },
+    config: { access: USER, sheddable: true },
     schema: {
       summary: 'The address of a point',
       querystring: object(coordinates),
