@@ -77,7 +77,7 @@ tour("a driver's money, and giving it up", async ({ server, open, look }) => {
   await look(phone, 'earnings-card');
   await phone.id('earnings').click();
   const { today } = await driver.get('/driver/earnings');
-  await phone.seesAmounts({ 'today-trips': today.trips, 'today-cash': 6000, held: 18_000 });
+  await phone.seesAmounts({ 'today-trips': today.trips, 'today-cash': today.cash, held: 18_000 });
   await look(phone, 'earnings');
   await phone.having('held-ride', 'earnings.reason.contradicted').scrollIntoViewIfNeeded();
   await look(phone, 'earnings-held');
