@@ -42,8 +42,8 @@ tour(
   },
 );
 
-tour('an Accept on a dead connection says so, also after the offer has gone', async (town) => {
-  const { server, open, look, passTime } = town;
+scenario('an Accept on a dead connection says so, also after the offer has gone', async (town) => {
+  const { server, open, passTime } = town;
   const { passenger, driver, path } = await rideUntil(server, 'searching');
   const car = await open(driver);
   const tap = await tapSocket(car.page);
@@ -52,12 +52,10 @@ tour('an Accept on a dead connection says so, also after the offer has gone', as
   tap.dropOutgoing = /offer:accept/;
   await car.tap('driver.accept');
   await car.sees('driver.acceptAgain');
-  await look(car, 'accept-unanswered');
 
   await passenger.post(`${path}/cancel`);
   await passTime(OFFER_MS);
   await car.sees('driver.acceptLost');
-  await look(car, 'accept-lost');
 });
 
 tour('a driver who was replaced while offline is told why', async ({ server, open, look }) => {

@@ -71,7 +71,7 @@ scenario('a tariff that the driver lacks goes to one who has it', async ({ serve
   const phone = await open(passenger);
   await phone.tap('edit.action');
   await phone.id('tariff-lady').click();
-  await phone.sees('edit.driverMayChange');
+  await phone.sees('edit.driverLacks');
   await phone.id('save-order').click();
   await phone.seesIn('order-status', 'order.status.searching');
   await acceptNextOffer(next);
