@@ -12,7 +12,7 @@ export default async function smsTexts(settings) {
   const signIn = (codes) => SMS_LANGUAGES.map((language) => signInText(codes, language, firm));
   const groups = {
     'A sign-in code. The six digits change.': signIn({ code: CODE }),
-    'A sign-in code after many wrong guesses. Both codes change.': signIn({
+    'A sign-in code after many requests or wrong guesses. Both codes change.': signIn({
       code: CODE,
       spareCode: SPARE_CODE,
     }),

@@ -1,6 +1,5 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { SECOND } from '../../1-platform/clock.js';
 import { readSettings } from '../../1-platform/settings.js';
 import { newPhone, serverFor } from '../../testing/index.js';
 import { createApiSender } from './api-sender.js';
@@ -8,6 +7,7 @@ import { createSmsSender } from './create-sender.js';
 import { formGateway, jsonGateway, listen, PASSWORD } from './testing/mock-gateways.js';
 
 const SMS = { phone: '+998901234567', text: 'Kod: 123456' };
+const NO_NEWS = [504, 'Gateway Timeout'];
 const senderOn = (env) => createSmsSender(readSettings(env));
 
 for (const startGateway of [formGateway, jsonGateway]) {
@@ -24,13 +24,17 @@ for (const startGateway of [formGateway, jsonGateway]) {
       [gateway.refused, { permanent: true, mayHaveGone: false, message: /модерацию|approved/ }],
       [[503, 'Busy'], { permanent: false }],
       [[302, ''], { permanent: true }],
-      [[504, ''], { permanent: true, mayHaveGone: true }],
+      [NO_NEWS, { permanent: true, mayHaveGone: true }],
       [[400, { ...SMS, PASSWORD }], ({ message }) => !/\d{6}|wörd/.test(message)],
     ];
     for (const [answer, error] of failures) {
       gateway.answer = () => answer;
       await assert.rejects(sender.send(SMS), error);
     }
+    const impatient = createApiSender(readSettings(gateway.env).smsApi, { timeoutMs: 700 });
+    gateway.answer = () => null;
+    await assert.rejects(impatient.send(SMS), { permanent: true, mayHaveGone: true });
+
     const wrong = senderOn({ ...gateway.env, SMS_API_PASSWORD: 'hunter2' }).send(SMS);
     await assert.rejects(
       wrong,
@@ -41,7 +45,7 @@ for (const startGateway of [formGateway, jsonGateway]) {
   test(`${startGateway.name}: sign-in and arrivals follow refusals, silence and late reports`, async (t) => {
     const gateway = await startGateway(t);
     const { env, words, received } = gateway;
-    const sms = createApiSender(readSettings(env).smsApi, { timeoutMs: SECOND });
+    const sms = senderOn(env);
     sms.lastCodeFor = () => /\d{6}/.exec(received.at(-1).text)[0];
     const server = await serverFor(t, { env, sms });
     gateway.serviceUrl = server.url;
@@ -59,7 +63,7 @@ for (const startGateway of [formGateway, jsonGateway]) {
       for (let i = 0; i < 6; i++) assert.equal(await ask(), 'sms_unavailable');
       assert.equal(await enter(), 'invalid_code');
     }
-    gateway.answer = () => null;
+    gateway.answer = () => NO_NEWS;
     assert.equal(await ask(), 'ok');
     await gateway.report(received.at(-1), words.failed);
     assert.deepEqual([await enter(), await ask(), await enter()], ['invalid_code', 'ok', 'ok']);
@@ -68,7 +72,7 @@ for (const startGateway of [formGateway, jsonGateway]) {
 
     gateway.answer = reportAtOnce(words.delivered);
     const [passenger, driver] = [await server.signIn(), await server.addDriver()];
-    gateway.answer = () => gateway.accepted;
+    gateway.answer = () => (startGateway === formGateway ? gateway.accepted : NO_NEWS);
     const forOther = { name: 'Onam', phone: newPhone() };
     const { id } = await server.ride(passenger, driver, { until: 'arrived', forOther });
     await server.tick();

@@ -1,7 +1,12 @@
 // 1.0.0 stored a session's secret as its id, so its backups are enough to make a token.
+import { prepared } from '../../1-platform/db/prepared.js';
 import { TICK_MS } from '../../1-platform/jobs.js';
 
 const BATCH = 200;
+
+const storeHashed = prepared((tx, id, hash) =>
+  tx.updateTable('sessions').set({ id: hash, idForm: 'once_plain' }).where('id', '=', id),
+);
 
 /**
  * Hashes those ids, which keeps them out of new backups. It also ends such a session once its
@@ -20,10 +25,8 @@ export function retirePlainSessions({ database, jobs, hashOf }) {
     isDone = plain.length === 0;
     if (isDone) return;
     await database.transaction(async (tx) => {
-      for (const { id } of plain.toSorted((a, b) => a.id.localeCompare(b.id))) {
-        const hashed = { id: hashOf(id), idForm: 'once_plain' };
-        await tx.updateTable('sessions').set(hashed).where('id', '=', id).execute();
-      }
+      // In one order, so that two processes cannot wait for each other.
+      for (const id of plain.map(({ id }) => id).sort()) await storeHashed(tx, id, hashOf(id));
     });
   });
 

@@ -4,7 +4,7 @@ import { isoNow } from '../../1-platform/clock.js';
 import { lockSmsCounts } from '../../1-platform/db/secrets.js';
 import { ApiError, rateLimited } from '../../1-platform/errors/api-error.js';
 import { newSmsId } from '../../2-people/sms/reports.js';
-import { BETWEEN_CODES_MS, QUICK_GUESSES, waitForCode } from './waits.js';
+import { BETWEEN_CODES_MS, needsSpareCode, waitForCode } from './waits.js';
 
 const randomDigits = (length) => String(randomInt(10 ** length)).padStart(length, '0');
 
@@ -28,13 +28,14 @@ export const createIssueCode = ({ clock, keyedHash, devices, history, assertWith
   async function issueCode(tx, attempt) {
     await lockSmsCounts(tx);
     const asker = await devices.describe(tx, attempt);
-    const codes = await history.lockCodes(tx, asker);
-    assertMayAsk(codes.filter(({ knownDevice }) => knownDevice === asker.knownDevice));
+    const isAlike = ({ knownDevice }) => knownDevice === asker.knownDevice;
+    const codes = (await history.lockCodes(tx, asker)).filter(isAlike);
+    assertMayAsk(codes);
     await assertWithinBudget(tx, asker);
 
-    const isUnderAttack = (await history.wrongGuesses(tx, asker)).length >= QUICK_GUESSES;
+    const wrongGuesses = await history.wrongGuesses(tx, asker);
     const code = randomDigits(SIGN_IN_CODE_LENGTH);
-    const spareCode = isUnderAttack ? newSpareCode() : null;
+    const spareCode = needsSpareCode(codes, wrongGuesses) ? newSpareCode() : null;
     const smsId = newSmsId();
     await tx
       .insertInto('signInCodes')

@@ -11,6 +11,8 @@ const paidServer = (t, smsHourlyBudget = 1000) =>
     settings: { smsGatewayUrl: 'recorded', smsHourlyBudget },
   });
 
+const lastSpareCode = ({ sms }) => /\d{5}-\d{5}-\d{5}/.exec(sms.sent.at(-1).text)[0];
+
 function personAt(server, address, device) {
   const post = (url, body) =>
     server.guest.call('POST', url, { ...body, device }, { 'x-forwarded-for': address });
@@ -105,6 +107,19 @@ test('on a new device the owner waits ten minutes at most', async (t) => {
     assert.equal(await owner.enter(phone), 'ok');
   });
 
+  await t.test("when the guessing starts only after the owner's code has gone", async () => {
+    const [phone, owner] = [newPhone(), personAt(server, '198.51.100.1')];
+    for (let i = 0; i < 5; i++) {
+      await personAt(server, '203.0.113.1').ask(phone);
+      server.clock.jump(2 * MINUTE);
+    }
+    server.clock.jump(6 * MINUTE);
+    assert.equal(await owner.ask(phone), 200);
+    await attack(server, phone, 9);
+    assert.equal(await owner.enter(phone), 'rate_limited');
+    assert.equal(await owner.enter(phone, lastSpareCode(server)), 'ok');
+  });
+
   await t.test('while many addresses take every turn, and get 25 guesses an hour', async () => {
     const [phone, owner] = [newPhone(), personAt(server, '198.51.100.1')];
     await server.sql('delete from sign_in_guesses');
@@ -114,7 +129,7 @@ test('on a new device the owner waits ten minutes at most', async (t) => {
     assert.equal(await owner.enter(phone), 'rate_limited');
 
     server.clock.jump(9 * MINUTE);
-    const [spare] = /\d{5}-\d{5}-\d{5}/.exec(server.sms.sent.at(-1).text);
+    const spare = lastSpareCode(server);
     assert.equal(await owner.enter(phone, '00000-00000-00000'), 'invalid_code');
     assert.equal(await owner.enter(phone, spare.replaceAll('-', ' ')), 'ok');
     assert.equal(await owner.enter(phone, spare), 'invalid_code');

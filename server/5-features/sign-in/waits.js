@@ -10,7 +10,7 @@ const QUICK_CODES = 5;
 /** Codes that did not reach the phone cost no try, but the firm pays for them. */
 const FREE_FAILURES = 10;
 
-export const QUICK_GUESSES = 10;
+const QUICK_GUESSES = 10;
 const QUICK_GUESSES_OF_A_NEWCOMER = 3;
 const GUESSES_AN_HOUR = 25;
 
@@ -37,3 +37,7 @@ export function waitForGuess(wrongGuesses) {
     leftOf(wrongGuesses[GUESSES_AN_HOUR - 1], HOUR),
   );
 }
+
+/** True when the tries may run out, or when losing this code would mean the long wait for another. */
+export const needsSpareCode = (earlierCodes, wrongGuesses) =>
+  earlierCodes.length + 1 >= QUICK_CODES || wrongGuesses.length >= QUICK_GUESSES;

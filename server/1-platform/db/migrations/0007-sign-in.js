@@ -35,6 +35,7 @@ const statements = ({ serialKey, time, flag }) => [
 
 export const signIn = {
   statements: (dialect) => statements(DIALECTS[dialect]),
-  tables: ['sign_in_guesses', 'sign_in_devices'],
+  // Guesses are kept for only an hour.
+  tables: ['sign_in_devices'],
   booleans: ['knownDevice'],
 };
