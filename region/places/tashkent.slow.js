@@ -5,7 +5,8 @@ import { needsRealMaps } from '../testing/real-maps.js';
 import { generateQueries, measureAccuracy, percent } from './testing/accuracy.js';
 import { openTashkent, openWholeFile, readRealJson } from './testing/real-towns.js';
 
-const TARGET = 0.95;
+/** By how many metres from its place a query is typed. */
+const LEAST_FOUND = { 600: 0.99, 5000: 0.985 };
 const SAME_SPOT_M = 30;
 
 describe('search in Tashkent', needsRealMaps, () => {
@@ -22,7 +23,7 @@ describe('search in Tashkent', needsRealMaps, () => {
         .some((result) => metresBetween(result, at) < SAME_SPOT_M),
     );
     t.diagnostic(`${found.length} of ${examples.length}`);
-    assert.ok(found.length >= TARGET * examples.length);
+    assert.ok(found.length === examples.length);
   });
 
   for (const half of ['tuning', 'held-out']) {
@@ -32,7 +33,7 @@ describe('search in Tashkent', needsRealMaps, () => {
         const { share, byKind } = measureAccuracy(city.places, queries, metres);
         t.diagnostic(`${percent(share)} of ${queries.length} queries from ${metres} m away`);
         t.diagnostic(byKind.map(([kind, found]) => `${kind} ${percent(found)}`).join('; '));
-        assert.ok(share >= TARGET);
+        assert.ok(share >= LEAST_FOUND[metres]);
       }
     });
   }

@@ -5,7 +5,7 @@ const MOST_SAMPLES = 64;
 /** A street's points are 20 m apart or less, and every third is enough. */
 const FINEST_STEP = 3;
 /** A result serves the points around it: fully up to `sureM`, and not at all from `endM`. */
-const SERVES = { sureM: 400, endM: 650 };
+const SERVES = { sureM: 450, endM: 550 };
 /** Among points that serve the same stretch, this makes the middle one win. */
 const CENTRING_M = 5000;
 const PER_AGREEMENT = 2.8;
@@ -14,6 +14,8 @@ const PLOT = { nearM: 120, perNumberM: 12 };
 const MOST_NEIGHBOURS = 12;
 /** Neighbours within this many numbers are fully trusted. */
 const CLOSE_NUMBERS = 6;
+
+const ALREADY_SERVED = 0.1;
 
 const sum = (numbers) => numbers.reduce((a, b) => a + b, 0);
 
@@ -39,6 +41,14 @@ function favourNeighbours(samples, houses, digits) {
     samples.map(likelihoodAt),
     Math.min(1, (2 * CLOSE_NUMBERS) / (gapTo(neighbours[0]) + CLOSE_NUMBERS)),
   );
+}
+
+/** A house with the number is listed itself, so the street is a guess for when that one is wrong. */
+function avoid(samples, houses) {
+  for (const sample of samples) {
+    if (houses.some((house) => metresBetween(house, sample) < SERVES.sureM))
+      sample.weight *= ALREADY_SERVED;
+  }
 }
 
 function bestServing(samples) {
@@ -80,6 +90,8 @@ export function likeliestStretch(data, street, { from, agreementAt, digits, hous
     bustle += 1 + coordBustle[i];
     samples.push(sample);
   }
-  if (digits) favourNeighbours(samples, houses, digits);
+  const listed = houses.filter((house) => house.digits === digits);
+  if (listed.length > 0) avoid(samples, listed);
+  else if (digits) favourNeighbours(samples, houses, digits);
   return { ...bestServing(samples), bustle };
 }
