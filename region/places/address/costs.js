@@ -31,6 +31,7 @@ export const PART = {
   nameNotTyped: 3,
   blockNumberNotTyped: 1.5,
   numberNotTyped: 3,
+  settled: 2,
   costliest: 11,
   keptWithin: 6,
 };

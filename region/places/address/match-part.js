@@ -48,7 +48,7 @@ export function partMatcher(data, vocabulary, allowTypos) {
         costliest = Math.min(costliest, cost + PART.keptWithin);
       }
     }
-    return [...byEntry.values()]
+    const matches = [...byEntry.values()]
       .filter(({ cost }) => cost <= costliest)
       .sort(cheapestFirst)
       .slice(0, MOST_MATCHES)
@@ -56,5 +56,10 @@ export function partMatcher(data, vocabulary, allowTypos) {
         const words = form.filter((_, at) => matched & (1 << at)).flatMap(({ from }) => from);
         return { entry, cost, words };
       });
+    // Once a name fits the whole part, names with only some of its words are noise.
+    const hasAll = ({ words }) =>
+      part.words.every((word) => word.role !== 'name' || words.includes(word));
+    const isSettled = matches[0]?.cost <= PART.settled && hasAll(matches[0]);
+    return isSettled ? matches.filter(hasAll) : matches;
   };
 }
