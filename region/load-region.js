@@ -28,7 +28,10 @@ export async function loadRegion(dir) {
     ...openRouter(readPart(dir, 'roads', manifest)),
     ...mapPlaces,
 
-    /** `search`, `reverse` and `relabel` that also know `rows`, each `{ name, otherNames, lat, lng }`. */
+    /**
+     * `search`, `reverse` and `relabel` that also know `rows`, each `{ name, otherNames, lat, lng
+     * }`.
+     */
     withOwnPlaces(rows) {
       const served = rows.filter(serviceArea.contains);
       return served.length > 0 ? placesFrom(addOwnPlaces(places, served)) : mapPlaces;

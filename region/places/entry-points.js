@@ -18,7 +18,9 @@ export function entryPoints({ entryBounds, entryCoords, entryCoordStarts, runBou
   const metresToBox = (entry, from) =>
     Math.sqrt(squaredToBox(entryBounds, entry, from)) * METRES_PER_DEGREE;
 
-  /** The entry's point that is nearest to `from`, as `{ lat, lng, metres }`, if one is that near. */
+  /**
+   * The entry's point that is nearest to `from`, as `{ lat, lng, metres }`, if one is that near.
+   */
   function nearestPoint(entry, from, withinM = Infinity) {
     const end = entryCoordStarts[entry + 1];
     let least = (withinM / METRES_PER_DEGREE) ** 2;

@@ -66,7 +66,9 @@ export function namingOf(tagSets) {
   };
 }
 
-/** Calls `visit(type, tags, coords, id)` for everything on the map; an area gives its longest ring. */
+/**
+ * Calls `visit(type, tags, coords, id)` for everything on the map; an area gives its longest ring.
+ */
 export function forEachFeature({ points, lines, areas }, visit) {
   for (const { id, tags, lat, lng } of points) visit('node', tags, [lat, lng], id);
   for (const { id, tags, coords } of lines) visit('way', tags, coords, id);

@@ -15,7 +15,9 @@ export function openSearch(data, describe) {
   const findName = openNameSearch(data, vocabulary, allowTypos);
   const readAddress = openAddressSearch(data, vocabulary, allowTypos);
 
-  /** The name of a place may have a town or a district in it, and then only looks like an address. */
+  /**
+   * The name of a place may have a town or a district in it, and then only looks like an address.
+   */
   const isPlaceOrArea = ({ entry, house }) =>
     house === undefined && data.entryKinds[entry] !== 'street';
 

@@ -8,7 +8,9 @@ import { percent, pointAway } from './testing/accuracy.js';
 import { isHeldOut, measureAddresses } from './testing/real-addresses.js';
 import { cutTown, openTashkent, openWholeFile, readRealJson } from './testing/real-towns.js';
 
-/** The aim for other towns is 50%, which their thin maps do not allow. This holds what is reached. */
+/**
+ * The aim for other towns is 50%, and is not reached. This holds what is reached.
+ */
 const LEAST_FOUND = { Tashkent: 0.6, 'other towns': 0.34 };
 const MOST_EMPTY = 0.08;
 const OYBEK = { lat: 41.29224, lng: 69.27964 };

@@ -62,7 +62,10 @@ export function openReverse(data, describe) {
   const isLandmark = (entry) =>
     isOwn(entry) || meaningNamed(data.entryCategories[entry])?.group === 'landmark';
 
-  /** A house number serves a driver best, unless a landmark is nearer or the operator named the spot. */
+  /**
+   * A house number serves a driver best, unless a landmark is nearer or the operator named the
+   * spot.
+   */
   function exactLabel(point, language) {
     const own = hasOwnPlaces ? nearestPlace(point, AT_OWN_PLACE_M, isOwn) : NOTHING;
     if (own !== NOTHING) return labels[language][own.id];

@@ -43,7 +43,9 @@ function favourNeighbours(samples, houses, digits) {
   );
 }
 
-/** A house with the number is listed itself, so the street is a guess for when that one is wrong. */
+/**
+ * A house with the number is listed itself, so the street is a guess for when that one is wrong.
+ */
 function avoid(samples, houses) {
   for (const sample of samples) {
     if (houses.some((house) => metresBetween(house, sample) < SERVES.sureM))

@@ -1,6 +1,6 @@
 // Search for an address as people write it: in parts, of which the map knows only some.
 import { metresBetween } from '../../../rules/geo.js';
-import { isNameWord } from '../spelling/words.js';
+import { isNameWord, isNumber } from '../spelling/words.js';
 import { candidateFinder } from './candidates.js';
 import { clueFinder } from './clues.js';
 import { cheapestFirst, POINT } from './costs.js';
@@ -22,7 +22,10 @@ const isSure = (candidate) =>
   !candidate.approximate &&
   (isHouse(candidate) ? !candidate.isGuess : candidate.crossing !== undefined);
 
-/** A street is one result, be it a stretch, a guessed number or a corner. Its real houses are others. */
+/**
+ * A street is one result, be it a stretch, a guessed number or a corner. Its real houses are
+ * others.
+ */
 function addsNothing(candidate, chosen) {
   const { entry, house, crossing, clue, isGuess, approximate } = candidate;
   const isWithin = (metres) => (other) => metresBetween(other, candidate) < metres;
@@ -98,6 +101,7 @@ export function openAddressSearch(data, vocabulary, allowTypos) {
 
       /** The corner of two streets, if the text may be just their names. */
       corner(from) {
+        if (words.some(({ spelling }) => isNumber(spelling))) return undefined;
         const names = words.filter(isNameWord);
         if (names.length < 2 || names.length > MOST_NAME_WORDS_IN_CORNER) return undefined;
         if (!names.every(({ spelling }) => vocabulary.knows(spelling))) return undefined;

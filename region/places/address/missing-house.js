@@ -5,7 +5,10 @@ const TRIED_EACH_WAY = 4;
 /** A neighbour across the road counts as this many numbers farther off. */
 const OTHER_SIDE = 6;
 const METRES_PER_DOUBT = 30;
-/** How far apart two houses may be, in numbers and metres. Those on a guessed street must be closer. */
+/**
+ * How far apart two houses may be, in numbers and metres. Those on a guessed street must be
+ * closer.
+ */
 const APART = {
   mapped: { numbers: 100, metres: 300, perNumber: 100 },
   guessed: { numbers: 30, metres: 60, perNumber: 35 },

@@ -3,7 +3,9 @@ import { spellingSet, tokensOf } from './tokens.js';
 
 const FOLLOWS_ITS_NUMBER = spellingSet('uy uyi xonadon qavat bino qator rasta doʻkon');
 
-/** A lone letter is an initial, unless the words beside it make it "город", "район", "дом" or "и". */
+/**
+ * A lone letter is an initial, unless the words beside it make it "город", "район", "дом" or "и".
+ */
 function roleOfLetter(run, at, isFirstRun, territories) {
   const [before, after] = [run[at - 1], run[at + 1]];
   const names = (role, token) => isName(token) && territories.named(role, [token]).length > 0;
@@ -28,7 +30,10 @@ function roleOfLetter(run, at, isFirstRun, territories) {
   }
 }
 
-/** Marks the numbers of houses, and drops those of flats, shops and stalls, with the words for them. */
+/**
+ * Marks the numbers of houses, and drops those of flats, shops and stalls, with the words for
+ * them.
+ */
 function withNumbersMarked(run, earlier) {
   run.forEach((token, at) => {
     const [before, after] = [run[at - 1], run[at + 1]];

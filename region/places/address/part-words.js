@@ -31,7 +31,8 @@ function jobOf(word, words, role) {
 
 /**
  * Returns `formsOf(part)`: the ways to read a part, as written, translated, or with words joined or
- * split. Each word has its `job`, its `terms` with their costs, and the typed words that it is `from`.
+ * split. Each word has its `job`, its `terms` with their costs, and the typed words that it is
+ * `from`.
  */
 export function partReader(
   { termNameStarts, termSpellings, termSounds, nameEntries },

@@ -17,7 +17,10 @@ const hasName = (part) => part.words.some(isName);
 
 export class Parts {
   list = [];
-  /** The part that takes the next word, if any does. After its closing marker, it takes only numbers. */
+  /**
+   * The part that takes the next word, if any does. After its closing marker, it takes only
+   * numbers.
+   */
   #open;
   #isClosed = false;
 
@@ -31,7 +34,9 @@ export class Parts {
     else this.#open = undefined;
   }
 
-  /** A comma ends a part, unless it stands between a marker and its name: "ул, Навои", "Obod,MFY". */
+  /**
+   * A comma ends a part, unless it stands between a marker and its name: "ул, Навои", "Obod,MFY".
+   */
   addComma(nextRun) {
     const isLoneMarker = nextRun.length === 1 && nextRun[0].role === 'mahalla';
     const awaitsName = this.#open?.words.length === 1 && leadsName(this.#open.words[0]);

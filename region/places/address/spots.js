@@ -11,7 +11,8 @@ const USUAL_BUSTLE = 40;
 const MOST_HOUSES = 20;
 
 /**
- * Returns `spotsOf(entry, number, { from, agreementAt })`. A spot is `{ found, point, cost, fits }`,
+ * Returns `spotsOf(entry, number, { from, agreementAt })`. A spot is `{ found, point, cost, fits
+ * }`,
  * where `found` is what `describe` takes, and `fits` says that it is what was asked for.
  */
 export function spotFinder(data, territories) {

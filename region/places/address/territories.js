@@ -6,7 +6,10 @@ import { outlineOf, soundOf, stemOf } from '../spelling/fold.js';
 import { isNameWord, wordsOf } from '../spelling/words.js';
 
 const LETTERS_PER_SLIP = 4;
-/** Without an outline, a territory surely reaches `sureM` from its point, and fades out over `fadeM`. */
+/**
+ * Without an outline, a territory surely reaches `sureM` from its point, and fades out over
+ * `fadeM`.
+ */
 const REACH = { town: { sureM: 6000, fadeM: 12_000 }, district: { sureM: 5000, fadeM: 15_000 } };
 /** A district also ends where a point is this much nearer to another district's. */
 const DISTRICT_EDGE_M = 3500;

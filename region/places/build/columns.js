@@ -1,16 +1,21 @@
 // Entries are stored as columns: one array for each fact, with an item for each entry.
+import { metresApart } from '../../../rules/geo.js';
 import { LANGUAGES } from '../../../rules/vocabulary.js';
 import { RUN_LENGTH } from '../entry-points.js';
-import { boundsOf } from '../features.js';
+import { boundsOf, middleOf } from '../features.js';
 import { packLists } from './lists.js';
 import { NONE } from './surroundings.js';
 
 const PLACE_STREET_WITHIN_M = 150;
 const AREA_WITHIN_M = 1200;
 
+/** The entry's own point that is nearest to the middle of its box. */
 function middlePointOf({ coords }) {
-  const middle = 2 * Math.floor(coords.length / 4);
-  return { lat: coords[middle], lng: coords[middle + 1] };
+  const middle = middleOf(coords);
+  const metresAt = (i) => metresApart(middle.lat, middle.lng, coords[i], coords[i + 1]);
+  let nearest = 0;
+  for (let i = 2; i < coords.length; i += 2) if (metresAt(i) < metresAt(nearest)) nearest = i;
+  return { lat: coords[nearest], lng: coords[nearest + 1] };
 }
 
 const areaOf = (entry, around) =>

@@ -51,7 +51,9 @@ function isCalledAfter(stopName, { names, category }) {
   );
 }
 
-/** Returns a function that gives the point of an entry's way in, or nothing if its middle will do. */
+/**
+ * Returns a function that gives the point of an entry's way in, or nothing if its middle will do.
+ */
 export function entranceFinder(mapData, serviceArea) {
   const spots = [];
   forEachFeature(mapData, (type, tags, outline) => {

@@ -53,7 +53,9 @@ function piecesOf(mapData, serviceArea) {
   return pieces;
 }
 
-/** Points that are near on the map become near in the list, so that a run of them has a small box. */
+/**
+ * Points that are near on the map become near in the list, so that a run of them has a small box.
+ */
 function inSpatialOrder(coords) {
   const points = [];
   for (let i = 0; i < coords.length; i += 2) {

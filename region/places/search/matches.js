@@ -43,7 +43,9 @@ export class Matches {
   }
 }
 
-/** Calls `visit(house, cost)` for the entry's houses with this number: for "12" also 12A and 12/1. */
+/**
+ * Calls `visit(house, cost)` for the entry's houses with this number: for "12" also 12A and 12/1.
+ */
 export function forEachHouse(data, entry, number, visit) {
   const { entryHouseStarts, entryHouses, houseDigits, houseKeys } = data;
   const digits = parseInt(number, 10);

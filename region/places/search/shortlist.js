@@ -32,7 +32,8 @@ function insert(list, match, key, count) {
 
 /**
  * Returns `shortlist(matches, from, limit, isBeginning)`: the five likeliest matches, then those
- * beyond them. A few letters begin many important names, so there only the most important are sure of a place.
+ * beyond them. A few letters begin many important names, so there only the most important are sure
+ * of a place.
  */
 export function shortlister(data) {
   const { houseCoords, houseSources, entryImportance } = data;

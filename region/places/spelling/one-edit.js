@@ -44,7 +44,9 @@ export function lettersIn(word) {
   return bits;
 }
 
-/** A quick test that rules most words out: each typo brings at most one letter that a word lacks. */
+/**
+ * A quick test that rules most words out: each typo brings at most one letter that a word lacks.
+ */
 export function lacksAtMost(typos, typedLetters, wordLetters) {
   let lacking = typedLetters & ~wordLetters;
   for (let i = 0; i < typos; i++) lacking &= lacking - 1;

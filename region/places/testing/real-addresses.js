@@ -10,7 +10,10 @@ const FOUND_WITHIN_M = 500;
 const SIDES = 4;
 const HELD_OUT_TOWNS = ['Kokand', 'Urgench'];
 
-/** Held out from tuning: half of Tashkent's rows, all those of two towns, and a quarter of the rest. */
+/**
+ * Held out from tuning: half of Tashkent's rows, all those of two towns, and a quarter of the
+ * rest.
+ */
 export function isHeldOut({ town, text }) {
   const [hash] = createHash('sha1').update(text).digest();
   return town === 'Tashkent' ? hash % 2 === 1 : HELD_OUT_TOWNS.includes(town) || hash % 4 === 3;
