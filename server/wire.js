@@ -5,6 +5,7 @@ import { openFeed } from './1-platform/db/feed.js';
 import { openKeyedHash } from './1-platform/db/keyed-hash.js';
 import { guardRoutes } from './1-platform/http/guard-routes.js';
 import { createRateLimiter } from './1-platform/http/rate-limits.js';
+import { allowRepeats } from './1-platform/http/repeats.js';
 import { createJobs } from './1-platform/jobs.js';
 import { createConnections } from './1-platform/sockets/connections.js';
 import { admitSockets, serveEvents } from './1-platform/sockets/serve-events.js';
@@ -74,6 +75,7 @@ export async function wireServer(app, given) {
   const { identify } = sessions;
   const connections = createConnections({ clock, peers, feed, jobs, identify, report });
   guardRoutes(app, { database, clock, identify, spend, toApiError });
+  allowRepeats(app, { database, clock, jobs, erasure, keyedHash, spend, report });
   admitSockets({ io, identify, spend, connections, toApiError });
   serveEvents(app, { io, database, spend, toApiError });
   const { firm, smsReports } = addSms(app, { settings });
@@ -178,7 +180,6 @@ export async function wireServer(app, given) {
     log,
     jobs,
     feed,
-    spend,
     keyedHash,
     sessions,
     smsSender,

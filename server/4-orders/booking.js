@@ -55,16 +55,18 @@ export function createBooking({
   }
 
   return {
-    /** A repeat with the same key gets the first order back, even if prices have changed since. */
+    /** A repeat with the same key and body gets the first order back, even if prices have changed since. */
     place: (passengerId, request, key) =>
       orderChanges.createOrder(async (tx) => {
         await lockCaller(tx, passengerId);
-        const earlier = key && (await findByIdempotencyKey(tx, passengerId, key));
+        const idempotencyKey = key ? keyedHash(JSON.stringify([key, request])) : null;
+        // An order placed under 1.0.0 has the bare key.
+        const earlier = key && (await findByIdempotencyKey(tx, passengerId, [idempotencyKey, key]));
         if (earlier) return { existingId: earlier.id };
         await assertNoActiveOrder(tx, passengerId);
         const draft = draftOrder(passengerId, request);
         const bonusApplied = await ledger.bonusesFor(tx, draft);
-        return { draft: { ...draft, bonusApplied, idempotencyKey: key || null } };
+        return { draft: { ...draft, bonusApplied, idempotencyKey } };
       }),
 
     retry: (orderId) =>

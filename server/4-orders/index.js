@@ -43,7 +43,15 @@ export async function addOrders(
 ) {
   const liveOrders = await openLiveOrders({ database, feed, peers, sessions, fleet });
   const approaches = createApproaches({ clock, fleet, roads, liveOrders });
-  const orderViews = createOrderViews({ clock, settings, fleet, roads, places, approaches });
+  const orderViews = createOrderViews({
+    database,
+    clock,
+    settings,
+    fleet,
+    roads,
+    places,
+    approaches,
+  });
   tellPhones({ connections, liveOrders, orderViews });
   orderReadRoutes(app, { database, orderViews, approaches });
 

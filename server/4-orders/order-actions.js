@@ -6,12 +6,16 @@ import { orderAction } from './schemas.js';
  * like `POST /orders/:id/start`, and its `act(orderId, body, callerId)` gives the changed order.
  */
 export function addOrderActions(app, orderViews, actions) {
+  // An order names other people, so it is read again and not stored.
+  const answerAgain = (request) =>
+    orderViews.read(request.params.id, request.caller.id, languageOf(request));
+
   for (const [route, { access, summary, body, act }] of Object.entries(actions)) {
     const [method, url] = route.split(' ');
     app.route({
       method,
       url,
-      config: { access, limit: 'orderChange' },
+      config: { access, limit: 'orderChange', repeat: { answerAgain } },
       schema: orderAction(summary, body),
       async handler(request) {
         const { caller, params } = request;

@@ -73,12 +73,12 @@ export const isInAnOrder = async (db, userId) =>
 export const readOrders = (db, ids) => ordersInFull(db).where('orders.id', 'in', ids).execute();
 export const readActiveOrders = (db) => ordersInFull(db).where(isActive).execute();
 
-export const findByIdempotencyKey = (db, passengerId, key) =>
+export const findByIdempotencyKey = (db, passengerId, keys) =>
   db
     .selectFrom('orders')
     .select('id')
     .where('passengerId', '=', passengerId)
-    .where('idempotencyKey', '=', key)
+    .where('idempotencyKey', 'in', keys)
     .executeTakeFirst();
 
 export const readHistory = (db, { id, role }, cursor) =>

@@ -24,7 +24,7 @@ export function orderReadRoutes(app, { database: { db }, orderViews, approaches 
     access: ORDER_PARTY,
     payload: object({ orderId: id }),
     handle: async ({ caller, payload, language }) => ({
-      order: orderViews.forUser(await readOrder(db, payload.orderId), caller.id, language),
+      order: await orderViews.read(payload.orderId, caller.id, language),
     }),
   });
 

@@ -1,5 +1,6 @@
 import { MAX_LENGTH, MAX_STOPS } from '../../rules/limits.js';
 import { USER } from '../1-platform/http/access.js';
+import { RUNS_AGAIN } from '../1-platform/http/repeats.js';
 import {
   between,
   boolean,
@@ -23,10 +24,10 @@ import { forOther, order } from './schemas.js';
 
 export function orderRoutes(app, { booking, editing, cancelling, trips, tripStops, orderViews }) {
   app.post('/orders', {
-    config: { access: USER, limit: 'orderChange' },
+    // An order keeps its own key, in the transaction that places it.
+    config: { access: USER, limit: 'orderChange', repeat: RUNS_AGAIN },
     schema: {
       summary: 'Order a taxi',
-      headers: { type: 'object', properties: { 'idempotency-key': text(200) } },
       body: object(
         { pickup: place, destination: place, tariff, payment },
         { stops, wishes, pickupNote, forOther, expectedFare: money },
@@ -41,7 +42,7 @@ export function orderRoutes(app, { booking, editing, cancelling, trips, tripStop
   });
 
   app.post('/orders/:id/quote', {
-    config: { access: ORDER_PASSENGER },
+    config: { access: ORDER_PASSENGER, repeat: RUNS_AGAIN },
     schema: {
       summary: 'The quote that an edit would get',
       params: idParams,

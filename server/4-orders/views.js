@@ -4,6 +4,7 @@ import { isBeforeTrip } from '../../rules/meeting.js';
 import { hasDriver, isActive } from '../../rules/order-states.js';
 import { msUntil, SECOND } from '../1-platform/clock.js';
 import { locationView } from '../2-people/drivers/views.js';
+import { readOrder } from './queries.js';
 
 const isPayable = ({ status }) => isActive(status) || status === 'completed';
 
@@ -65,7 +66,7 @@ export function ratingView({ id, passengerId, driverId, stars, reactions, review
   return { orderId: id, passengerId, driverId, stars, reactions, review, createdAt: ratedAt };
 }
 
-export function createOrderViews({ clock, settings, fleet, roads, places, approaches }) {
+export function createOrderViews({ database, clock, settings, fleet, roads, places, approaches }) {
   /** The passenger's app wrote the labels, and the driver may use another language. */
   function placesIn(language, { pickup, destination, stops }) {
     const relabel = (place) => places.relabel(place, language);
@@ -114,15 +115,19 @@ export function createOrderViews({ clock, settings, fleet, roads, places, approa
     driverId: null,
   });
 
+  function forUser(order, userId, language) {
+    if (order.passengerId === userId) return forPassenger(order, language);
+    return (order.driverId === userId ? forDriver : forFormerDriver)(order, language);
+  }
+
   return {
     forPassenger,
     forDriver,
     forFormerDriver,
 
-    forUser(order, userId, language) {
-      if (order.passengerId === userId) return forPassenger(order, language);
-      return (order.driverId === userId ? forDriver : forFormerDriver)(order, language);
-    },
+    forUser,
+    read: async (id, userId, language) =>
+      forUser(await readOrder(database.db, id), userId, language),
 
     offer(order, language) {
       const fix = fleet.carOf(order.offerDriverId)?.fix;

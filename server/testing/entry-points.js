@@ -38,11 +38,16 @@ function routeEntry(path, method, operation, values) {
     name: `${method.toUpperCase()} ${path}`,
     access: operation['x-access'],
     input: sampleOf(body ?? query, values),
-    call(client, input) {
-      if (body) return client.outcome(method, url, JSON.stringify(input));
+    call(client, input, headers) {
+      if (body) return client.outcome(method, url, JSON.stringify(input), headers);
       const given = Object.entries(input ?? {}).filter(([, value]) => value !== undefined);
       const asText = ([name, value]) => [name, value?.trim ? value : JSON.stringify(value)];
-      return client.outcome(method, `${url}?${new URLSearchParams(given.map(asText))}`);
+      return client.outcome(
+        method,
+        `${url}?${new URLSearchParams(given.map(asText))}`,
+        undefined,
+        headers,
+      );
     },
   };
 }

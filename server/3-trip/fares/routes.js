@@ -1,5 +1,6 @@
 import { MAX_LENGTH, MAX_STOPS } from '../../../rules/limits.js';
 import { PUBLIC, USER } from '../../1-platform/http/access.js';
+import { RUNS_AGAIN } from '../../1-platform/http/repeats.js';
 import {
   arrayOf,
   coordinates,
@@ -21,7 +22,7 @@ export function quoteRoutes(app, { tariffs, quotes }) {
   });
 
   app.post('/quotes', {
-    config: { access: USER, sheddable: true },
+    config: { access: USER, sheddable: true, repeat: RUNS_AGAIN },
     schema: {
       summary: 'The route, and the fare and nearest car in each tariff',
       body: object(

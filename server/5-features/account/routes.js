@@ -1,6 +1,7 @@
 import { MAX_LENGTH } from '../../../rules/limits.js';
 import { USER_LANGUAGES } from '../../../rules/vocabulary.js';
 import { USER } from '../../1-platform/http/access.js';
+import { ENDS_SESSION } from '../../1-platform/http/repeats.js';
 import { money, nothing, object, oneOf, text } from '../../1-platform/schemas.js';
 import { user } from '../../2-people/users/schemas.js';
 
@@ -22,7 +23,7 @@ export function accountRoutes(app, { profiles, deleteAccount }) {
   });
 
   app.delete('/me', {
-    config: { access: USER },
+    config: { access: USER, repeat: ENDS_SESSION },
     schema: {
       summary: 'Delete the account, and anonymise its orders. `giveUp` is the money owed, if any',
       querystring: object({}, { giveUp: money }),

@@ -1,6 +1,7 @@
 import { ROLES } from '../../../rules/vocabulary.js';
 import { PUBLIC, USER } from '../../1-platform/http/access.js';
 import { languageOf } from '../../1-platform/http/language.js';
+import { ENDS_SESSION, RUNS_AGAIN } from '../../1-platform/http/repeats.js';
 import {
   integer,
   nothing,
@@ -38,7 +39,15 @@ export function signInRoutes(app, { sendCode, signIn }) {
   });
 
   app.post('/auth/verify', {
-    config: { access: PUBLIC, limit: 'signIn' },
+    config: {
+      access: PUBLIC,
+      limit: 'signIn',
+      // A token is never stored, so a repeat gets a new one.
+      repeat: {
+        ownerOf: (answer) => answer.user.id,
+        answerAgain: (request) => signIn.verify(attemptIn(request), { isRepeat: true }),
+      },
+    },
     schema: {
       summary: 'Exchange the code for a token, creating the profile on a first sign-in',
       body: object({ phone: typedPhone, code: text(20) }, { role: oneOf(ROLES), device }),
@@ -48,7 +57,7 @@ export function signInRoutes(app, { sendCode, signIn }) {
   });
 
   app.post('/auth/renew', {
-    config: { access: USER },
+    config: { access: USER, repeat: RUNS_AGAIN },
     schema: {
       summary: 'Get a fresh token for this session',
       body: object({}, { device }),
@@ -58,7 +67,7 @@ export function signInRoutes(app, { sendCode, signIn }) {
   });
 
   app.post('/auth/sign-out', {
-    config: { access: USER },
+    config: { access: USER, repeat: ENDS_SESSION },
     schema: { summary: 'End this session, its tokens and its sockets', response: { 204: nothing } },
     async handler({ caller }, reply) {
       await signIn.signOut(caller);

@@ -50,9 +50,10 @@ export function createSignIn({
   profiles,
 }) {
   return {
-    async verify({ phone, code, role, language, address, device }) {
+    /** A repeat has already passed the check, which used the code up. */
+    async verify({ phone, code, role, language, address, device }, { isRepeat } = {}) {
       const { refusal, user, switched, ...proofs } = await database.transaction(async (tx) => {
-        const refusal = await checkCode(tx, { phone, address, device }, code);
+        const refusal = !isRepeat && (await checkCode(tx, { phone, address, device }, code));
         if (refusal) return { refusal };
         const known = await tx
           .selectFrom('users')

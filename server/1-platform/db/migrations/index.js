@@ -6,6 +6,7 @@ import { meeting } from './0005-meeting.js';
 import { dispatch } from './0006-dispatch.js';
 import { signIn } from './0007-sign-in.js';
 import { operatorGuards } from './0008-operator-guards.js';
+import { answeredWrites } from './0009-answered-writes.js';
 
 /**
  * The migrations, in order. Never edit one that has been released.
@@ -57,6 +58,7 @@ export const MIGRATIONS = {
   '0006-dispatch': dispatch,
   '0007-sign-in': signIn,
   '0008-operator-guards': operatorGuards,
+  '0009-answered-writes': answeredWrites,
 };
 
 const inAll = (key) => Object.values(MIGRATIONS).flatMap((migration) => migration[key] ?? []);
