@@ -15,7 +15,6 @@ export const colors = {
   success: '#4CAF50',
   scrim: 'rgba(0, 0, 0, 0.7)',
   mapGround: '#0D141A',
-  mapRoad: '#2A3640',
 };
 
 export const space = { xxs: 2, xs: 4, sm: 8, md: 12, lg: 16, screen: 20, xl: 24, xxl: 32 };

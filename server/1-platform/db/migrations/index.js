@@ -7,6 +7,7 @@ import { dispatch } from './0006-dispatch.js';
 import { signIn } from './0007-sign-in.js';
 import { operatorGuards } from './0008-operator-guards.js';
 import { answeredWrites } from './0009-answered-writes.js';
+import { orderCar } from './0010-order-car.js';
 
 /**
  * The migrations, in order. Never edit one that has been released.
@@ -59,6 +60,7 @@ export const MIGRATIONS = {
   '0007-sign-in': signIn,
   '0008-operator-guards': operatorGuards,
   '0009-answered-writes': answeredWrites,
+  '0010-order-car': orderCar,
 };
 
 const inAll = (key) => Object.values(MIGRATIONS).flatMap((migration) => migration[key] ?? []);
