@@ -14,7 +14,7 @@ export const colors = {
   danger: '#F44336',
   success: '#4CAF50',
   scrim: 'rgba(0, 0, 0, 0.7)',
-  mapGround: '#0D141A',
+  mapGround: '#0E161B',
 };
 
 export const space = { xxs: 2, xs: 4, sm: 8, md: 12, lg: 16, screen: 20, xl: 24, xxl: 32 };

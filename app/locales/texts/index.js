@@ -12,6 +12,7 @@ import home from './home.js';
 import meeting from './meeting.js';
 import offer from './offer.js';
 import payment from './payment.js';
+import phone from './phone.js';
 import ride from './ride.js';
 import search from './search.js';
 import settings from './settings.js';
@@ -31,6 +32,7 @@ export const TOPICS = [
   meeting,
   offer,
   payment,
+  phone,
   ride,
   search,
   settings,
