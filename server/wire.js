@@ -169,7 +169,7 @@ export async function wireServer(app, given) {
   favouriteRoutes(app, { database });
   templateRoutes(app, { templates: createTemplates({ database, roads }) });
   drivingRoutes(app, { driving: createDriving({ database, clock, feed, fleet }) });
-  const profiles = addAccounts(app, { database, clock, feed, erasure, fleet });
+  const profiles = addAccounts(app, { database, clock, feed, erasure, fleet, connections });
   addSignIn(app, {
     erasure,
     firm,
