@@ -2,6 +2,9 @@
 export const MIN_ZOOM = 10;
 export const MAX_ZOOM = 18;
 
+/** The zoom at which the app shows a single address. */
+export const STREET_ZOOM = 16;
+
 /** A tile's side in pixels. It covers the ground of a 256-point tile, so it is sharp on a phone. */
 export const TILE_PX = 512;
 

@@ -1,6 +1,7 @@
 import { forEachFeature, kindOf, middleOf, namingOf } from '../places/features.js';
-import { tidyName, uzbekLabelOf } from '../places/labels.js';
-import { layerOf, nameLabelOf } from './classify.js';
+import { tidyName } from '../places/labels.js';
+import { fameOf, layerOf, nameLabelOf } from './classify.js';
+import { inEachLanguage, labelTextsOf } from './label-text.js';
 import { packShapes } from './shapes.js';
 import { LABELS, LAYERS } from './style.js';
 
@@ -20,8 +21,8 @@ function drawnShapes({ lines, areas }, polygon) {
 
 /** Joins a street's pieces where one starts at another's end, to make room for its name. */
 function chained(pieces) {
-  const keyAt = ({ style, text, paths: [coords] }, at) =>
-    `${style} ${text} ${coords.at(at)} ${coords.at(at + 1)}`;
+  const keyAt = ({ style, texts, paths: [coords] }, at) =>
+    `${style} ${texts.uz} ${coords.at(at)} ${coords.at(at + 1)}`;
   const byStart = new Map(pieces.map((piece) => [keyAt(piece, 0), piece]));
   const followers = new Set(pieces.map((piece) => byStart.get(keyAt(piece, -2))));
   const unused = new Set(pieces);
@@ -40,16 +41,26 @@ function labelShapes(mapData) {
   const atPoints = [];
   const alongLines = [];
   forEachFeature(mapData, (type, tags, coords) => {
-    const add = (label, text) => {
-      const style = styleIn(LABELS, label);
-      if (LABELS[style].alongLine) alongLines.push({ style, text, paths: [coords] });
-      else atPoints.push({ style, text, paths: [Object.values(middleOf(coords))] });
+    const add = (style, texts) => {
+      if (LABELS[style].alongLine) alongLines.push({ style, texts, paths: [coords] });
+      else
+        atPoints.push({
+          style,
+          texts,
+          fame: fameOf(type, tags),
+          paths: [Object.values(middleOf(coords))],
+        });
     };
-    const label = nameLabelOf(type, tags);
-    const naming = label && namingOf([tags]);
+    const style = styleIn(LABELS, nameLabelOf(type, tags));
+    const naming = style >= 0 ? namingOf([tags]) : undefined;
     const number = tidyName(tags['addr:housenumber'] ?? '');
-    if (naming?.names.length) add(label, uzbekLabelOf(naming, kindOf(type, tags) ?? 'place'));
-    else if (number && number.length <= LONGEST_HOUSE_NUMBER) add('house', number);
+    if (naming?.names.length)
+      add(style, labelTextsOf(naming, kindOf(type, tags) ?? 'place', LABELS[style]));
+    else if (number && number.length <= LONGEST_HOUSE_NUMBER)
+      add(
+        styleIn(LABELS, 'house'),
+        inEachLanguage(() => number),
+      );
   });
   return [...atPoints, ...chained(alongLines)];
 }
@@ -63,7 +74,8 @@ export const tilesPart = {
     return {
       ...packShapes('drawn', drawnShapes(mapData, polygon)),
       ...packShapes('label', labels),
-      labelTexts: labels.map(({ text }) => text),
+      labelFame: Uint8Array.from(labels, ({ fame = 0 }) => fame),
+      labelTexts: inEachLanguage((language) => labels.map(({ texts }) => texts[language])),
     };
   },
 };

@@ -1,5 +1,6 @@
 // Which layer draws a thing on the map, and which kind of label names it.
 import { categoryOf, kindOf } from '../places/features.js';
+import { LABELS } from './style.js';
 
 const byValue = (valuesByResult) =>
   new Map(
@@ -53,7 +54,18 @@ const LINE_LABELS = byValue({
   river: 'river',
 });
 const AREA_LABELS = byValue({ town: 'city town', district: 'suburb borough village' });
-const HUBS = new Set(['bazaar', 'railway station', 'metro', 'airport']);
+const WITH_ICON = new Set(LABELS.filter(({ icon }) => icon).map(({ name }) => name));
+
+export const MOST_FAME = 4;
+
+/** Signs that a place is well known. They decide between labels of one kind. */
+export const fameOf = (type, tags) =>
+  [
+    tags.wikidata ?? tags.wikipedia,
+    tags.iata ?? tags.uic_ref,
+    tags['name:en'],
+    type !== 'node',
+  ].filter(Boolean).length;
 
 export function nameLabelOf(type, tags) {
   const lineLabel = LINE_LABELS.get(layerOf(type, tags));
@@ -62,7 +74,7 @@ export function nameLabelOf(type, tags) {
   if (kind === 'area') return AREA_LABELS.get(tags.place) ?? 'neighbourhood';
   if (kind !== 'place') return undefined;
   const category = categoryOf(kind, tags);
-  if (HUBS.has(category?.en)) return 'hub';
+  if (WITH_ICON.has(category?.en)) return category.en;
   if (category?.en === 'park') return 'park';
   return category?.group === 'landmark' ? 'landmark' : 'smallPlace';
 }

@@ -2,11 +2,13 @@ import fs from 'node:fs';
 import { availableParallelism } from 'node:os';
 import { Piscina } from 'piscina';
 import { MAX_WAITING_TILES, isTile } from '../../rules/tiles.js';
+import { DEFAULT_LANGUAGE } from '../../rules/vocabulary.js';
 import { padBounds } from '../bounds.js';
 import { makeServiceArea } from '../area/service-area.js';
 import { RegionError } from '../region-error.js';
 import { holdPart, readManifest } from '../storage.js';
 import { tileAt } from './mercator.js';
+import { usualTiles } from './usual-tiles.js';
 
 export { tilesPart } from './build.js';
 
@@ -29,18 +31,26 @@ export function createTileRenderer(dir, regionId) {
   const { south, west, north, east } = padBounds(bounds, MARGIN_M);
   const northWest = { lat: north, lng: west };
   const southEast = { lat: south, lng: east };
-  const workers = new Piscina({
+  const pool = {
     filename: new URL('./worker.js', import.meta.url).href,
     workerData: part,
     minThreads: 0,
-    maxThreads: Math.min(MOST_WORKERS, Math.ceil(availableParallelism() / 2)),
-    maxQueue: MAX_WAITING_TILES,
     idleTimeout: IDLE_MS,
-    // On a machine with few cores, offers and chat come before the map.
-    niceIncrement: 5,
     // A worker that waits on atomics never turns its event loop, which is what frees canvas pixels.
     atomics: 'disabled',
+  };
+  const workers = new Piscina({
+    ...pool,
+    maxThreads: Math.min(MOST_WORKERS, Math.ceil(availableParallelism() / 2)),
+    maxQueue: MAX_WAITING_TILES,
+    // On a machine with few cores, offers and chat come before the map.
+    niceIncrement: 5,
   });
+  const spareWorker = new Piscina({ ...pool, maxThreads: 1, niceIncrement: 19 });
+  const renderIn =
+    (threads) =>
+    async (z, x, y, language = DEFAULT_LANGUAGE) =>
+      Buffer.from(await threads.run({ z, x, y, language }));
 
   let closing;
   return {
@@ -49,7 +59,13 @@ export function createTileRenderer(dir, regionId) {
       const [first, last] = [tileAt(northWest, z), tileAt(southEast, z)];
       return x >= first.x && x <= last.x && y >= first.y && y <= last.y;
     },
-    render: async (z, x, y) => Buffer.from(await workers.run({ z, x, y })),
-    close: () => (closing ??= workers.destroy().then(() => fs.closeSync(part.descriptor))),
+    render: renderIn(workers),
+    /** Uses only CPU time that nothing else wants. */
+    renderAhead: renderIn(spareWorker),
+    usualTiles: () => usualTiles(bounds, manifest.centre),
+    close: () =>
+      (closing ??= Promise.all([workers.destroy(), spareWorker.destroy()]).then(() =>
+        fs.closeSync(part.descriptor),
+      )),
   };
 }

@@ -1,39 +1,31 @@
 // Where a label could stand, in pixels of the whole world at one zoom. Nothing here depends on the
 // tile being drawn, so every tile that a label touches finds it in the same place.
-const LINE_HEIGHT = 1.15;
-const WRAP_AT_LETTERS = 18;
-const MOST_LINES = 2;
+import { ICON_PX } from './icons.js';
+
+export const LINE_HEIGHT = 1.1;
 export const WIDEST_PX = 400;
 const TRY_EVERY_PX = 90;
 const MOST_BEND_PX = 7;
-export const DOT_GAP_PX = 10;
+const DOT_PX = 14;
 
-function wrapped(text) {
-  const lines = [];
-  for (const word of text.split(' ')) {
-    const longer = `${lines.at(-1)} ${word}`;
-    if (lines.length > 0 && longer.length <= WRAP_AT_LETTERS) lines[lines.length - 1] = longer;
-    else lines.push(word);
-  }
-  if (lines.length <= MOST_LINES) return lines;
-  return [...lines.slice(0, MOST_LINES - 1), `${lines[MOST_LINES - 1]}…`];
-}
+/** The height of the icon or dot that stands on a label's point, above its text. */
+export const signHeightOf = ({ icon, hasDot }) => (icon ? ICON_PX + 4 : hasDot ? DOT_PX : 0);
 
 function atPoint([x, y], text, style, measure) {
-  const lines = wrapped(text);
-  const width = Math.max(...lines.map((line) => measure(line, style)));
-  const height = lines.length * style.size * LINE_HEIGHT;
-  const below = style.hasDot ? DOT_GAP_PX + height / 2 : 0;
+  const lines = text.split('\n');
+  const sign = signHeightOf(style);
+  const width = Math.max(sign, ...lines.map((line) => measure(line, style)));
+  const textHeight = lines.length * style.size * LINE_HEIGHT;
   const label = {
     x: Math.round(x),
-    y: Math.round(y + below),
+    y: Math.round(y + (sign ? textHeight / 2 : 0)),
     angle: 0,
     lines,
     width,
-    height,
+    height: sign + textHeight,
     nth: 0,
   };
-  return () => (width <= WIDEST_PX ? [label] : []);
+  return () => (text && width <= WIDEST_PX ? [label] : []);
 }
 
 /** Places where the line runs straight for the length of the text. */

@@ -1,11 +1,14 @@
 // A label is shown unless a more important one that is shown is in its way. The question is asked
 // of the whole map and not of one tile, so neighbouring tiles agree and no label is cut.
 import { TILE_PX } from '../../rules/tiles.js';
+import { MOST_FAME } from './classify.js';
 import { candidateFinder, WIDEST_PX } from './label-candidates.js';
 import { pixelsPerUnit, tileBox } from './mercator.js';
 import { LABELS } from './style.js';
 
-const CLEARANCE_PX = 14;
+const CLEARANCE_PX = 18;
+/** Landmarks stand further apart, so that the streets between them stay in view. */
+const BETWEEN_ICONS_PX = 170;
 const REPEAT_AFTER_PX = 500;
 /** A label's middle can be this far from its point. */
 const OFFSET_PX = 50;
@@ -22,6 +25,7 @@ function clash(a, b) {
   const south = b.y - a.y;
   const squared = east * east + south * south;
   if (a.text === b.text && a.style.name !== 'house') return squared < REPEAT_AFTER_PX ** 2;
+  if (a.style.icon && b.style.icon && squared < BETWEEN_ICONS_PX ** 2) return true;
   if (squared > ((a.width + b.width + a.height + b.height) / 2 + 2 * CLEARANCE_PX) ** 2)
     return false;
   const overlapsAlong = (angle) =>
@@ -42,7 +46,8 @@ function remembered(compute) {
 }
 
 /** The labels that touch a tile, in pixels of the whole world. */
-export function labelsOn({ z, x, y }, shapes, texts, measure) {
+export function labelsOn({ z, x, y, language }, shapes, { labelTexts, labelFame }, measure) {
+  const texts = labelTexts[language];
   const scale = pixelsPerUnit(z);
   const isAtZoom = (style) => LABELS[style].fromZoom <= z && z <= LABELS[style].toZoom;
   const tileOf = (pixels) => Math.floor(pixels / TILE_PX);
@@ -61,7 +66,8 @@ export function labelsOn({ z, x, y }, shapes, texts, measure) {
           Object.assign(label, {
             style: LABELS[shapes.styles[shape]],
             text: texts[shape],
-            rank: shapes.styles[shape] + scatter(shape, label.nth),
+            rank:
+              shapes.styles[shape] * (MOST_FAME + 1) - labelFame[shape] + scatter(shape, label.nth),
           }),
         ),
     );

@@ -1,7 +1,8 @@
 import { createRequire } from 'node:module';
-import { createCanvas, GlobalFonts } from '@napi-rs/canvas';
+import { createCanvas, GlobalFonts, Path2D } from '@napi-rs/canvas';
 import { TILE_PX } from '../../rules/tiles.js';
-import { DOT_GAP_PX } from './label-candidates.js';
+import { ICON_GRID, ICON_PX, ICONS } from './icons.js';
+import { LINE_HEIGHT, signHeightOf } from './label-candidates.js';
 import { labelsOn } from './label-layout.js';
 import { pixelsPerUnit, tileBox } from './mercator.js';
 import { toPalettePng } from './palette-png.js';
@@ -13,7 +14,7 @@ GlobalFonts.registerFromPath(createRequire(import.meta.url).resolve(FONT_FILE), 
 
 const WIDEST_LINE_PX = 50;
 const FINEST_STEP_PX = 1;
-const HALO_PX = 5;
+const HALO_PX = 7;
 const DOT_RADIUS_PX = 4.5;
 
 const fontOf = ({ size }) => `${size}px Onest`;
@@ -55,6 +56,18 @@ function drawShapes(context, tile, shapes) {
   context.setLineDash([]);
 }
 
+function drawIcon(context, { icon, iconColour }) {
+  context.fillStyle = iconColour;
+  context.beginPath();
+  context.arc(0, 0, ICON_PX / 2, 0, 2 * Math.PI);
+  context.stroke();
+  context.fill();
+  context.translate(-ICON_PX / 2, -ICON_PX / 2);
+  context.scale(ICON_PX / ICON_GRID, ICON_PX / ICON_GRID);
+  context.fillStyle = COLOUR.ground;
+  context.fill(new Path2D(ICONS[icon]), 'evenodd');
+}
+
 function drawLabel(context, tile, { x, y, angle, height, lines, style }) {
   context.save();
   context.translate(x - tile.x * TILE_PX, y - tile.y * TILE_PX);
@@ -63,20 +76,23 @@ function drawLabel(context, tile, { x, y, angle, height, lines, style }) {
   context.fillStyle = style.colour;
   context.strokeStyle = COLOUR.ground;
   context.lineWidth = HALO_PX;
+  const sign = signHeightOf(style);
   lines.forEach((line, i) => {
-    const middle = ((i + 0.5) / lines.length - 0.5) * height;
+    const middle = sign / 2 + (i + 0.5 - lines.length / 2) * style.size * LINE_HEIGHT;
     context.strokeText(line, 0, middle);
     context.fillText(line, 0, middle);
   });
+  context.translate(0, (sign - height) / 2);
+  if (style.icon) drawIcon(context, style);
   if (style.hasDot) {
     context.beginPath();
-    context.arc(0, -height / 2 - DOT_GAP_PX, DOT_RADIUS_PX, 0, 2 * Math.PI);
+    context.arc(0, 0, DOT_RADIUS_PX, 0, 2 * Math.PI);
     context.fill();
   }
   context.restore();
 }
 
-/** Returns a function that draws the tile `{ z, x, y }` and gives its PNG. */
+/** Returns a function that draws the tile `{ z, x, y, language }` and gives its PNG. */
 export function tilePainter(data) {
   const drawn = openShapes('drawn', data);
   const labels = openShapes('label', data);
@@ -102,7 +118,7 @@ export function tilePainter(data) {
     context.fillStyle = COLOUR.ground;
     context.fillRect(0, 0, TILE_PX, TILE_PX);
     drawShapes(context, tile, drawn);
-    for (const label of labelsOn(tile, labels, data.labelTexts, measure)) {
+    for (const label of labelsOn(tile, labels, data, measure)) {
       drawLabel(context, tile, label);
     }
     return toPalettePng(context.getImageData(0, 0, TILE_PX, TILE_PX).data);

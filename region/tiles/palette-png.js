@@ -13,10 +13,8 @@ const blends = (from, to, shares) =>
 // Greys blend through the other greys; the rest need their own steps for smooth edges.
 const PALETTE = [
   ...Object.values(COLOUR).map(rgb),
-  ...blends('highway', 'dimText', [0.5]),
-  ...blends('ground', 'water', [0.5]),
-  ...blends('green', 'greenText', [0.33, 0.66]),
-  ...blends('water', 'waterText', [0.33, 0.66]),
+  ...blends('green', 'greenText', [0.5]),
+  ...blends('water', 'waterText', [0.5]),
 ];
 
 const indexByPixel = new Map();
@@ -27,9 +25,9 @@ function nearestIndex(red, green, blue) {
 }
 
 export function toPalettePng(rgba) {
-  const data = new Uint8Array(TILE_PX * TILE_PX);
+  const data = new Uint8Array((TILE_PX * TILE_PX) / 2);
   let [last, index] = [-1, 0];
-  for (let i = 0; i < data.length; i++) {
+  for (let i = 0; i < 2 * data.length; i++) {
     const pixel = (rgba[4 * i] << 16) | (rgba[4 * i + 1] << 8) | rgba[4 * i + 2];
     if (pixel !== last) {
       last = pixel;
@@ -39,8 +37,8 @@ export function toPalettePng(rgba) {
         indexByPixel.set(pixel, index);
       }
     }
-    data[i] = index;
+    data[i >> 1] |= i % 2 === 0 ? index << 4 : index;
   }
-  const image = { width: TILE_PX, height: TILE_PX, data, channels: 1, palette: PALETTE };
+  const image = { width: TILE_PX, height: TILE_PX, data, depth: 4, channels: 1, palette: PALETTE };
   return encode(image, { zlib: { level: 6 } });
 }

@@ -12,7 +12,8 @@ import { labelsOn } from './label-layout.js';
 import { pixelsPerUnit, tileAt, worldX, worldY } from './mercator.js';
 import { tilePainter } from './painter.js';
 import { openShapes } from './shapes.js';
-import { COLOUR } from './style.js';
+import { COLOUR, LABELS, LAYERS } from './style.js';
+import { MOST_USUAL_TILES, usualTiles } from './usual-tiles.js';
 
 const box = (...sides) => boxRing(...sides).flatMap(([lng, lat]) => [lat, lng]);
 const hex = (colour) => `#${Buffer.from(colour.slice(0, 3)).toString('hex')}`;
@@ -21,10 +22,10 @@ function coloursOf(png) {
   const { width, height, data, palette } = decode(png);
   assert.deepEqual([width, height], [TILE_PX, TILE_PX]);
   const colours = palette.map(hex);
-  return Array.from(data, (index) => colours[index]);
+  return [...data].flatMap((pair) => [colours[pair >> 4], colours[pair & 15]]);
 }
 
-const paint = tilePainter(
+const paintIn = tilePainter(
   tilesPart.build(
     {
       ...mapOf([
@@ -41,6 +42,8 @@ const paint = tilePainter(
     AREA,
   ),
 );
+
+const paint = (tile) => paintIn({ ...tile, language: 'uz' });
 
 function colourAt(east, south, zoom) {
   const point = pointAt(east, south);
@@ -62,8 +65,66 @@ test('leaves buildings out when zoomed out', () => {
   assert.equal(colourAt(20, 320, 14), COLOUR.ground);
 });
 
-test('writes names', () => {
-  assert.ok(coloursOf(paint(tileAt(pointAt(3000, 3000), 15))).includes(COLOUR.brightText));
+test('writes a landmark with its icon', () => {
+  const colours = coloursOf(paint(tileAt(pointAt(3000, 3000), 15)));
+  assert.ok(colours.includes(COLOUR.brightText) && colours.includes(COLOUR.trade));
+});
+
+/** As WCAG 2 defines it. */
+function contrast(light, dark) {
+  const luminance = (colour) =>
+    [...Buffer.from(colour.slice(1), 'hex')]
+      .map((byte) => byte / 255)
+      .map((value) => (value <= 0.04045 ? value / 12.92 : ((value + 0.055) / 1.055) ** 2.4))
+      .reduce((sum, value, i) => sum + value * [0.2126, 0.7152, 0.0722][i], 0);
+  return (luminance(light) + 0.05) / (luminance(dark) + 0.05);
+}
+
+test('main roads, buildings, names and icons can be told from what is behind them', () => {
+  for (const { name, colour } of LAYERS) {
+    const least = { highway: 3, avenue: 3, street: 2.4, building: 1.3 }[name] ?? 1;
+    assert.ok(contrast(colour, COLOUR.ground) >= least, name);
+  }
+  for (const { name, colour, iconColour = colour, size } of LABELS) {
+    for (const behind of ['ground', 'building', 'green', 'water'])
+      assert.ok(contrast(colour, COLOUR[behind]) >= 4.5, `${name} on ${behind}`);
+    assert.ok(contrast(iconColour, COLOUR.ground) >= 4.5 && size >= 24, name);
+  }
+});
+
+function namesShown(features, language) {
+  const data = tilesPart.build(mapOf(features), AREA);
+  const tile = { ...tileAt(pointAt(0, 0), 18), language };
+  const labels = labelsOn(tile, openShapes('label', data), data, (text) => 12 * text.length);
+  return labels.map(({ lines }) => lines.join(' '));
+}
+
+test('a name is whole and in the language asked for, or gives way to its kind', () => {
+  const long = 'Alisher Navoiy nomidagi ixtisoslashtirilgan';
+  for (const [tags, uz, ru] of [
+    [{ amenity: 'marketplace', name: 'Oloy bozori' }, ['Oloy bozori'], ['Рынок Олой']],
+    [{ amenity: 'school', name: `${long} 42-maktab` }, ['42-maktab'], ['Школа №42']],
+    [{ amenity: 'hospital', name: long }, ['Shifoxona'], ['Больница']],
+    [{ amenity: 'cafe', name: long }, [], []],
+  ]) {
+    const shown = ['uz', 'ru'].map((language) => namesShown([place(0, 0, tags)], language));
+    assert.deepEqual(shown, [uz, ru]);
+  }
+});
+
+test('of landmarks that are close, the higher kind stays, and then the better known', () => {
+  const bazaars = ['A', 'B', 'C', 'D'].map((name) =>
+    place(0, 0, { amenity: 'marketplace', name, wikidata: name === 'C' ? 'Q1' : undefined }),
+  );
+  const school = place(0, 0, { amenity: 'school', name: 'E', wikidata: 'Q2', 'name:en': 'E' });
+  assert.deepEqual(namesShown([school, ...bazaars], 'uz'), ['C']);
+});
+
+test('the usual tiles of a whole country are few, and reach the streets of its centre', () => {
+  const centre = { lat: 41.3, lng: 69.3 };
+  const tiles = usualTiles({ south: 37, west: 56, north: 46, east: 73 }, centre).map(String);
+  assert.equal(new Set(tiles).size, MOST_USUAL_TILES);
+  assert.ok(tiles.includes(String(Object.values(tileAt(centre, 16)))));
 });
 
 test('every tile that a label touches draws it in the same place, clear of the others', () => {
@@ -76,7 +137,8 @@ test('every tile that a label touches draws it in the same place, clear of the o
     AREA,
   );
   const shapes = openShapes('label', data);
-  const labelsAt = (tile) => labelsOn(tile, shapes, data.labelTexts, (text) => 11 * text.length);
+  const labelsAt = (tile) =>
+    labelsOn({ ...tile, language: 'uz' }, shapes, data, (text) => 11 * text.length);
   const key = ({ text, x, y }) => `${text} ${x} ${y}`;
   let crossings = 0;
   for (const south of rows.filter((_, i) => i % 7 === 0)) {

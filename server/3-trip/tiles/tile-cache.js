@@ -32,7 +32,7 @@ export function createTileCache(dir, maxBytes, report) {
       if (tile) remember(name, tile.length);
       return tile;
     },
-    /** A full disk costs only the caching. */
+    /** A full disk costs only the caching. Gives whether the tile was kept. */
     async write(name, tile) {
       const partial = pathOf(`${randomUUID()}.part`);
       try {
@@ -41,9 +41,11 @@ export function createTileCache(dir, maxBytes, report) {
         await rename(partial, pathOf(name));
         remember(name, tile.length);
         await removals;
+        return true;
       } catch (error) {
         await rm(partial, { force: true });
         report(new Error(`A tile could not be cached: ${error.code}`));
+        return false;
       }
     },
   };

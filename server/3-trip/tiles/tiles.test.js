@@ -6,6 +6,7 @@ import { setImmediate as nextTurn } from 'node:timers/promises';
 import { scratchFolder } from '../../../region/testing/scratch.js';
 import { tileAt } from '../../../region/tiles/mercator.js';
 import { createTestClock, serverFor } from '../../testing/index.js';
+import { drawAhead, QUIET_START_MS } from './draw-ahead.js';
 import { createDrawQueue, MOST_WAITING } from './draw-queue.js';
 import { createTileCache } from './tile-cache.js';
 
@@ -20,6 +21,41 @@ test('tiles are drawn once, and all those off the map share a file', async (t) =
   assert.ok(tiles[0].length > tiles[2].length);
   assert.equal((await readdir(path.join(server.settings.dataDir, 'tiles'))).length, 2);
   assert.equal(await server.guest.outcome('GET', '/tiles/19/1/1.png'), 'not_found');
+});
+
+test('a tile has its names in the language asked for, and in Uzbek by default', async (t) => {
+  const server = await serverFor(t);
+  const { x, y } = tileAt(server.region.centre, 15);
+  const [plain, uz, ru] = await Promise.all(
+    ['', '?lang=uz', '?lang=ru'].map((query) =>
+      server.guest.get(`/tiles/15/${x}/${y}.png${query}`),
+    ),
+  );
+  assert.ok(plain.equals(uz));
+  assert.ok(!plain.equals(ru));
+});
+
+test('tiles are drawn ahead only in idle seconds, and not after a full disk', async () => {
+  const clock = createTestClock();
+  const drawn = [];
+  let idle = true;
+  const stop = drawAhead({
+    clock,
+    tiles: Array.from({ length: 100 }, (_, i) => i),
+    isIdle: () => idle,
+    draw: async (tile) => drawn.push(tile) < 50,
+    report: assert.ifError,
+  });
+  await clock.advance(QUIET_START_MS - 1000);
+  idle = false;
+  await clock.advance(5000);
+  assert.equal(drawn.length, 0);
+  idle = true;
+  await clock.advance(1000);
+  assert.deepEqual([drawn.length, drawn[0]], [20, 0]);
+  for (let second = 0; second < 5; second++) await clock.advance(1000);
+  assert.equal(drawn.length, 50);
+  await stop();
 });
 
 test('the tile cache stays within its size, counting what an earlier run left', async () => {
