@@ -10,6 +10,7 @@ export default function Button({ label, icon, kind = 'primary', busy, grow, onPr
   const tone = TONES[kind];
   return (
     <Tappable
+      acts
       label={label}
       aria-busy={Boolean(busy)}
       onPress={() => busy || onPress()}

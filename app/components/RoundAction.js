@@ -15,7 +15,7 @@ export default function RoundAction({
   ...props
 }) {
   return (
-    <Tappable label={spokenLabel} style={styles.action} {...props}>
+    <Tappable acts label={spokenLabel} style={styles.action} {...props}>
       <IconDisc name={busy ? 'hourglass' : icon} tone={tone} />
       <AppText size="caption" centred lines={2} maxFontSizeMultiplier={FOUR_ABREAST_SCALE}>
         {label}

@@ -1,5 +1,6 @@
 // What a person does with the screen. Each step waits until it can be done.
 import { fireEvent, screen } from '@testing-library/react-native';
+import { DOUBLE_TAP_MS } from '../stores/taps';
 import { eventually } from './eventually';
 
 const wordsIn = (element) =>
@@ -30,14 +31,18 @@ export const reads = (testID, text) =>
     screen.queryAllByTestId(testID).find((element) => wordsIn(element).includes(text)),
   );
 
-/** Taps the topmost control with that test id, label or text. */
+function isOff(element) {
+  if (!element) return false;
+  const { disabled, busy } = element.props.accessibilityState ?? {};
+  return disabled || busy || isOff(element.parent);
+}
+
+/** Taps the topmost control with that test id, label or text, and never as half of a double tap. */
 export async function tap(name) {
-  const control = await find(`a chance to tap "${name}"`, () => {
-    const found = withId(name) ?? withLabel(name) ?? withText(name);
-    const { disabled, busy } = found?.props.accessibilityState ?? {};
-    return disabled || busy ? null : found;
-  });
-  fireEvent.press(control);
+  const wanted = `a chance to tap "${name}"`;
+  const control = () => withId(name) ?? withLabel(name) ?? withText(name);
+  if (isOff(await find(wanted, control))) await letPass(DOUBLE_TAP_MS);
+  fireEvent.press(await find(wanted, () => (isOff(control()) ? null : control())));
 }
 
 export async function type(label, text) {

@@ -88,11 +88,8 @@ export async function say(phone, text) {
   await phone.tap('chat.send');
 }
 
-/** Taps Arrived, Start or Finish, long enough after the last of them not to be a double tap. */
-export async function driveOn(phone, step) {
-  await phone.passTime(1000);
-  await phone.tap(`driver.step.${step}`);
-}
+/** Taps Arrived, Start or Finish. */
+export const driveOn = (phone, step) => phone.tap(`driver.step.${step}`);
 
 export async function openFromProfile(phone, words) {
   await phone.id('tab-Profile').click();

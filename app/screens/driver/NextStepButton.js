@@ -1,4 +1,3 @@
-import { useRef } from 'react';
 import { useTranslation } from 'react-i18next';
 import { stopsAhead } from '../../../rules/order-states';
 import Button from '../../components/Button';
@@ -7,8 +6,6 @@ import { formatDistance, formatMoney } from '../../locales/format';
 import { useMarkStop, useTripStep } from '../../services/trip.service';
 import { choose, confirm } from '../../stores/dialog';
 
-/** A second tap this soon was meant for the step that has just been done. */
-const DOUBLE_TAP_MS = 700;
 const STEPS = { assigned: 'arrive', arrived: 'start', in_progress: 'finish' };
 
 const questionsFor = (t, order) => ({
@@ -47,7 +44,7 @@ const questionsFor = (t, order) => ({
     }),
 });
 
-function StopButtons({ order, once }) {
+function StopButtons({ order }) {
   const { t } = useTranslation();
   const mark = useMarkStop(order);
   const index = order.stopsVisited;
@@ -66,44 +63,42 @@ function StopButtons({ order, once }) {
       <Button
         kind="outline"
         label={t('driver.stop.skip')}
-        onPress={once(skip)}
+        onPress={skip}
         disabled={mark.state.disabled}
       />
       <Button
         grow
         testID="stop-done"
         label={t('driver.stop.done', { number: index + 1 })}
-        onPress={once(() => mark.run({ index }))}
+        onPress={() => mark.run({ index })}
         {...mark.state}
       />
     </Row>
   );
 }
 
-/** Arrived, Start, each stop, and Finish. It asks first when the car is far from the place. */
-export default function NextStepButton({ order }) {
+function StepButtons({ order }) {
   const { t } = useTranslation();
   const step = STEPS[order.status];
   const advance = useTripStep(order, questionsFor(t, order));
   const hasStop = step === 'finish' && stopsAhead(order).length > 0;
 
-  const tappedAt = useRef(0);
-  const once = (act) => () => {
-    if (Date.now() - tappedAt.current < DOUBLE_TAP_MS) return;
-    tappedAt.current = Date.now();
-    act();
-  };
-
   return (
     <>
-      {hasStop && <StopButtons order={order} once={once} />}
+      {hasStop && <StopButtons order={order} />}
       <Button
         testID="next-step"
         kind={hasStop ? 'outline' : 'primary'}
         label={t(`driver.step.${step}`)}
-        onPress={once(() => advance.run(step))}
+        onPress={() => advance.run(step)}
         {...advance.state}
       />
     </>
   );
+}
+
+/** Arrived, Start, each stop, and Finish. It asks first when the car is far from the place. */
+export default function NextStepButton({ order }) {
+  // Each step has its own buttons, so a question about retrying the last step closes with it.
+  return <StepButtons key={`${order.status} ${order.stopsVisited}`} order={order} />;
 }
