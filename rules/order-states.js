@@ -11,6 +11,7 @@ export const ALLOWED_IN = {
   editTariff: ['searching', 'assigned'],
   editWishes: ['searching', 'assigned'],
   editPickupNote: ['searching', 'assigned', 'arrived'],
+  editRider: ['searching', 'assigned'],
   changePayment: ACTIVE_STATUSES,
   cancel: ['searching', 'assigned', 'arrived'],
   retry: ['no_drivers'],

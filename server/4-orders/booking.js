@@ -2,11 +2,11 @@ import { randomUUID } from 'node:crypto';
 import { mergeWishes } from '../../rules/vocabulary.js';
 import { isoNow } from '../1-platform/clock.js';
 import { ApiError } from '../1-platform/errors/api-error.js';
-import { requirePhone } from '../2-people/users/phone.js';
 import { lockCaller } from '../2-people/users/queries.js';
 import { priceOrder } from '../3-trip/fares/pricing.js';
 import { assertAllowed } from './changes.js';
 import { findActiveOrderOf, findByIdempotencyKey } from './queries.js';
+import { riderFields } from './rider.js';
 import { toSearching } from './transitions.js';
 
 async function assertNoActiveOrder(tx, passengerId) {
@@ -25,15 +25,9 @@ export function createBooking({
 }) {
   const newSearch = () => toSearching(clock, settings.searchSeconds);
 
-  function riderOf(forOther) {
-    if (!forOther) return {};
-    const phone = requirePhone(forOther.phone);
-    return { forOther: { name: forOther.name.trim(), phone }, forOtherHash: keyedHash(phone) };
-  }
-
   function draftOrder(passengerId, request) {
     const { pickup, destination, stops = [], tariff, payment, expectedFare } = request;
-    const rider = riderOf(request.forOther);
+    const rider = riderFields(request.forOther, keyedHash);
     const trip = roads.planNewTrip(request);
     return {
       id: randomUUID(),

@@ -6,6 +6,7 @@ import { readUser } from '../2-people/users/queries.js';
 import { assertExpected } from '../3-trip/fares/pricing.js';
 import { assertAllowed } from './changes.js';
 import { readOrder } from './queries.js';
+import { correctRider } from './rider.js';
 import { priceEdit } from './settlement.js';
 import { NO_OFFER, toSearching } from './transitions.js';
 
@@ -17,6 +18,7 @@ export function createEditing({
   database,
   clock,
   settings,
+  keyedHash,
   fleet,
   tariffs,
   quotes,
@@ -52,11 +54,12 @@ export function createEditing({
     if (tariff !== order.tariff) assertAllowed(order, 'editTariff');
     if (!isDeepStrictEqual(wishes, order.wishes)) assertAllowed(order, 'editWishes');
     if (pickupNote !== order.pickupNote) assertAllowed(order, 'editPickupNote');
+    const rider = correctRider(order, edit.forOther, keyedHash);
 
     const plan = await replan(tx, order, edit);
     const price = priceIn(pricesFor(order, tariff), order, plan);
     assertExpected(price.fareEstimate ?? order.fareEstimate, expectedFare);
-    return { ...plan.fields, ...price, tariff, wishes, pickupNote };
+    return { ...plan.fields, ...price, ...rider, tariff, wishes, pickupNote };
   }
 
   return {

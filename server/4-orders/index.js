@@ -7,6 +7,7 @@ import { createEditing } from './editing.js';
 import { fixRoutes } from './fix-routes.js';
 import { createJourneys } from './journeys.js';
 import { openLiveOrders } from './live-orders.js';
+import { keepOrderCars } from './order-car.js';
 import { orderReadRoutes } from './read-routes.js';
 import { recordEvidence } from './record-evidence.js';
 import { createReplan } from './replan.js';
@@ -61,6 +62,7 @@ export async function addOrders(
   const { topSpeed } = settings;
   const { tracks } = recorder;
   recordEvidence({ orderChanges, tracks, topSpeed });
+  keepOrderCars({ orderChanges, erasure });
   const journeys = createJourneys({ clock, topSpeed, fleet, roads, tracks });
   const stops = createStops({ database, clock, liveOrders, journeys, changeOrder });
   const replan = createReplan({ roads, journeys });
@@ -77,6 +79,7 @@ export async function addOrders(
     database,
     clock,
     settings,
+    keyedHash,
     fleet,
     tariffs,
     quotes,

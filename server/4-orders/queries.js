@@ -91,3 +91,13 @@ export const hasCompletedARide = (db, passengerId) =>
       .where('passengerId', '=', passengerId)
       .where('status', '=', 'completed'),
   );
+
+/** The ids of this user's drivers and passengers. */
+export async function readPeopleMet(db, userId) {
+  const side = (own, other) =>
+    db.selectFrom('orders').select(`${other} as id`).where(own, '=', userId);
+  const rows = await side('passengerId', 'driverId')
+    .union(side('driverId', 'passengerId'))
+    .execute();
+  return rows.map(({ id }) => id).filter(Boolean);
+}

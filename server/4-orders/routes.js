@@ -72,10 +72,10 @@ export function orderRoutes(app, { booking, editing, cancelling, trips, tripStop
   addOrderActions(app, orderViews, {
     'PATCH /orders/:id': {
       access: ORDER_PASSENGER,
-      summary: 'Edit the route, tariff, wishes or pickup note',
+      summary: 'Edit the route, tariff, wishes or pickup note, or correct the rider',
       body: object(
         {},
-        { destination: place, stops, tariff, wishes, pickupNote, expectedFare: money },
+        { destination: place, stops, tariff, wishes, pickupNote, forOther, expectedFare: money },
       ),
       act: editing.edit,
     },

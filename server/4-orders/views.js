@@ -4,6 +4,7 @@ import { isBeforeTrip } from '../../rules/meeting.js';
 import { hasDriver, isActive } from '../../rules/order-states.js';
 import { msUntil, SECOND } from '../1-platform/clock.js';
 import { locationView } from '../2-people/drivers/views.js';
+import { carThatCame } from './order-car.js';
 import { readOrder } from './queries.js';
 
 const isPayable = ({ status }) => isActive(status) || status === 'completed';
@@ -81,12 +82,12 @@ export function createOrderViews({ database, clock, settings, fleet, roads, plac
     endedEarlyAt && places.relabel(endedEarlyAt, language);
 
   function driverCard(order, favourite) {
-    const { driverName: name, car, plate, colour, ratingAvg, ratingCount } = order;
-    if (car === null) return null;
+    const { driverName: name, ratingAvg, ratingCount } = order;
+    if (order.car === null) return null;
     const fix = hasDriver(order.status) ? fleet.carOf(order.driverId)?.fix : null;
     const location = locationView(fix ?? null);
     const phone = hasDriver(order.status) ? order.driverPhone : null;
-    return { name, phone, car, plate, colour, ratingAvg, ratingCount, favourite, location };
+    return { name, phone, ...carThatCame(order), ratingAvg, ratingCount, favourite, location };
   }
 
   const forPassenger = (order, language) => ({

@@ -1,4 +1,5 @@
 import { MESSAGES } from './messages/index.js';
+import { STATUS_WORDS } from './messages/ride.js';
 
 const CODES_BY_STATUS = {
   400: ['invalid_input', 'invalid_phone', 'invalid_code'],
@@ -39,8 +40,22 @@ const STATUS_OF = Object.fromEntries(
 
 export const ERROR_CODES = Object.keys(STATUS_OF);
 
+const SECONDS = { uz: 'soniya', ru: 'с', en: 's' };
+const MINUTES = { uz: 'daqiqa', ru: 'мин', en: 'min' };
+
+/** The parts of a message that people read in words, not as the value that a program gets. */
+const IN_WORDS = {
+  status: ({ status }, language) => STATUS_WORDS[status]?.[language],
+  wait: ({ retryAfter }, language) =>
+    retryAfter > 60
+      ? `${Math.ceil(retryAfter / 60)} ${MINUTES[language]}`
+      : `${retryAfter} ${SECONDS[language]}`,
+};
+
 const wordOf = (kind, language, details) =>
-  MESSAGES[kind][language].replace(/\{(\w+)\}/g, (_, name) => details[name]);
+  MESSAGES[kind][language].replace(/\{(\w+)\}/g, (_, name) =>
+    IN_WORDS[name] ? IN_WORDS[name](details, language) : details[name],
+  );
 
 /**
  * A refusal. `kind` is a key of the messages: an error code, or `code.cause` for a message that

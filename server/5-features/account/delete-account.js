@@ -3,7 +3,7 @@ import { ApiError } from '../../1-platform/errors/api-error.js';
 import { lockDriver } from '../../2-people/drivers/queries.js';
 import { lockCaller, updateUser } from '../../2-people/users/queries.js';
 import { readDriverAccount } from '../../3-trip/ledger/driver-accounts.js';
-import { isInAnOrder } from '../../4-orders/queries.js';
+import { isInAnOrder, readPeopleMet } from '../../4-orders/queries.js';
 
 async function eraseBelongings(tx, userId) {
   await tx.deleteFrom('driverPositions').where('driverId', '=', userId).execute();
@@ -23,7 +23,7 @@ async function earningsGivenUp(tx, userId, giveUp) {
 }
 
 /** The user's row stays, emptied, because orders and the ledger point at it. */
-export function createAccountDeletion({ database, clock, feed, erasure }) {
+export function createAccountDeletion({ database, clock, feed, erasure, connections }) {
   return async function deleteAccount(userId, { giveUp = 0 }) {
     await database.transaction(async (tx) => {
       const user = await lockCaller(tx, userId);
@@ -42,5 +42,9 @@ export function createAccountDeletion({ database, clock, feed, erasure }) {
       });
     });
     await feed.catchUpEverywhere();
+    // Their phones still show this user's name or addresses in History.
+    for (const id of await readPeopleMet(database.db, userId)) {
+      connections.emitEverywhere(id, 'orders:changed', {});
+    }
   };
 }

@@ -41,7 +41,8 @@ export function createCheckCode({ clock, keyedHash, devices, history }) {
       .insertInto('signInGuesses')
       .values({ phoneHash, addressHash, knownDevice, codeSeq, createdAt: isoNow(clock) })
       .execute();
-    return new ApiError('invalid_code');
+    const isLastTry = tries + 1 === TRIES_A_CODE && !hasSpare;
+    return new ApiError(isLastTry ? 'invalid_code.last_try' : 'invalid_code');
   }
 
   return async function checkCode(tx, attempt, typed) {

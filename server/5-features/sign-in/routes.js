@@ -59,11 +59,11 @@ export function signInRoutes(app, { sendCode, signIn }) {
   app.post('/auth/renew', {
     config: { access: USER, repeat: RUNS_AGAIN },
     schema: {
-      summary: 'Get a fresh token for this session',
-      body: object({}, { device }),
+      summary: 'Get a fresh token for this session. With `role`, switch to that role first',
+      body: object({}, { device, role: oneOf(ROLES) }),
       response: { 200: object({ token: string, device }) },
     },
-    handler: ({ caller, body }) => signIn.renew(caller, body?.device),
+    handler: ({ caller, body }) => signIn.renew(caller, body ?? {}),
   });
 
   app.post('/auth/sign-out', {

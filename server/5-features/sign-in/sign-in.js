@@ -3,6 +3,7 @@ import { REFERRAL_ALPHABET, REFERRAL_CODE_LENGTH } from '../../../rules/referral
 import { DEFAULT_LANGUAGE, USER_LANGUAGES } from '../../../rules/vocabulary.js';
 import { isoNow } from '../../1-platform/clock.js';
 import { hasAny } from '../../1-platform/db/helpers.js';
+import { ApiError } from '../../1-platform/errors/api-error.js';
 import { lockDriver, updateDriver } from '../../2-people/drivers/queries.js';
 import { lockCaller, updateUser } from '../../2-people/users/queries.js';
 import { isInAnOrder } from '../../4-orders/queries.js';
@@ -76,14 +77,18 @@ export function createSignIn({
       return { ...proofs, user: await profiles.read(user.id) };
     },
 
-    renew: (caller, device) =>
-      database.transaction(async (tx) => {
-        await lockCaller(tx, caller.id);
+    async renew(caller, { device, role }) {
+      const proofs = await database.transaction(async (tx) => {
+        const user = await switchRole(tx, await lockCaller(tx, caller.id), role);
+        if (role && role !== user.role) throw new ApiError('active_order_exists.finish_first');
         return {
-          token: await sessions.renew(tx, caller),
+          token: await sessions.renew(tx, { ...caller, role: user.role }),
           device: await devices.remember(tx, caller.id, device),
         };
-      }),
+      });
+      if (role) await feed.catchUpEverywhere();
+      return proofs;
+    },
 
     async signOut(caller) {
       await database.transaction(async (tx) => {

@@ -175,3 +175,26 @@ test('the mode sets the role, except during an order', async (t) => {
   assert.equal((await driver.get('/me')).driver.online, false);
   assert.equal(await driver.outcome('PUT', '/driver/online', { online: true }), 'forbidden');
 });
+
+test('the fifth wrong try says that the code no longer works', async (t) => {
+  const server = await serverFor(t);
+  await ask(server);
+  const guess = { phone, code: otherThan(server.sms.lastCodeFor(phone)) };
+  for (let tries = 1; tries <= 5; tries++) {
+    const english = { 'accept-language': 'en' };
+    const { body } = await server.guest.call('POST', '/auth/verify', guess, english);
+    assert.equal(/no longer works/.test(body.message), tries === 5);
+  }
+});
+
+test('a signed-in user switches role, but not during an order', async (t) => {
+  const { server, passenger, driver } = await townFor(t);
+  const switchToPassenger = () => driver.call('POST', '/auth/renew', { role: 'passenger' });
+  const { id } = await server.ride(passenger, driver, { until: 'in_progress' });
+  assert.equal((await switchToPassenger()).body.code, 'active_order_exists');
+  await driver.post(`/orders/${id}/finish`);
+  const { token } = (await switchToPassenger()).body;
+  assert.equal(JSON.parse(Buffer.from(token.split('.')[1], 'base64url')).role, 'passenger');
+  const me = await driver.get('/me');
+  assert.deepEqual([me.role, me.driver.online], ['passenger', false]);
+});

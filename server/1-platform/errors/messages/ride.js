@@ -45,9 +45,9 @@ export const RIDE_MESSAGES = {
     en: 'The fare has changed. Please confirm the new one',
   },
   wrong_state: {
-    uz: 'Buyurtmaning hozirgi holatida buni bajarib boʻlmaydi',
-    ru: 'В текущем состоянии заказа это невозможно',
-    en: 'This cannot be done while the order is {status}',
+    uz: 'Buni bajarib boʻlmaydi: {status}',
+    ru: 'Это невозможно: {status}',
+    en: 'This cannot be done {status}',
   },
   'wrong_state.visited_stop': {
     uz: 'Oʻtilgan bekatni oʻzgartirib boʻlmaydi',
@@ -88,5 +88,40 @@ export const RIDE_MESSAGES = {
     uz: 'Bahoni faqat 24 soat ichida oʻzgartirish mumkin',
     ru: 'Изменить оценку можно только в течение 24 часов',
     en: 'A rating can only be changed within 24 hours',
+  },
+};
+
+/** What stands for `{status}` in a message. */
+export const STATUS_WORDS = {
+  searching: {
+    uz: 'haydovchi qidirilmoqda',
+    ru: 'идёт поиск водителя',
+    en: 'while the order is searching for a driver',
+  },
+  assigned: { uz: 'haydovchi yoʻlda', ru: 'водитель в пути', en: 'while the driver is on the way' },
+  arrived: {
+    uz: 'mashina yetib kelgan',
+    ru: 'машина уже на месте',
+    en: 'now that the car has arrived',
+  },
+  in_progress: {
+    uz: 'safar boshlangan',
+    ru: 'поездка уже началась',
+    en: 'now that the trip has started',
+  },
+  completed: {
+    uz: 'safar tugagan',
+    ru: 'поездка уже завершена',
+    en: 'now that the trip has ended',
+  },
+  cancelled: {
+    uz: 'buyurtma bekor qilingan',
+    ru: 'заказ отменён',
+    en: 'now that the order is cancelled',
+  },
+  no_drivers: {
+    uz: 'haydovchi topilmadi',
+    ru: 'водитель не найден',
+    en: 'because no driver was found',
   },
 };

@@ -10,10 +10,15 @@ export const SIGN_IN_MESSAGES = {
     ru: 'Этот код больше не действует. Запросите новый',
     en: 'That code no longer works. Ask for a new one',
   },
+  'invalid_code.last_try': {
+    uz: 'Kod notoʻgʻri. Urinishlar tugadi, bu kod endi amal qilmaydi. Yangi kod soʻrang',
+    ru: 'Неверный код. Попытки закончились, он больше не действует. Запросите новый',
+    en: 'That was the last try, so this code no longer works. Ask for a new one',
+  },
   'rate_limited.code': {
-    uz: 'Yangi kodni {retryAfter} soniyadan keyin soʻrashingiz mumkin',
-    ru: 'Новый код можно запросить через {retryAfter} с',
-    en: 'You can ask for a new code in {retryAfter} s',
+    uz: 'Yangi kodni {wait}dan keyin soʻrashingiz mumkin',
+    ru: 'Новый код можно запросить через {wait}',
+    en: 'You can ask for a new code in {wait}',
   },
   'rate_limited.guesses': {
     uz: 'Bu raqam uchun juda koʻp notoʻgʻri kod kiritildi. SMSdagi zaxira kodni kiriting. U boʻlmasa, yangi kod soʻrang',
