@@ -23,6 +23,8 @@ export async function whenServing(server) {
 }
 
 export async function startTaxi(env) {
-  const server = launch(process.execPath, [BIN, 'start'], { env: { PORT: '0', ...env } });
+  const server = launch(process.execPath, [BIN, 'start'], {
+    env: { PORT: '0', DRAW_TILES_AHEAD: 'off', ...env },
+  });
   return { ...(await whenServing(server)), env };
 }
