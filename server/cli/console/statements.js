@@ -9,7 +9,9 @@ const isBlank = (token) => /^(--|\/\*[^]*\*\/$|\s+$)/.test(token);
 export function splitStatements(text) {
   const statements = [];
   let rest = '';
-  for (const [token] of text.matchAll(TOKEN)) {
+  for (const [typed] of text.matchAll(TOKEN)) {
+    // Text that is copied from a page or a messenger has no-break spaces, which SQL takes for letters.
+    const token = /^['"$]/.test(typed) ? typed : typed.replace(/\p{Zs}/gu, ' ');
     if (token === ';') {
       if (rest) statements.push(rest.trim());
       rest = '';

@@ -18,3 +18,8 @@ test('what is not ended is kept for the next line', () => {
     assert.deepEqual(splitStatements(`SELECT 1; ${rest}`), { statements: ['SELECT 1'], rest });
   }
 });
+
+test('a no-break space is a space, except in quotes', () => {
+  const { statements } = splitStatements("SELECT\u00a0'a\u00a0b';");
+  assert.deepEqual(statements, ["SELECT 'a\u00a0b'"]);
+});
