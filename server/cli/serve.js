@@ -4,6 +4,8 @@ import { urlOf } from '../1-platform/settings.js';
 
 /** Shorter than systemd's own 90 s, and longer than any request or SMS. */
 const SHUTDOWN_MS = 10_000;
+/** Linux's own limit. A connection that does not fit is tried again only after a second or more. */
+const BACKLOG = 4096;
 
 export async function loadConfiguredRegion({ regionDir, dataDir }) {
   if (regionDir) await upgradeRegion(regionDir, console.log);
@@ -23,7 +25,8 @@ export async function listen(app, { host, port, metricsPort }) {
     setInterval(() => app.server.closeIdleConnections(), 50).unref();
   });
   await app.ready();
-  await app.listen({ host, port, listenTextResolver: () => 'listening' }).catch((error) => {
+  const options = { host, port, backlog: BACKLOG, listenTextResolver: () => 'listening' };
+  await app.listen(options).catch((error) => {
     throw new Error(`Cannot listen on HOST ${host} and PORT ${port}: ${error.message}`);
   });
   return urlOf(host, app.server.address().port);

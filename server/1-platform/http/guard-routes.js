@@ -15,7 +15,7 @@ export function sendRefusal(refusal, request, reply) {
  * no ride under way needs may be `config.sheddable`: it is refused when the server is overloaded.
  */
 export function guardRoutes(app, { database, clock, identify, spend, toApiError }) {
-  const makeSheddable = createShedding({ clock });
+  const makeSheddable = createShedding({ clock, httpServer: app.server });
 
   function admitCaller({ access, limit }) {
     if (access === PUBLIC) return async (request) => spend(limit ?? 'address', request.ip);

@@ -5,6 +5,8 @@ const LONGEST_WAIT_MS = 500;
 /** A queue this short is slow only because the machine is, and refusing would not help. */
 const ALWAYS_ROOM_FOR = 100;
 const LONGEST_SLICE_MS = 20;
+/** While other work never ends, a slice is this part of the time since the last one. */
+const SLICE_TO_OTHER_WORK = 1 / 4;
 
 /** One error for all, because making a stack trace would double the cost of a refusal. */
 export const OVERLOADED = new ApiError('unavailable', { retryAfter: 2 });
@@ -13,11 +15,13 @@ export const OVERLOADED = new ApiError('unavailable', { retryAfter: 2 });
  * The queue of requests that a ride under way does not need. They run in short slices, and all other
  * work runs between the slices. `wait(go)` calls `go()` in its turn, or `go(OVERLOADED)`.
  */
-function createOverloadQueue({ clock }) {
+function createOverloadQueue({ clock, httpServer }) {
   const waiting = [];
   let room = Infinity;
   let served = 0;
   let sliceEndedAt = -Infinity;
+  let hasJustAccepted = false;
+  httpServer.on('connection', () => (hasJustAccepted = true));
 
   /** There is room for as many as can be served in the longest wait, at the speed that `last` saw. */
   function measureRoom(last, now) {
@@ -28,11 +32,16 @@ function createOverloadQueue({ clock }) {
     return Math.max(ALWAYS_ROOM_FOR, Math.floor(servedInTime));
   }
 
-  // A slice is no longer than the other work before it. Node accepts one connection in each turn of
-  // its loop, so long slices would leave new connections waiting where they cannot be refused.
   function runSlice() {
     const startedAt = clock.steady();
-    const endsAt = startedAt + Math.min(LONGEST_SLICE_MS, startedAt - sliceEndedAt);
+    const pauseMs = startedAt - sliceEndedAt;
+    // Node accepts one connection in each turn of its loop. Those that wait for it cannot be refused
+    // or told from a ride's, so they go first.
+    if (hasJustAccepted && pauseMs < LONGEST_SLICE_MS) {
+      hasJustAccepted = false;
+      return setImmediate(runSlice);
+    }
+    const endsAt = startedAt + Math.min(LONGEST_SLICE_MS, pauseMs * SLICE_TO_OTHER_WORK);
     let last;
     do {
       last = waiting.shift();
@@ -56,8 +65,8 @@ function createOverloadQueue({ clock }) {
 }
 
 /** Gives `makeSheddable(route)`, which puts a route behind one such queue. */
-export function createShedding({ clock }) {
-  const queue = createOverloadQueue({ clock });
+export function createShedding({ clock, httpServer }) {
+  const queue = createOverloadQueue({ clock, httpServer });
   const refuseEarly = (request, reply, done) => done(queue.isFull() ? OVERLOADED : undefined);
   const waitForTurn = (request, reply, done) => queue.wait(done);
   // First and last: a refusal reads no token or body, and the handler runs inside its slice.

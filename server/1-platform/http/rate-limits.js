@@ -7,7 +7,6 @@ export const RATE_LIMITS = {
   address: [6000, MINUTE],
   tiles: [30_000, MINUTE],
   signIn: [600, MINUTE],
-  paidSms: [300, HOUR],
   user: [1200, MINUTE],
   orderChange: [120, MINUTE],
   chat: [30, 10 * SECOND],
