@@ -26,30 +26,16 @@ const transactionsOn = (db, connection) => (work) =>
     }
   });
 
-/** The connection makes the rows itself, from bare values, in half the time. */
-class ReadyRowsPlugin extends ColumnsPlugin {
-  async transformResult({ result }) {
-    return result;
-  }
-}
-
 /** The connection as Kysely uses it, reusing prepared statements and binding booleans. */
-function adapt(connection, columns) {
+function adapt(connection) {
   const bindable = (values) => values.map((value) => (typeof value === 'boolean' ? +value : value));
   const statements = new LRUCache({
     max: 500,
     memoMethod(text) {
       const statement = connection.prepare(text);
-      // By width, since `select *` widens when the operator adds a column.
-      const readers = {};
-      const read = (values) =>
-        (readers[values.length] ??= columns.rowReader(statement.columns().map(({ name }) => name)))(
-          values,
-        );
-      if (statement.reader) statement.raw();
       return {
         reader: statement.reader,
-        all: (values) => statement.all(bindable(values)).map(read),
+        all: (values) => statement.all(bindable(values)),
         run: (values) => statement.run(bindable(values)),
       };
     },
@@ -85,9 +71,8 @@ const changeReader = (db) =>
 
 export function openSqlite(file) {
   const connection = connect(file);
-  const columns = new ReadyRowsPlugin();
-  const dialect = new SqliteDialect({ database: adapt(connection, columns) });
-  const db = new Kysely({ dialect, plugins: [withoutRowLocks, columns] });
+  const dialect = new SqliteDialect({ database: adapt(connection) });
+  const db = new Kysely({ dialect, plugins: [withoutRowLocks, new ColumnsPlugin()] });
   const inTransaction = transactionsOn(db, connection);
   return {
     dialect: 'sqlite',

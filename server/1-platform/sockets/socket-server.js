@@ -11,8 +11,6 @@ export function openSocketServer(httpServer, database, report) {
     connectTimeout: 10_000,
     ...(shared && { adapter: shared.adapter }),
   });
-  // Engine.IO would keep each connection's first HTTP request, which nothing here reads.
-  io.engine.on('connection', (connection) => (connection.request = null));
   return {
     io,
     isShared: shared !== null,
