@@ -90,6 +90,7 @@ test("each statement in the operator's manual finds or changes its one row", asy
   const { server, run } = await consoleFor(t);
   const applicant = await server.signIn({ phone: '+998901234567', role: 'driver' });
   await applicant.put('/driver', CAR);
+  await server.ride(await server.signIn(), await server.addDriver());
   await server.ride(await server.signIn(), null, { until: 'searching' });
 
   const manual = readFileSync(new URL('../../../docs/operations.md', import.meta.url), 'utf8');
