@@ -36,11 +36,23 @@ export function partMatcher(data, vocabulary, allowTypos) {
     return names;
   }
 
-  return function matchPart(part) {
+  function nameCountOf({ terms }) {
+    let count = 0;
+    for (const term of terms.keys()) count += termNameStarts[term + 1] - termNameStarts[term];
+    return count;
+  }
+
+  /** A name that has every word has the rarest one. */
+  function rarestOf(words) {
+    const names = words.filter(({ job }) => job === 'name');
+    return names.sort((a, b) => nameCountOf(a) - nameCountOf(b)).slice(0, 1);
+  }
+
+  function matchesOf(part, forms, anchorsIn) {
     const byEntry = new Map();
     let costliest = PART.costliest;
-    for (const form of formsOf(part)) {
-      for (const name of namesWith(anchorsOf(form))) {
+    for (const form of forms) {
+      for (const name of namesWith(anchorsIn(form))) {
         const cost = fit.costOf(name, form, part.role);
         const entry = nameEntries[name];
         if (cost > costliest || byEntry.get(entry)?.cost <= cost) continue;
@@ -48,7 +60,7 @@ export function partMatcher(data, vocabulary, allowTypos) {
         costliest = Math.min(costliest, cost + PART.keptWithin);
       }
     }
-    const matches = [...byEntry.values()]
+    return [...byEntry.values()]
       .filter(({ cost }) => cost <= costliest)
       .sort(cheapestFirst)
       .slice(0, MOST_MATCHES)
@@ -56,10 +68,16 @@ export function partMatcher(data, vocabulary, allowTypos) {
         const words = form.filter((_, at) => matched & (1 << at)).flatMap(({ from }) => from);
         return { entry, cost, words };
       });
-    // Once a name fits the whole part, names with only some of its words are noise.
+  }
+
+  return function matchPart(part) {
     const hasAll = ({ words }) =>
       part.words.every((word) => word.role !== 'name' || words.includes(word));
-    const isSettled = matches[0]?.cost <= PART.settled && hasAll(matches[0]);
-    return isSettled ? matches.filter(hasAll) : matches;
+    // Once a name fits the whole part, names with typos or only some of its words are noise.
+    const isSettled = ([best]) => best?.cost <= PART.settled && hasAll(best);
+    const strict = matchesOf(part, formsOf(part, { withTypos: false }), rarestOf);
+    if (isSettled(strict)) return strict.filter(hasAll);
+    const loose = matchesOf(part, formsOf(part, { withTypos: true }), anchorsOf);
+    return isSettled(loose) ? loose.filter(hasAll) : loose;
   };
 }

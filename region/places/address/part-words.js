@@ -30,7 +30,7 @@ function jobOf(word, words, role) {
 }
 
 /**
- * Returns `formsOf(part)`: the ways to read a part, as written, translated, or with words joined or
+ * Returns `formsOf(part, { withTypos })`: the ways to read a part, as written, translated, or with words joined or
  * split. Each word has its `job`, its `terms` with their costs, and the typed words that it is
  * `from`.
  */
@@ -41,9 +41,9 @@ export function partReader(
 ) {
   const commonFrom = Math.max(FEWEST_FOR_COMMON, nameEntries.length * COMMON_SHARE);
 
-  function nameTermsOf(spelling) {
+  function nameTermsOf(spelling, withTypos) {
     const word = vocabulary.lookUpWord({ spelling });
-    allowTypos(word, { twoInLongWord: !vocabulary.knows(spelling) });
+    if (withTypos) allowTypos(word, { twoInLongWord: !vocabulary.knows(spelling) });
     const terms = new Map();
     let nameCount = 0;
     vocabulary.forEachTerm(word, (term, cost) => {
@@ -67,9 +67,9 @@ export function partReader(
     return { terms, weight };
   }
 
-  function lookUp(word, job) {
+  function lookUp(word, job, withTypos) {
     if (job === 'initial') return { sound: soundOf(word.spelling) };
-    if (job === 'name') return nameTermsOf(word.spelling);
+    if (job === 'name') return nameTermsOf(word.spelling, withTypos);
     const looked = vocabulary.lookUpWord(word);
     if (job !== 'number') return { terms: looked.others };
     const terms = new Map();
@@ -98,13 +98,13 @@ export function partReader(
     return forms.slice(0, MOST_FORMS);
   }
 
-  return function formsOf({ role, words: typed }) {
+  return function formsOf({ role, words: typed }, { withTypos }) {
     const looked = new Map();
     return spellingsOf(typed.slice(0, MOST_WORDS)).map((words) =>
       words.map((word, at) => {
         const job = jobOf(word, words, role);
         const key = `${job} ${word.spelling}`;
-        if (!looked.has(key)) looked.set(key, lookUp(word, job));
+        if (!looked.has(key)) looked.set(key, lookUp(word, job, withTypos));
         const { terms, sound, weight = 0 } = looked.get(key);
         const isFirstName = words[at + 1] && isNameWord(words[at + 1]);
         const { meaning, isOrdinal, from = [word] } = word;

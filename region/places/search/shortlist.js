@@ -16,10 +16,15 @@ const NEARER = [1, 4, 4, 200];
 const NEXT_DOOR_M = 500;
 /** More are kept than are shown, since those nearer than the fifth cannot follow it. */
 const LIKELY_PER_RESULT = 2;
+const NEAR_M = 700;
+/** Quick distances differ a little from true ones. */
+const ROUNDING = 1.02;
 
 export const nearestFirst = (a, b) => a.metres - b.metres;
 const remoteness = (metres, cost, importance) =>
   ((metres + NEXT_DOOR_M) * FARTHER[cost]) / NEARER[importance];
+const metresAtRank = (rank, cost, importance) =>
+  (rank * NEARER[importance]) / FARTHER[cost] - NEXT_DOOR_M;
 
 /** Keeps `list` sorted by `key` and at most `count` long. */
 function insert(list, match, key, count) {
@@ -39,9 +44,12 @@ export function shortlister(data) {
   const { houseCoords, houseSources, entryImportance } = data;
   const { nearestPoint, metresToBox } = entryPoints(data);
 
-  function located(id, cost, matches, from) {
+  /** Gives nothing for an entry that is farther than `withinM`. */
+  function located(id, cost, matches, from, withinM) {
     if (id < matches.firstHouse) {
-      const { lat, lng, metres } = nearestPoint(id, from);
+      const point = nearestPoint(id, from, withinM * ROUNDING);
+      if (!point) return undefined;
+      const { lat, lng, metres } = point;
       const rank = remoteness(metres, cost, entryImportance[id]);
       return { entry: id, house: undefined, lat, lng, metres, approximate: false, rank };
     }
@@ -53,24 +61,35 @@ export function shortlister(data) {
     return { entry: matches.foundIn[house], house, lat, lng, metres, approximate, rank };
   }
 
+  /** Near matches fill the lists, so that most far ones need no close look. */
+  function nearOnesFirst({ ids, firstHouse }, from) {
+    const [near, far] = [[], []];
+    for (const id of ids) (id < firstHouse && metresToBox(id, from) > NEAR_M ? far : near).push(id);
+    return near.concat(far);
+  }
+
   return function shortlist(matches, from, limit, isBeginning) {
     const leastImportance = isBeginning ? IMPORTANCE.first : IMPORTANCE.major;
     const [best, important, likely] = [[], [], []];
     const likelyCount = LIKELY_PER_RESULT * limit;
-    for (const id of matches.ids) {
+    // A match must beat these to get into a list that is full.
+    let [worstBestM, worstLikelyRank] = [Infinity, Infinity];
+    for (const id of nearOnesFirst(matches, from)) {
       const cost = matches.costs[id] - matches.best;
       if (cost > SHOWN_WITHIN) continue;
       const importance = id < matches.firstHouse ? entryImportance[id] : IMPORTANCE.none;
       const isImportant = importance >= leastImportance;
+      const likelyWithinM = metresAtRank(worstLikelyRank, cost, importance);
+      const withinM = isImportant ? Infinity : Math.max(cost === 0 ? worstBestM : 0, likelyWithinM);
       // Finding a street's nearest point is slow, so its box rules most streets out first.
-      const atLeastM = id < matches.firstHouse ? metresToBox(id, from) : 0;
-      const mayBeBest = cost === 0 && !(best[ALWAYS_SHOWN - 1]?.metres < atLeastM);
-      const mayBeLikely = !(likely[likelyCount - 1]?.rank < remoteness(atLeastM, cost, importance));
-      if (!mayBeBest && !mayBeLikely && !isImportant) continue;
-      const match = located(id, cost, matches, from);
-      if (mayBeBest) insert(best, match, 'metres', ALWAYS_SHOWN);
-      if (mayBeLikely) insert(likely, match, 'rank', likelyCount);
+      if (id < matches.firstHouse && metresToBox(id, from) > withinM) continue;
+      const match = located(id, cost, matches, from, withinM);
+      if (!match) continue;
+      if (cost === 0) insert(best, match, 'metres', ALWAYS_SHOWN);
+      insert(likely, match, 'rank', likelyCount);
       if (isImportant) insert(important, match, 'rank', FIRST_SCREEN);
+      if (best.length === ALWAYS_SHOWN) worstBestM = best.at(-1).metres;
+      if (likely.length === likelyCount) worstLikelyRank = likely.at(-1).rank;
     }
     const likeliest = [...new Set([...best, ...important, ...likely])];
     const first = likeliest.slice(0, Math.min(limit, FIRST_SCREEN)).sort(nearestFirst);

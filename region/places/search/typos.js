@@ -26,6 +26,8 @@ for (const meaning of MEANINGS) {
 export function typoFinder(data, { allow, meaningTerms }) {
   const { termLetters, termSpellings, termSounds, termStemLengths, typoTermStarts, typoTerms } =
     data;
+  /** A term is listed under several of a word's keys, and one comparison is enough. */
+  const isCompared = new Uint8Array(termSpellings.length);
 
   function typoCost(word, term) {
     // A typo changes the length of a sound by two letters at most.
@@ -58,9 +60,12 @@ export function typoFinder(data, { allow, meaningTerms }) {
   return function allowTypos(word, { twoInLongWord } = {}) {
     if (word.isNumber || word.meaning || word.spelling.length < SHORTEST_FOR_TYPO) return;
     const letters = lettersIn(outlineOf(word.stem));
+    isCompared.fill(0);
     for (const key of new Set(typoKeysOf(word.spelling).concat(typoKeysOf(word.sound)))) {
       for (let i = typoTermStarts[key]; i < typoTermStarts[key + 1]; i++) {
         const term = typoTerms[i];
+        if (isCompared[term]) continue;
+        isCompared[term] = 1;
         if (!lacksAtMost(twoInLongWord ? 2 : 1, letters, termLetters[term])) continue;
         let cost = lacksAtMost(1, letters, termLetters[term]) ? typoCost(word, term) : NO_MATCH;
         if (cost === NO_MATCH && twoInLongWord) cost = twoTyposCost(word, term);
