@@ -1,22 +1,22 @@
-import { ScrollView, StyleSheet } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { space } from '../constants/theme';
+import Scroller from './Scroller';
 
 /** One line of chips that scrolls sideways. */
 export default function ChipStrip({ children }) {
   return (
-    <ScrollView
+    <Scroller
       horizontal
       showsHorizontalScrollIndicator={false}
-      keyboardShouldPersistTaps="handled"
       style={styles.strip}
       contentContainerStyle={styles.chips}
     >
       {children}
-    </ScrollView>
+    </Scroller>
   );
 }
 
 const styles = StyleSheet.create({
-  strip: { flexGrow: 0, flexShrink: 0 },
+  strip: { flexShrink: 0 },
   chips: { gap: space.sm },
 });

@@ -1,9 +1,10 @@
 import { useTranslation } from 'react-i18next';
-import { ScrollView, StyleSheet } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { colors, radius, sizes, space } from '../constants/theme';
 import { useDialog } from '../stores/dialog';
 import Button from './Button';
 import Overlay from './Overlay';
+import Scroller from './Scroller';
 import Statement from './Statement';
 
 export default function DialogHost() {
@@ -14,20 +15,20 @@ export default function DialogHost() {
   const { title, text, choices = [], dismissLabel = t('common.close'), answer } = dialog;
   return (
     <Overlay label={title} onClose={() => answer()}>
-      <ScrollView testID="dialog" style={styles.dialog} contentContainerStyle={styles.content}>
+      <Scroller testID="dialog" style={styles.dialog} contentContainerStyle={styles.content}>
         <Statement title={title} text={text} />
         {choices.map(({ label, kind, value }) => (
           <Button key={label} label={label} kind={kind} onPress={() => answer(value)} />
         ))}
         <Button kind="outline" label={dismissLabel} onPress={answer} />
-      </ScrollView>
+      </Scroller>
     </Overlay>
   );
 }
 
 const styles = StyleSheet.create({
   dialog: {
-    flexGrow: 0,
+    overflow: 'hidden',
     alignSelf: 'center',
     width: '88%',
     maxWidth: sizes.narrowPhone,

@@ -1,11 +1,12 @@
 import { useTranslation } from 'react-i18next';
-import { Platform, ScrollView, StyleSheet, View } from 'react-native';
+import { Platform, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { colors, radius, sizes, space } from '../constants/theme';
 import useNarrow from '../hooks/useNarrow';
 import { useRegion } from '../stores/region';
 import AppText from './AppText';
 import Row from './Row';
+import Scroller from './Scroller';
 import Stack from './Stack';
 
 function MapCredit() {
@@ -47,9 +48,9 @@ export default function MapScreen({
         </Row>
       </View>
       <View style={[styles.panel, { paddingBottom: space.md + (aboveTabs ? 0 : bottom) }]}>
-        <ScrollView focusable style={styles.scroll} contentContainerStyle={[styles.content, sides]}>
+        <Scroller focusable contentContainerStyle={[styles.content, sides]}>
           {children}
-        </ScrollView>
+        </Scroller>
         {footer && (
           <Stack gap="sm" style={[styles.footer, sides]}>
             {footer}
@@ -78,7 +79,6 @@ const styles = StyleSheet.create({
   low: { bottom: radius.sheet + space.xs, flexWrap: 'wrap-reverse', alignItems: 'flex-start' },
   mapControl: { marginLeft: 'auto', flexShrink: 1 },
   panel: { ...sheetStyle, maxHeight: '76%', paddingTop: space.lg },
-  scroll: { flexGrow: 0 },
   content: { gap: space.sm },
   footer: { paddingTop: space.sm },
   credit: {

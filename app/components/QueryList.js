@@ -4,6 +4,7 @@ import { space } from '../constants/theme';
 import Hairline from './Hairline';
 import FailureHint from './FailureHint';
 import QueryState from './QueryState';
+import Scroller from './Scroller';
 import Spinner from './Spinner';
 
 /** The `items` of a query, paged or not, with its loading, failure and `empty` states. */
@@ -17,7 +18,9 @@ export default function QueryList({
 }) {
   const { data, hasNextPage, isFetching, isFetchingNextPage, fetchNextPage } = query;
   return (
-    <FlashList
+    <Scroller
+      as={FlashList}
+      style={styles.list}
       data={data?.items ?? []}
       keyExtractor={keyOf}
       renderItem={({ item }) => renderRow(item)}
@@ -27,7 +30,6 @@ export default function QueryList({
       ListFooterComponent={isFetchingNextPage ? <Spinner /> : data && <FailureHint query={query} />}
       onEndReached={() => hasNextPage && !isFetching && fetchNextPage()}
       maintainVisibleContentPosition={{ disabled: true }} // A new first row must come into view.
-      keyboardShouldPersistTaps="handled"
       contentContainerStyle={styles.content}
       {...props}
     />
@@ -35,5 +37,6 @@ export default function QueryList({
 }
 
 const styles = StyleSheet.create({
+  list: { flex: 1 },
   content: { paddingHorizontal: space.screen, paddingBottom: space.screen },
 });

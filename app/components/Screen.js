@@ -1,11 +1,12 @@
 import { useNavigation, useRoute } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
-import { ScrollView, StyleSheet, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { colors, space } from '../constants/theme';
 import AppText from './AppText';
 import RoundButton from './RoundButton';
 import Row from './Row';
+import Scroller from './Scroller';
 import Stack from './Stack';
 
 /**
@@ -48,13 +49,9 @@ export default function Screen({
       {fixed ? (
         <Stack grow>{children}</Stack>
       ) : (
-        <ScrollView
-          focusable
-          keyboardShouldPersistTaps="handled"
-          contentContainerStyle={styles.content}
-        >
+        <Scroller focusable style={styles.scroll} contentContainerStyle={styles.content}>
           {children}
-        </ScrollView>
+        </Scroller>
       )}
       {footer && (
         <Stack gap="sm" style={styles.footer}>
@@ -69,6 +66,7 @@ const styles = StyleSheet.create({
   screen: { flex: 1, backgroundColor: colors.background },
   header: { paddingHorizontal: space.screen, paddingVertical: space.md },
   rootHeader: { paddingTop: space.xl },
+  scroll: { flex: 1 },
   content: { gap: space.lg, paddingHorizontal: space.screen, paddingBottom: space.screen },
   footer: { paddingHorizontal: space.screen, paddingTop: space.sm, paddingBottom: space.md },
 });

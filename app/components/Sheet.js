@@ -9,6 +9,7 @@ import { useDialog } from '../stores/dialog';
 import AppText from './AppText';
 import { sheetStyle } from './MapScreen';
 import Overlay, { Scrim } from './Overlay';
+import Scroller from './Scroller';
 
 const TALLEST_SHARE = 0.92;
 
@@ -37,7 +38,9 @@ export default function Sheet({ title, onClose, children }) {
           handleComponent={null}
           style={styles.sheet}
         >
-          <BottomSheetScrollView
+          <Scroller
+            as={BottomSheetScrollView}
+            style={styles.scroll}
             contentContainerStyle={[
               styles.content,
               { paddingHorizontal: sides, paddingBottom: space.screen + bottom },
@@ -47,7 +50,7 @@ export default function Sheet({ title, onClose, children }) {
               {title}
             </AppText>
             {children}
-          </BottomSheetScrollView>
+          </Scroller>
         </BottomSheet>
       </GestureHandlerRootView>
     </Overlay>
@@ -57,5 +60,6 @@ export default function Sheet({ title, onClose, children }) {
 const styles = StyleSheet.create({
   page: { flex: 1, width: '100%', maxWidth: sizes.page, alignSelf: 'center' },
   sheet: { ...sheetStyle, overflow: 'hidden', backgroundColor: colors.sheet },
+  scroll: { flex: 1 },
   content: { gap: space.md, paddingTop: space.screen },
 });

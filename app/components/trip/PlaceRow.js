@@ -7,7 +7,15 @@ import Stack from '../Stack';
 import Tappable from '../Tappable';
 
 /** One place of a trip. Without a `label` it shows its `prompt`. `end` is a control of its own. */
-export default function PlaceRow({ kind, caption, label, prompt, onPress, end }) {
+export default function PlaceRow({
+  kind,
+  caption,
+  label,
+  prompt,
+  onPress,
+  end,
+  lines = onPress ? 1 : 3,
+}) {
   const Box = onPress ? Tappable : View;
   return (
     <Row gap="xs">
@@ -19,7 +27,7 @@ export default function PlaceRow({ kind, caption, label, prompt, onPress, end })
               {caption}
             </AppText>
           ) : null}
-          <AppText size={caption ? 'body' : 'heading'} bold={!caption} lines={onPress ? 1 : 3}>
+          <AppText size={caption ? 'body' : 'heading'} bold={!caption} lines={lines}>
             {label ?? prompt}
           </AppText>
         </Stack>

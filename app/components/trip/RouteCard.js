@@ -46,7 +46,10 @@ function NoteButton({ note, onPress }) {
   );
 }
 
-/** A trip's places. With an `editor` (useTripEditor) they can be tapped, and stops share a row. */
+/**
+ * A trip's places. With an `editor` (useTripEditor) they can be tapped, and stops share a row.
+ * A `brief` card cuts long names, so that the destination is in view on the smallest phone.
+ */
 export default function RouteCard({
   trip,
   editor = {},
@@ -55,10 +58,12 @@ export default function RouteCard({
   pickupEnd,
   onPickupNote,
   summary,
+  brief,
 }) {
   const { t } = useTranslation();
   const { pickup, destination, endedEarlyAt } = trip;
-  const rows = (editor.onWishes ? stopsInOneRow : stopsInRows)(t, trip);
+  const rows = (editor.onWishes || brief ? stopsInOneRow : stopsInRows)(t, trip);
+  const cut = brief && { lines: rows.length > 0 ? 1 : 2 };
   if (endedEarlyAt) {
     const caption = dotted(t('trip.endedEarly'), summary);
     rows.splice(trip.stopsVisited, 0, { kind: 'end', caption, label: endedEarlyAt.label });
@@ -68,6 +73,7 @@ export default function RouteCard({
     <View style={styles.card}>
       <PlaceRow
         kind="pickup"
+        {...cut}
         caption={dotted(t('trip.pickup'), pickupRemark)}
         label={pickup?.label}
         prompt={pickupPrompt}
@@ -82,12 +88,13 @@ export default function RouteCard({
       <View style={styles.connector} />
       {rows.map((row, index) => (
         <View key={index}>
-          <PlaceRow kind="stop" {...row} onPress={editor.onWishes} />
+          <PlaceRow kind="stop" {...cut} {...row} onPress={editor.onWishes} />
           <View style={styles.connector} />
         </View>
       ))}
       <PlaceRow
         kind="destination"
+        {...cut}
         caption={
           destination &&
           dotted(t('trip.destination'), endedEarlyAt ? t('trip.notReached') : summary)

@@ -151,7 +151,7 @@ export default {
       en: 'Only during the order',
     },
     no: { uz: 'Yoʻq', ru: 'Нет', en: 'No' },
-    exceptLady: { uz: '«Ayollar»dan tashqari', ru: 'Кроме «Леди»', en: 'Except on Lady' },
+    exceptLady: { uz: '«Ayollar» mustasno', ru: 'Кроме «Леди»', en: 'Except on Lady' },
     yes: { uz: 'Ha', ru: 'Да', en: 'Yes' },
   },
 };

@@ -28,6 +28,8 @@ import NextStepButton from './NextStepButton';
 export default function DriverTrip({ order }) {
   const { t } = useTranslation();
   const aboard = order.status === 'in_progress';
+  // Until the passenger is aboard, their comment helps to find them, so it comes first.
+  const { comment } = order.wishes;
   return (
     <MapScreen
       testID="screen-DriverTrip"
@@ -53,6 +55,7 @@ export default function DriverTrip({ order }) {
       {order.status === 'assigned' && <WayToPassenger order={order} />}
       {order.status === 'arrived' && <WaitingTimer order={order} />}
       {!aboard && order.pickupNote ? <Hint icon="enter" text={order.pickupNote} /> : null}
+      {!aboard && comment ? <Hint icon="chatbox-ellipses" text={comment} /> : null}
       {!aboard && <PassengerWhereabouts order={order} />}
       <Row spread style={styles.heading}>
         <Stack grow>
@@ -66,7 +69,7 @@ export default function DriverTrip({ order }) {
         </Stack>
       </Row>
       <RiderHint forOther={order.forOther} />
-      <WishChips wishes={order.wishes} />
+      <WishChips wishes={aboard ? order.wishes : { ...order.wishes, comment: '' }} />
       <RouteCard trip={order} summary={formatTrip(order)} />
       {!aboard && <SendLocation order={order} secondary />}
       {!aboard && <LocationDelivery order={order} />}

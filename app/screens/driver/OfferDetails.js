@@ -27,12 +27,13 @@ export default function OfferDetails({ offer: { order, pickupEtaMin, pickupDista
           {t(cashLineOf(order), split)}
         </AppText>
       </Stack>
-      <WishChips wishes={order.wishes} />
       <RouteCard
         trip={order}
-        pickupNote={`${formatMinutes(pickupEtaMin)}, ${formatDistance(pickupDistanceM)}`}
+        brief
+        pickupRemark={`${formatMinutes(pickupEtaMin)}, ${formatDistance(pickupDistanceM)}`}
         summary={formatTrip(order)}
       />
+      <WishChips wishes={order.wishes} />
     </>
   );
 }

@@ -3,7 +3,7 @@ import Button from '../../components/Button';
 import Screen from '../../components/Screen';
 import DriverRow from '../../components/trip/DriverRow';
 import useLeaveGuard from '../../hooks/useLeaveGuard';
-import RatingForm, { useRatingForm } from './RatingForm';
+import RatingForm, { StarsField, useRatingForm } from './RatingForm';
 
 /** Rates a trip from History, or changes its rating. */
 export default function RateTrip({ navigation, route }) {
@@ -15,7 +15,15 @@ export default function RateTrip({ navigation, route }) {
   });
   const markSaved = useLeaveGuard(isDirty);
   return (
-    <Screen title={t('rating.title')} footer={<Button {...button} />}>
+    <Screen
+      title={t('rating.title')}
+      footer={
+        <>
+          <StarsField control={control} />
+          <Button {...button} />
+        </>
+      }
+    >
       {order.driver && <DriverRow driver={order.driver} />}
       <RatingForm control={control} />
     </Screen>

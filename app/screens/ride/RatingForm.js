@@ -15,6 +15,7 @@ import Stack from '../../components/Stack';
 import Stars from '../../components/trip/Stars';
 import { useSaveRating } from '../../services/ratings.service';
 import { showNotice } from '../../stores/notice';
+import { currentOrder, dismissOrder } from '../../stores/order';
 
 const resolver = yupResolver(
   object({
@@ -35,7 +36,8 @@ export function useRatingForm(order, onSaved) {
   const save = useSaveRating(order, {
     onDone() {
       showNotice({ icon: 'star', text: t('rating.thanks') });
-      onSaved();
+      if (currentOrder()?.id === order.id) dismissOrder();
+      onSaved?.();
     },
   });
   const button = { label: t('rating.send'), onPress: handleSubmit(save.run), ...save.state };
@@ -45,19 +47,32 @@ export function useRatingForm(order, onSaved) {
 const toggled = (list, item) =>
   list.includes(item) ? list.filter((other) => other !== item) : [...list, item];
 
+/** It stands beside the button that sends the rating, so that it and its error are always in view. */
+export function StarsField({ control }) {
+  return (
+    <Controller
+      control={control}
+      name="stars"
+      render={({ field, fieldState }) => (
+        <Stack>
+          <Stars value={field.value} onChange={field.onChange} />
+          <FieldError error={fieldState.error} />
+        </Stack>
+      )}
+    />
+  );
+}
+
 export default function RatingForm({ control }) {
   const { t } = useTranslation();
   return (
     <>
-      <Controller
+      <ToggleField
         control={control}
-        name="stars"
-        render={({ field, fieldState }) => (
-          <Stack>
-            <Stars value={field.value} onChange={field.onChange} />
-            <FieldError error={fieldState.error} />
-          </Stack>
-        )}
+        name="favourite"
+        icon="heart"
+        label={t('rating.favourite')}
+        detail={t('favourites.why')}
       />
       <Controller
         control={control}
@@ -81,13 +96,6 @@ export default function RatingForm({ control }) {
         label={t('rating.review')}
         limit={MAX_LENGTH.review}
         multiline
-      />
-      <ToggleField
-        control={control}
-        name="favourite"
-        icon="heart"
-        label={t('rating.favourite')}
-        detail={t('favourites.why')}
       />
     </>
   );
