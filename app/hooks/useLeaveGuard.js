@@ -9,14 +9,18 @@ export default function useLeaveGuard(hasChanges) {
   const navigation = useNavigation();
   const saved = useRef(false);
 
-  usePreventRemove(hasChanges, async ({ data }) => {
+  usePreventRemove(hasChanges, async ({ data: { action } }) => {
+    const { reason, signal } = action.interruption ?? {};
     const question = {
-      title: t('common.discardTitle'),
+      title: reason ?? t('common.discardTitle'),
+      text: reason && t('common.discardTitle'),
       label: t('common.discard'),
       kind: 'danger',
       dismissLabel: t('common.keepEditing'),
+      signal,
     };
-    if (saved.current || (await confirm(question))) navigation.dispatch(data.action);
+    // A screen is `forced` to close when there is nothing left to save its changes to.
+    if (saved.current || action.forced || (await confirm(question))) navigation.dispatch(action);
   });
 
   return () => void (saved.current = true);

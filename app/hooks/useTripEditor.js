@@ -1,16 +1,18 @@
 import { useTranslation } from 'react-i18next';
 import { MAX_STOPS } from '../../rules/limits';
 import { pointOf } from '../services/places.service';
+import { matterOf } from '../stores/orderMatters';
 import { usePlan } from '../stores/plan';
 import useAsk from './useAsk';
 
 /**
  * The ways to change a trip, shared by Home, Edit order and the template editor. `wishesOptions`
- * says which parts of Wishes apply.
+ * says which parts of Wishes apply, and has the `order` when one is edited.
  */
 export default function useTripEditor(trip, update, wishesOptions) {
   const { t } = useTranslation();
   const ask = useAsk();
+  const { order, locked } = wishesOptions ?? {};
   // A template may have no pickup. Distances are then from the passenger.
   const passengerAt = usePlan(({ here, pickup }) => here ?? pickup);
   const origin = trip.pickup ?? passengerAt;
@@ -32,12 +34,15 @@ export default function useTripEditor(trip, update, wishesOptions) {
       const changes = await ask('PickupNote', {
         address: trip.pickup.label,
         pickupNote: trip.pickupNote,
+        matter: order && matterOf(order, 'editPickupNote'),
       });
       if (changes) update(changes);
     },
     async onWishes() {
       const { wishes, stops, forOther } = trip;
-      const changes = await ask('Wishes', { wishes, stops, forOther, near, ...wishesOptions });
+      const matter = order && matterOf(order, locked ? 'editRoute' : 'editWishes');
+      const params = { wishes, stops, forOther, near, matter, ...wishesOptions };
+      const changes = await ask('Wishes', params);
       if (changes) update(changes);
     },
   };

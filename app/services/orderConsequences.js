@@ -2,8 +2,7 @@
 // subscribes to the order store.
 import { hasDriver, isActive } from '../../rules/order-states';
 import { forgetCar, receiveCarOf } from '../stores/car';
-import { useDialog } from '../stores/dialog';
-import { hideNotice } from '../stores/notice';
+import { hideNotice, showNotice } from '../stores/notice';
 import { withdrawOffer } from '../stores/offer';
 import { useOrderStore } from '../stores/order';
 import { clearPlan } from '../stores/plan';
@@ -13,8 +12,8 @@ import { refreshBonuses } from './bonuses.service';
 import { switchChatTo } from './chat.service';
 import { confirmArrival } from './meeting/arrivalReceipt';
 import { endSharingWithMeeting } from './meeting/liveSharing';
-import { goHome } from './navigation';
-import { orderNews } from './orderNews';
+import { closeWhatHasPassed, interruptWith } from './navigation';
+import { orderNews, whyClosed } from './orderNews';
 import { refreshOrders } from './orders.service';
 import { refreshRecentPlaces } from './places.service';
 import { pushGateway } from './pushGateway';
@@ -44,22 +43,26 @@ function refreshLists(order) {
   if (!isActive(order.status)) refreshRecentPlaces();
 }
 
-/** A dialog may show the other side's phone, and a driver must not drive on to an order that is gone. */
+/** A driver must not drive on to an order that is gone. */
 function takeOverScreen(order, before, role) {
   const goesOn = order && hasDriver(order.status) && order.driverId === before?.driverId;
-  if (!before || !hasDriver(before.status) || goesOn) return;
-  useDialog.getState().dialog?.answer();
-  if (role === 'driver') goHome();
+  if (role !== 'driver' || !before || !hasDriver(before.status) || goesOn) return;
+  const news = order && orderNews(role, order, before);
+  interruptWith({ reason: news?.text });
 }
 
 function prepareToAlert(order) {
   if (order && isActive(order.status)) askForNotifications();
 }
 
+/** Also closes what the change has made old, since one notice must tell of both. */
 async function tellNews(order, before, role) {
+  const closed = closeWhatHasPassed();
   if (!order) return;
   const news = order.id === before?.id && orderNews(role, order, before);
-  const noticed = news && (await pushGateway.deliver({ ...news, screen: 'Home' }));
+  const reason = closed && { text: whyClosed(closed, order, news), onScreen: false };
+  if (reason && !news) showNotice({ icon: 'information-circle', text: reason.text });
+  const noticed = news && (await pushGateway.deliver({ ...news, ...reason, screen: 'Home' }));
   confirmArrival(order, noticed);
 }
 
@@ -72,9 +75,9 @@ const CONSEQUENCES = [
   refreshLists,
   switchChatTo,
   endSharingWithMeeting,
-  takeOverScreen,
   prepareToAlert,
   tellNews,
+  takeOverScreen,
 ];
 
 export const followOrder = () =>

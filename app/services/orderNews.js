@@ -4,8 +4,27 @@ import { isActive } from '../../rules/order-states';
 import { CANCEL_REASONS } from '../../rules/vocabulary';
 import { formatCar, formatMoney, unbroken } from '../locales/format';
 
+/** For someone who ordered the car, and is not in it. */
+const RIDER_TITLES = {
+  arrived: 'order.forOther.arrived',
+  in_progress: 'order.forOther.riding',
+  completed: 'order.forOther.completed',
+};
+
 const differ = (a, b) => JSON.stringify(a) !== JSON.stringify(b);
 const joined = (lines) => lines.filter(Boolean).join('\n');
+
+export const titleOf = ({ status, forOther }) =>
+  forOther && RIDER_TITLES[status]
+    ? i18n.t(RIDER_TITLES[status], { name: forOther.name })
+    : i18n.t(`order.title.${status}`);
+
+/** What is left to pay at the end of a trip, and by whom. */
+export function paymentLineOf({ cashDue, forOther }) {
+  if (cashDue === 0) return i18n.t('payment.paidByBonuses');
+  const values = { amount: formatMoney(cashDue), name: forOther?.name };
+  return i18n.t(forOther ? 'order.forOther.pays' : 'payment.payNow', values);
+}
 
 function progressNews(order, before) {
   const car = order.driver && `${formatCar(order.driver)}, ${unbroken(order.driver.plate)}`;
@@ -25,7 +44,8 @@ function progressNews(order, before) {
     return { text, sound: lostDriver ? 'warning' : 'success' };
   }
   if (order.status === 'completed') {
-    return { text: i18n.t('driver.finished'), sound: 'success', onScreen: true };
+    const text = joined([i18n.t('driver.finished'), paymentLineOf(order)]);
+    return { text, sound: 'success', onScreen: true };
   }
   if (order.status === 'cancelled') {
     const bySomeoneElse = Object.values(CANCEL_REASONS).includes(order.cancelReason);
@@ -65,8 +85,14 @@ function driverNews(order, before) {
     return { text: i18n.t('driver.finished'), sound: 'success', onScreen: true };
   }
   if (order.cancelReason === CANCEL_REASONS.noShow) return null; // The driver's own doing.
-  const text = i18n.t(order.driverId ? 'order.title.cancelled' : 'news.orderTaken');
+  const text = i18n.t(order.driverId ? 'order.title.cancelled' : 'driver.ended.passedOn');
   return { text, sound: 'warning', onScreen: true };
+}
+
+/** Why a 'screen' or a 'dialog' has `closed` by itself. The screens that do so are all forms. */
+export function whyClosed(closed, order, news) {
+  const state = order.status === 'in_progress' ? i18n.t('news.started') : titleOf(order);
+  return joined([news?.text ?? state, closed === 'screen' && i18n.t('edit.tooLate')]);
 }
 
 /** `{text, sound, onScreen?}`, or null when nothing matters. */

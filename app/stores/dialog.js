@@ -1,11 +1,18 @@
 import { createUserStore } from './createUserStore';
+import { currentOrder } from './order';
+import { hasPassed } from './orderMatters';
 
 export const useDialog = createUserStore({ dialog: null });
 
-/** Resolves with the tapped choice's `value`, or undefined if the user or `signal` closes it. */
-export function choose({ title, text, choices, dismissLabel, signal }) {
-  if (signal?.aborted) return Promise.resolve();
-  useDialog.getState().dialog?.answer();
+export const closeDialog = () => useDialog.getState().dialog?.answer();
+
+/**
+ * Resolves with the tapped choice's `value`. It gives undefined if the user or `signal` closes it,
+ * or if its `matter` passes.
+ */
+export function choose({ title, text, choices, dismissLabel, signal, matter }) {
+  if (signal?.aborted || hasPassed(matter, currentOrder())) return Promise.resolve();
+  closeDialog();
   return new Promise((resolve) => {
     const answer = (value) => {
       signal?.removeEventListener('abort', dismiss);
@@ -14,7 +21,7 @@ export function choose({ title, text, choices, dismissLabel, signal }) {
     };
     const dismiss = () => answer();
     signal?.addEventListener('abort', dismiss);
-    useDialog.setState({ dialog: { title, text, choices, dismissLabel, answer } });
+    useDialog.setState({ dialog: { title, text, choices, dismissLabel, matter, answer } });
   });
 }
 

@@ -1,6 +1,6 @@
 const BROWSER_LINE = /^(Failed to load resource|WebSocket connection to)/;
-/** A test can end an order while the app is still fetching its messages or its road. */
-const OVERTAKEN_READ = /status of 409.*\/(messages|approach)\b/;
+/** A test can end an order while the app is still fetching its messages, road or price. */
+const OVERTAKEN_READ = /status of 409.*\/(messages|approach|quote)\b/;
 
 /** Collects the page's console errors and warnings, uncaught errors and calls to other hosts. */
 export function watchForComplaints(page, ownHost) {

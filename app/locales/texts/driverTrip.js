@@ -68,9 +68,9 @@ export default {
         en: 'The order was cancelled',
       },
       passedOn: {
-        uz: 'Buyurtma boshqa haydovchiga oʻtdi',
-        ru: 'Заказ передан другому водителю',
-        en: 'The order went to another driver',
+        uz: 'Bu buyurtma endi sizda emas',
+        ru: 'Этот заказ больше не ваш',
+        en: 'This order is no longer yours',
       },
     },
     endedText: {

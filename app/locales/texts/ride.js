@@ -24,6 +24,29 @@ export default {
       },
       no_drivers: { uz: 'Mashina topilmadi', ru: 'Машин не нашлось', en: 'No driver was found' },
     },
+    forOther: {
+      arrived: {
+        uz: 'Mashina kutmoqda: {{name}}',
+        ru: '{{name}}: машина ждёт',
+        en: 'The car is waiting for {{name}}',
+      },
+      riding: { uz: '{{name}} yoʻlda', ru: '{{name}} в пути', en: '{{name}} is on the way' },
+      completed: {
+        uz: '{{name}} yetib bordi',
+        ru: '{{name}} на месте',
+        en: '{{name}} has arrived',
+      },
+      pays: {
+        uz: '{{name}} haydovchiga {{amount}} naqd toʻlaydi',
+        ru: '{{name}} платит водителю {{amount}} наличными',
+        en: '{{name}} pays the driver {{amount}} in cash',
+      },
+      noShow: {
+        uz: 'Haydovchi besh daqiqa kutdi, lekin {{name}} chiqmadi. Hech narsa yechilmadi.',
+        ru: 'Водитель ждал пять минут, но пассажира ({{name}}) не было. Мы ничего не списали.',
+        en: 'The driver waited five minutes and did not find {{name}}. Nothing was charged.',
+      },
+    },
     eta: {
       assigned: {
         uz: '{{minutes}} daqiqada keladi',
@@ -113,6 +136,16 @@ export default {
       ru: 'После подачи машины можно менять только адрес и остановки.',
       en: 'Once the car has arrived, only the destination and stops can change.',
     },
+    tooLate: {
+      uz: 'Buni endi oʻzgartirib boʻlmaydi. Oʻzgarishlar saqlanmadi.',
+      ru: 'Менять это уже поздно. Изменения не сохранены.',
+      en: 'It is too late to change this. Your changes were not saved.',
+    },
+    partlyTooLate: {
+      uz: 'Mashina keldi, shuning uchun ayrim oʻzgarishlar saqlanmaydi. Manzil va bekatlarni oʻzgartirish mumkin.',
+      ru: 'Машина уже приехала, поэтому часть изменений не сохранится. Адрес и остановки менять можно.',
+      en: 'The car has arrived, so some of your changes cannot be saved. The destination and stops can still change.',
+    },
     driverMayChange: {
       uz: 'Haydovchi bu tarifda ishlamasa, boshqasini topamiz.',
       ru: 'Если водитель не работает по этому тарифу, найдём другого.',
@@ -147,11 +180,7 @@ export default {
       ru: 'Водитель сменился',
       en: 'Your driver has changed',
     },
-    orderTaken: {
-      uz: 'Bu buyurtma endi sizda emas',
-      ru: 'Этот заказ больше не ваш',
-      en: 'This order is no longer yours',
-    },
+    started: { uz: 'Safar boshlandi', ru: 'Поездка началась', en: 'The trip has started' },
     destination: {
       uz: 'Yangi manzil: {{label}}',
       ru: 'Новый адрес: {{label}}',

@@ -9,6 +9,7 @@ import { useChatActivity } from '../../stores/chat';
 import { useOnline } from '../../stores/connection';
 import { confirm } from '../../stores/dialog';
 import { canLocate, useLocation, useLocationAccess } from '../../stores/location';
+import { matterOf } from '../../stores/orderMatters';
 import { useIsDriver } from '../../stores/session';
 
 /** The one-tap button, with its hints. `beside` is another control on its row. */
@@ -22,7 +23,9 @@ export default function SendLocation({ order, secondary, beside }) {
   const isMain = !secondary && order.status !== 'in_progress';
 
   async function offerPin() {
+    const matter = matterOf(order, 'contact');
     const question = {
+      matter,
       title: t('chat.noFixTitle'),
       text: t('chat.noFixText'),
       label: t('chat.placePin'),
@@ -33,6 +36,7 @@ export default function SendLocation({ order, secondary, beside }) {
       title: t('chat.pinTitle'),
       confirmLabel: t('chat.sendPin'),
       start,
+      matter,
       anywhere: true,
     });
     if (point) sendPin(point);

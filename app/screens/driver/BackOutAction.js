@@ -3,6 +3,7 @@ import { allows } from '../../../rules/order-states';
 import RoundAction from '../../components/RoundAction';
 import { useBackOut } from '../../services/orders.service';
 import { confirm } from '../../stores/dialog';
+import { matterOf } from '../../stores/orderMatters';
 
 /** Gives the order to another driver. */
 export default function BackOutAction({ order }) {
@@ -11,6 +12,7 @@ export default function BackOutAction({ order }) {
 
   async function onPress() {
     const sure = await confirm({
+      matter: matterOf(order, 'backOut'),
       title: t('driver.backOutTitle'),
       text: t('driver.backOutText'),
       label: t('driver.backOutConfirm'),

@@ -7,6 +7,7 @@ import { unbroken } from '../../locales/format';
 import { useRing } from '../../services/meeting.service';
 import { call } from '../../services/otherApps';
 import { choose } from '../../stores/dialog';
+import { matterOf } from '../../stores/orderMatters';
 import { useIsDriver } from '../../stores/session';
 
 /** Calls the other side where their phone is shown, or rings their app. `labelled` is for a row. */
@@ -27,6 +28,7 @@ export default function CallButton({ order, labelled }) {
       value: 'ring',
     };
     const choice = await choose({
+      matter: matterOf(order, 'contact'),
       title: t(isDriver ? 'contact.reachPassenger' : 'contact.reachDriver'),
       text: phone ? undefined : t('contact.numberHidden'),
       choices: [byPhone, byApp].filter(Boolean),

@@ -6,6 +6,7 @@ import useServerNow from '../../hooks/useServerNow';
 import { dotted, formatCountdown } from '../../locales/format';
 import { useBackOut } from '../../services/orders.service';
 import { confirm } from '../../stores/dialog';
+import { matterOf } from '../../stores/orderMatters';
 import { useIsDriver } from '../../stores/session';
 
 function NoShowButton({ order }) {
@@ -13,6 +14,7 @@ function NoShowButton({ order }) {
   const cancel = useBackOut(order);
   async function onPress() {
     const sure = await confirm({
+      matter: matterOf(order, 'noShow'),
       title: t('order.cancelTitle'),
       text: t('meeting.noShowText'),
       label: t('order.cancelConfirm'),

@@ -1,6 +1,7 @@
+import i18n from 'i18next';
 import { useEffect } from 'react';
 import { hasDriver } from '../../../rules/order-states';
-import { goHome } from '../../services/navigation';
+import { interruptWith } from '../../services/navigation';
 import { forgetUnconfirmed, useOffer, useOfferStore } from '../../stores/offer';
 import { useOrder } from '../../stores/order';
 import { useAccount } from '../../stores/session';
@@ -35,12 +36,16 @@ export default function DriverStart() {
   const user = useAccount(({ user }) => user);
   const order = useOrder();
   const offer = useOffer();
+  const offeredId = offer?.order.id;
   const working =
     (user?.driver?.online && user.driver.approved) || (order && hasDriver(order.status));
 
   useEffect(() => {
-    if (offer) goHome();
-  }, [offer]);
+    if (!offeredId) return;
+    const offered = new AbortController();
+    interruptWith({ reason: i18n.t('alerts.newOffer'), signal: offered.signal });
+    return () => offered.abort();
+  }, [offeredId]);
 
   // A trip that opens shows that the Accept did arrive.
   useEffect(() => void (order?.id && forgetUnconfirmed()), [order?.id]);

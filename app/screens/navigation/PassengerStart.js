@@ -18,7 +18,9 @@ function Cancelled({ order }) {
     const title = t('order.title.cancelled');
     const reason = order.cancelReason;
     const bySomeoneElse = Object.values(CANCEL_REASONS).includes(reason);
-    if (bySomeoneElse) choose({ title, text: t(`order.cancelledBy.${reason}`) });
+    const missedRider = reason === CANCEL_REASONS.noShow && order.forOther;
+    if (missedRider) choose({ title, text: t('order.forOther.noShow', missedRider) });
+    else if (bySomeoneElse) choose({ title, text: t(`order.cancelledBy.${reason}`) });
     else showNotice({ icon: 'close-circle', text: title });
     reopenOnHome(order);
   }, [order, t]);

@@ -2,7 +2,7 @@ import { DarkTheme, NavigationContainer } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { useTranslation } from 'react-i18next';
 import { colors } from '../../constants/theme';
-import { navigationRef } from '../../services/navigation';
+import { closeWhatHasPassed, navigationRef } from '../../services/navigation';
 import { useSession } from '../../stores/session';
 import SignIn from '../auth/SignIn';
 import SignInCode from '../auth/SignInCode';
@@ -63,6 +63,8 @@ export default function RootStack() {
     <NavigationContainer
       ref={navigationRef}
       theme={THEME}
+      // A tap can open a screen just after its matter has passed.
+      onStateChange={closeWhatHasPassed}
       documentTitle={{ formatter: () => t('appName') }}
     >
       <Navigator screenOptions={{ headerShown: false }}>

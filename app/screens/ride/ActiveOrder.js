@@ -72,7 +72,11 @@ function TheCar({ order }) {
       <RiderHint {...order} />
       <PhoneQuestion order={order} hidden={isNear || hasSentPoint} />
       <LocationDelivery order={order} />
-      <SendLocation order={order} beside={<CallButton order={order} />} />
+      <SendLocation
+        order={order}
+        secondary={Boolean(order.forOther)}
+        beside={<CallButton order={order} />}
+      />
     </>
   );
 }
@@ -99,6 +103,7 @@ export default function ActiveOrder({ order }) {
         <TheCar order={order} />
       ) : (
         <>
+          <RiderHint {...order} />
           <RouteCard trip={order} summary={formatTrip(order)} />
           <PhoneQuestion order={order} />
         </>

@@ -1,4 +1,4 @@
-import { useEffect, useState } from 'react';
+import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { allows } from '../../../rules/order-states';
 import { splitFare } from '../../../rules/payment';
@@ -21,6 +21,7 @@ import { changesTo, useEditOrder, withStops } from '../../services/ordering.serv
 import { codesOf, priceIn, useEditQuote, useTariffCodes } from '../../services/quotes.service';
 import { confirm } from '../../stores/dialog';
 import { useOrder } from '../../stores/order';
+import { matterOf } from '../../stores/orderMatters';
 import { useBalance } from '../../stores/session';
 import { driverLoss } from './EditOrderDriver';
 
@@ -55,6 +56,8 @@ function Editor({ order }) {
   const update = (edit) => setEdits((earlier) => ({ ...earlier, ...edit }));
   const changes = changesTo(order, edits);
   const changed = Object.keys(changes).length > 0;
+  const wanted = changesTo({ ...order, status: 'searching' }, edits);
+  const hasLateEdits = Object.keys(wanted).some((field) => !(field in changes));
   const trip = { ...withStops(order, changes.stops ?? order.stops), ...changes };
   const locked = !allows(order.status, 'editWishes');
   const editor = useTripEditor(trip, update, { locked, order });
@@ -74,6 +77,7 @@ function Editor({ order }) {
 
   async function saveIfAgreed() {
     const question = {
+      matter: matterOf(order, 'giveUpDriver'),
       title: t('edit.giveUpTitle'),
       text: loss?.text,
       label: t('edit.giveUp'),
@@ -98,6 +102,7 @@ function Editor({ order }) {
       title={t('edit.title')}
       footer={
         <>
+          {hasLateEdits && <Hint icon="lock-closed" tone="danger" text={t('edit.partlyTooLate')} />}
           {fare !== undefined && <FareChange order={order} fare={fare} changed={changed} />}
           {saveButton}
         </>
@@ -111,7 +116,7 @@ function Editor({ order }) {
       />
       <PlanFailure query={quote} editor={editor} />
       {quote.data?.positionUnknown && <Hint icon="locate" text={t('edit.positionUnknown')} />}
-      {locked && <Hint icon="lock-closed" text={t('edit.locked')} />}
+      {locked && !hasLateEdits && <Hint icon="lock-closed" text={t('edit.locked')} />}
       <TariffPicker
         codes={quote.data ? codesOf(quote.data.tariffs) : offered}
         value={trip.tariff}
@@ -131,6 +136,5 @@ function Editor({ order }) {
 export default function EditOrder() {
   const order = useOrder();
   const editable = Boolean(order) && allows(order.status, 'editRoute');
-  useEffect(() => void (editable || goHome()), [editable]);
   return editable ? <Editor order={order} /> : null;
 }

@@ -8,6 +8,7 @@ import PaymentSheet from '../../components/trip/PaymentSheet';
 import { useCancelOrder, useChangePayment } from '../../services/orders.service';
 import { useOnline } from '../../stores/connection';
 import { confirm } from '../../stores/dialog';
+import { matterOf } from '../../stores/orderMatters';
 import ChatAction from '../chat/ChatAction';
 
 function PaymentAction({ order }) {
@@ -47,6 +48,7 @@ function CancelAction({ order }) {
   const cancel = useCancelOrder(order);
   async function onPress() {
     const sure = await confirm({
+      matter: matterOf(order, 'cancel'),
       title: t('order.cancelTitle'),
       text: t(order.bonusApplied > 0 ? 'order.cancelTextBonuses' : 'order.cancelText'),
       label: t('order.cancelConfirm'),
@@ -78,7 +80,7 @@ export default function OrderActions({ order }) {
         icon="create"
         label={t('edit.action')}
         disabled={!online}
-        onPress={() => navigation.navigate('EditOrder')}
+        onPress={() => navigation.navigate('EditOrder', { matter: matterOf(order, 'editRoute') })}
       />
       <PaymentAction order={order} />
       <CancelAction order={order} />

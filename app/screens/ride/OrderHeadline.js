@@ -5,6 +5,7 @@ import Row from '../../components/Row';
 import Stack from '../../components/Stack';
 import StatusTag from '../../components/trip/StatusTag';
 import useNarrow from '../../hooks/useNarrow';
+import { titleOf } from '../../services/orderNews';
 import { useCar } from '../../stores/car';
 
 export const useEtaMin = (order) => useCar(({ fix }) => fix?.etaMin) ?? order.etaMin;
@@ -18,7 +19,7 @@ export default function OrderHeadline({ order }) {
   return (
     <Row spread wrap gap="xs">
       <AppText testID="order-headline" role="heading" size={narrow ? 'heading' : 'title'} bold>
-        {counting ? t(`order.eta.${status}`, { minutes: etaMin }) : t(`order.title.${status}`)}
+        {counting ? t(`order.eta.${status}`, { minutes: etaMin }) : titleOf(order)}
       </AppText>
       <Stack testID="order-status" style={styles.tag}>
         <StatusTag status={status} />

@@ -1,5 +1,6 @@
 import { useTranslation } from 'react-i18next';
 import { isActive } from '../../../rules/order-states';
+import { formatPhone } from '../../../rules/phone';
 import { canEditRating, canRate } from '../../../rules/rating';
 import AppText from '../../components/AppText';
 import Button from '../../components/Button';
@@ -12,7 +13,7 @@ import Receipt from '../../components/trip/Receipt';
 import RouteCard from '../../components/trip/RouteCard';
 import Stars from '../../components/trip/Stars';
 import StatusTag from '../../components/trip/StatusTag';
-import { dotted, formatDateTime, formatTrip } from '../../locales/format';
+import { dotted, formatDateTime, formatTrip, unbroken } from '../../locales/format';
 import { usePastOrder } from '../../services/orders.service';
 import { serverNow } from '../../stores/connection';
 import { useIsDriver } from '../../stores/session';
@@ -67,6 +68,15 @@ export default function PastOrder({ navigation, route }) {
       }
     >
       {order.destination?.label ? <RouteCard trip={order} summary={formatTrip(order)} /> : null}
+      {!isDriver && order.forOther && (
+        <Hint
+          icon="people"
+          text={t('order.rider', {
+            name: order.forOther.name,
+            phone: unbroken(formatPhone(order.forOther.phone)),
+          })}
+        />
+      )}
       {!isDriver && !isActive(order.status) && <PastOrderActions order={order} />}
       {order.status === 'completed' && <Receipt order={order} />}
       {isActive(order.status) && <FareSummary order={order} />}

@@ -4,7 +4,7 @@ import { allows } from '../../../rules/order-states';
 import Hint from '../../components/Hint';
 import { formatMinutes } from '../../locales/format';
 import { useReplaceDriver } from '../../services/orders.service';
-import { useConnection } from '../../stores/connection';
+import { serverNow, useConnection } from '../../stores/connection';
 import useCarSilence from '../meeting/useCarSilence';
 
 /** Says when the car's position is old, and offers another driver once it is very old. */
@@ -15,8 +15,13 @@ export default function SilentCarHint({ order }) {
   const replace = useReplaceDriver(order);
   if (!silence) return null;
 
+  // A tap on Arrived is also a sign of life.
+  const unheardMs = Math.min(
+    silence,
+    serverNow() - Date.parse(order.arrivedAt ?? order.assignedAt),
+  );
   // While this phone has no connection, an old position is not the driver's fault.
-  const mayReplace = live && silence >= DRIVER_SILENT_MS && allows(order.status, 'replaceDriver');
+  const mayReplace = live && unheardMs >= DRIVER_SILENT_MS && allows(order.status, 'replaceDriver');
   return (
     <Hint
       icon="time"

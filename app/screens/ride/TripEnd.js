@@ -5,32 +5,33 @@ import Row from '../../components/Row';
 import Screen from '../../components/Screen';
 import DriverRow from '../../components/trip/DriverRow';
 import Receipt from '../../components/trip/Receipt';
-import { formatMoney } from '../../locales/format';
+import { paymentLineOf, titleOf } from '../../services/orderNews';
 import { dismissOrder } from '../../stores/order';
 import DisputeAction from '../wallet/DisputeAction';
-import RatingForm, { useRatingForm } from './RatingForm';
+import RatingForm, { StarsField, useRatingForm } from './RatingForm';
 
 /** What to pay, the receipt, and the rating, which can be skipped. */
 export default function TripEnd({ order }) {
   const { t } = useTranslation();
-  const { control, button } = useRatingForm(order, dismissOrder);
+  const { control, button } = useRatingForm(order);
   return (
     <Screen
       root
       testID="screen-TripEnd"
-      title={t('order.title.completed')}
+      title={titleOf(order)}
       subtitle={
         <AppText tone="accent" bold>
-          {order.cashDue > 0
-            ? t('payment.payNow', { amount: formatMoney(order.cashDue) })
-            : t('payment.paidByBonuses')}
+          {paymentLineOf(order)}
         </AppText>
       }
       footer={
-        <Row>
-          <Button grow kind="outline" label={t('rating.skip')} onPress={dismissOrder} />
-          <Button grow {...button} />
-        </Row>
+        <>
+          <StarsField control={control} />
+          <Row>
+            <Button grow kind="outline" label={t('rating.skip')} onPress={dismissOrder} />
+            <Button grow {...button} />
+          </Row>
+        </>
       }
     >
       <Receipt order={order} />

@@ -4,7 +4,7 @@ import { useAlerts } from '../../stores/alerts';
 import { showNotice } from '../../stores/notice';
 import { checkNotifications } from './access';
 import { isInFront, onFrontChange } from './appFront';
-import { goHome, openChat } from '../navigation';
+import { goHome, isHomeInView, openChat } from '../navigation';
 import { pushGateway } from '../pushGateway';
 import { play, prepareSpeaker, SOUNDS_WHEN_HIDDEN } from './speaker';
 import { dismissNotification, onNotificationTap, postNotification } from './systemNotifications';
@@ -52,10 +52,11 @@ export function startAlert(message, options) {
 
 const openScreen = (screen) => (screen === 'Chat' ? openChat() : goHome());
 
-/** `onScreen` means that a screen already shows the news, so it needs no notice. */
+/** `onScreen` means that Home shows the news, so a user who is there needs no notice. */
 function announce(message) {
   const { text, icon = 'notifications', screen, onScreen } = message;
-  if (!onScreen) showNotice({ icon, text, onPress: screen && (() => openScreen(screen)) });
+  const isSeen = onScreen && isHomeInView();
+  if (!isSeen) showNotice({ icon, text, onPress: screen && (() => openScreen(screen)) });
   return startAlert(message).noticed;
 }
 
