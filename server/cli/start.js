@@ -17,6 +17,7 @@ export default async function start(settings) {
   const database = await openConfiguredDatabase(settings);
   const app = await buildServer({ database, region, clock: systemClock, smsSender, settings });
   const url = await listen(app, settings);
+  if (settings.drawTilesAhead) app.drawTilesAhead();
   closeOnSignal(async () => {
     await app.close();
     await database.close();

@@ -141,6 +141,7 @@ test('what the database would misread is refused with the right spelling', async
   for (const sql of [
     payOut(3000),
     setBase('round(base * 1.100) /* was 7.000 */'),
+    setBase('round(base * (1 + 0.1))'),
     setBase(7000).replace('WHERE', '-- a note\rWHERE'),
     ...['Standard, lady', '{comfort}', '[]', '["lady","lady"]'].map((list) => approve(list)),
     "INSERT INTO places (name, lat, lng) VALUES ('phone = 5', 41.300, 69.250)",
@@ -181,4 +182,13 @@ test('a driver is suspended only by the operator, and until approved again', asy
   ]) {
     assert.equal(await standingAfter(change), standing, JSON.stringify(change));
   }
+});
+
+test('a misspelt list that 1.0.0 stored still works, and blocks no other change', async (t) => {
+  const { server, run } = await consoleFor(t);
+  const driver = await server.signIn({ role: 'driver' });
+  await server.sql(`INSERT INTO drivers (user_id, car, plate, colour, tariffs)
+    VALUES ('${driver.id}', 'Nexia', '01 B 456 CD', 'grey', '["standart","comfort"]')`);
+  assert.equal(await run('UPDATE drivers SET approved = true'), '1 row changed');
+  assert.deepEqual((await driver.put('/driver/online', { online: true })).tariffs, ['comfort']);
 });

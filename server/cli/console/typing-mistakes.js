@@ -2,7 +2,7 @@
 import { parsePhone } from '../../../rules/phone.js';
 import { parsePlate } from '../../../rules/plate.js';
 import { TARIFF_CODES } from '../../../rules/vocabulary.js';
-import { withoutRemarks } from './statements.js';
+import { changesRows, withoutRemarks } from './statements.js';
 
 /** Node reads each byte that is not UTF-8 as U+FFFD, from a pipe, an argument or a terminal. */
 export function assertReadable(text) {
@@ -32,6 +32,7 @@ function assertWholeAmounts(sql) {
     const plain = grouped.replace(/[.,]\d\d$|\D/g, '');
     throw new Error(`${grouped} has a thousands separator, which SQL misreads. Write ${plain}.`);
   }
+  if (!changesRows(sql) || /\b(round|cast)\b/i.test(sql)) return;
   const fraction = FRACTION.exec(sql)?.[2];
   if (fraction) throw new Error(`${fraction} is not whole. Amounts are whole soʻm, such as 7500.`);
 }
@@ -50,7 +51,7 @@ const KEYS = [
   },
 ];
 const COMPARISON =
-  /'[^']*'|(\w+)"?\s*(?:(?:==?|<>|!=)\s*('[^']*'(?!\s*\|\|)|\+?\d[\d -]*)|(?:\bnot\s+)?\bin\s*\((\s*['+\d][^()]*)\))/gi;
+  /'[^']*'|\b(\w+)"?\s*(?:(?:==?|<>|!=)\s*('[^']*'(?!\s*\|\|)|\+?\d[\d -]*)|(?:\bnot\s+)?\bin\s*\((\s*['+\d][^()]*)\))/gi;
 
 /** Each value that a statement gives a key column, or compares it with. */
 function* keysIn(sql) {
@@ -73,7 +74,7 @@ function assertStoredSpelling({ typed, spell, wanted }) {
 }
 
 export function assertNoTypingMistake(statement) {
-  const sql = withoutRemarks(statement);
+  const sql = withoutRemarks(statement).replace(/\s{2,}/g, '  ');
   for (const key of keysIn(sql)) assertStoredSpelling(key);
   // A sentence in quotes, such as a payout's note, may spell an amount in any way.
   assertWholeAmounts(
