@@ -1,22 +1,20 @@
 import { judgeFix } from '../../../rules/belief.js';
 import { SECOND } from '../../1-platform/clock.js';
 import { inBatches } from '../../1-platform/db/helpers.js';
+import { prepared } from '../../1-platform/db/prepared.js';
 import { TICK_MS } from '../../1-platform/jobs.js';
 
 const SAVE_EVERY_MS = 10 * SECOND;
 /** The clocks of two processes may differ by this much. */
 const CLOCKS_APART_MS = 5 * SECOND;
 
-const upsert = (tx, cars) =>
+/** Each number of rows is a statement that SQLite compiles and keeps, so there must be few of them. */
+const CARS_A_STATEMENT = 20;
+
+const upsertRows = prepared((tx, ...rows) =>
   tx
     .insertInto('driverPositions')
-    .values(
-      cars.map(({ id, fix: { at, ...point } }) => ({
-        driverId: id,
-        ...point,
-        updatedAt: new Date(at).toISOString(),
-      })),
-    )
+    .values(rows)
     .onConflict((conflict) =>
       conflict.column('driverId').doUpdateSet(({ ref }) => ({
         lat: ref('excluded.lat'),
@@ -26,8 +24,22 @@ const upsert = (tx, cars) =>
         mock: ref('excluded.mock'),
         updatedAt: ref('excluded.updatedAt'),
       })),
-    )
-    .execute();
+    ),
+);
+
+const rowOf = ({ id, fix: { lat, lng, heading, accuracy, mock, at } }) => ({
+  driverId: id,
+  lat,
+  lng,
+  heading,
+  accuracy,
+  mock,
+  updatedAt: new Date(at).toISOString(),
+});
+
+async function upsert(tx, cars) {
+  for (const some of inBatches(cars, CARS_A_STATEMENT)) await upsertRows(tx, ...some.map(rowOf));
+}
 
 /** Each car's believed fix is kept in memory. Fixes go in batches to the other processes, and to disk for a restart. */
 export async function openPositions({ database, clock, jobs, fleet, peers, topSpeed }) {

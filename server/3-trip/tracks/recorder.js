@@ -1,6 +1,7 @@
 import { isTrusted } from '../../../rules/belief.js';
 import { HOUR, SECOND } from '../../1-platform/clock.js';
 import { inBatches } from '../../1-platform/db/helpers.js';
+import { preparedFirst } from '../../1-platform/db/prepared.js';
 import { createTracks } from './tracks.js';
 
 const SAVE_EVERY_MS = 10 * SECOND;
@@ -9,14 +10,14 @@ const MAX_FIXES = 6000;
 const OLDEST_FIX_MS = 4 * HOUR;
 const TRIPS_A_TRANSACTION = 100;
 
-const isStillOn = (tx, { id, driverId }) =>
+const isStillOn = preparedFirst((tx, { id, driverId }) =>
   tx
     .selectFrom('orders')
     .select('id')
     .where('id', '=', id)
     .where('driverId', '=', driverId)
-    .where('endedAt', 'is', null)
-    .executeTakeFirst();
+    .where('endedAt', 'is', null),
+);
 
 /** Collects each trip's fixes in memory, and adds them to its stored track every few seconds. */
 export function createTrackRecorder({ database, clock, jobs, erasure, fleet, topSpeed }) {
