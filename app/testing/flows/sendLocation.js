@@ -58,7 +58,9 @@ describe('"Send my location"', () => {
     expect(setStringAsync).toHaveBeenCalledWith(`${gate.lat}, ${gate.lng}`);
     await tap(en.chat.openInNavigator);
     const scheme = isAndroid ? 'geo:' : 'maps://?daddr=';
-    expect(Linking.openURL.mock.lastCall[0]).toContain(`${scheme}${gate.lat},${gate.lng}`);
+    await eventually(() =>
+      expect(Linking.openURL.mock.lastCall?.[0]).toContain(`${scheme}${gate.lat},${gate.lng}`),
+    );
   });
 
   test('a chat with many locations has only two live maps', async () => {
