@@ -7,6 +7,7 @@ import {
   useRef,
   useState,
 } from 'react';
+import { useTranslation } from 'react-i18next';
 import { Platform, StyleSheet, View } from 'react-native';
 import MapView, { Circle, Marker, Polyline, UrlTile } from 'react-native-maps';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
@@ -39,9 +40,10 @@ export const OWN_TILES_ONLY = {
 };
 
 export function OwnTiles({ region }) {
+  const { i18n } = useTranslation();
   return (
     <UrlTile
-      urlTemplate={tileTemplate(region)}
+      urlTemplate={tileTemplate(region, i18n.language)}
       tileSize={TILE_PX}
       minimumZ={ZOOM.min}
       maximumNativeZ={ZOOM.max}

@@ -40,7 +40,7 @@ function fit(map, { south, west, north, east }) {
 }
 
 export default function MapCanvas({ ref, region, initialBounds, onResize, onDragEnd, children }) {
-  const { t } = useTranslation();
+  const { t, i18n } = useTranslation();
   const element = useRef(null);
   const [map, setMap] = useState(null);
   const dragEnded = useEffectEvent(onDragEnd);
@@ -62,7 +62,7 @@ export default function MapCanvas({ ref, region, initialBounds, onResize, onDrag
     return () => created.remove();
   }, []);
 
-  const tiles = tileTemplate(region);
+  const tiles = tileTemplate(region, i18n.language);
 
   useEffect(() => {
     const layer = map && queuedTiles(tiles).addTo(map);

@@ -1,4 +1,5 @@
 import range from 'lodash/range';
+import { useTranslation } from 'react-i18next';
 import { Image, StyleSheet, View } from 'react-native';
 import { tileTemplate } from '../../constants/map';
 import { project, TILE_POINTS } from './mercator';
@@ -8,6 +9,7 @@ const tilesAcross = (start, length) =>
 
 /** A map around `at` from up to four of the server's tiles, with no map library behind them. */
 export default function TilePicture({ region, at, zoom, width, height }) {
+  const template = tileTemplate(region, useTranslation().i18n.language);
   const centre = project(at, zoom);
   const left = Math.round(centre.x - width / 2);
   const top = Math.round(centre.y - height / 2);
@@ -17,7 +19,7 @@ export default function TilePicture({ region, at, zoom, width, height }) {
         tilesAcross(top, height).map((y) => (
           <Image
             key={`${zoom}/${x}/${y}`}
-            source={{ uri: tileTemplate(region).replace('{z}/{x}/{y}', `${zoom}/${x}/${y}`) }}
+            source={{ uri: template.replace('{z}/{x}/{y}', `${zoom}/${x}/${y}`) }}
             style={[styles.tile, { left: x * TILE_POINTS - left, top: y * TILE_POINTS - top }]}
           />
         )),

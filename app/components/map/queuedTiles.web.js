@@ -22,7 +22,25 @@ function release({ tile }) {
   if (loading.delete(tile)) queueMicrotask(loadNext);
 }
 
+const { getEvents, _setView } = L.GridLayer.prototype;
+
 const QueuedTileLayer = L.GridLayer.extend({
+  /** On `viewprereset` Leaflet drops every tile. Without it, they stay until new ones cover them. */
+  getEvents() {
+    const events = getEvents.call(this);
+    delete events.viewprereset;
+    return events;
+  },
+
+  // Leaflet takes the nearest zoom's tiles, which can shrink their names to 71%. We stop at 84%.
+  _setView(centre, zoom, ...rest) {
+    this.viewZoom = zoom;
+    _setView.call(this, centre, zoom, ...rest);
+  },
+  _clampZoom() {
+    return Math.floor(this.viewZoom + 0.25);
+  },
+
   createTile(coords, done) {
     const tile = Object.assign(document.createElement('img'), { alt: '' });
     const enqueue = () => {
