@@ -1,7 +1,11 @@
 // What differs between operators comes from the environment, or from app/.env, at build time.
 const { readdirSync } = require('node:fs');
 const path = require('node:path');
-const { withAndroidManifest, withEntitlementsPlist } = require('expo/config-plugins');
+const {
+  withAndroidManifest,
+  withEntitlementsPlist,
+  withMainApplication,
+} = require('expo/config-plugins');
 const uzbek = require('./locales/system.uz.json');
 
 const { API_URL, APP_ID = 'uz.regionaltaxi.app', GOOGLE_MAPS_API_KEY, PORT = '3000' } = process.env;
@@ -39,6 +43,22 @@ const withoutPush = (config) =>
     return entitlements;
   });
 
+const ON_CREATE = 'super.onCreate()';
+const INSTALL_CACHE =
+  'runCatching { android.net.http.HttpResponseCache.install(java.io.File(cacheDir, "tiles"), 30L * 1024 * 1024) }';
+
+/**
+ * react-native-maps fetches tiles with URLConnection, which keeps nothing until the app installs a
+ * cache. The library's own `tileCachePath` has no size limit, and sleeps 500 ms for each new tile.
+ */
+const withTileCache = (config) =>
+  withMainApplication(config, (application) => {
+    const file = application.modResults;
+    if (!file.contents.includes(INSTALL_CACHE))
+      file.contents = file.contents.replace(ON_CREATE, `${ON_CREATE}\n    ${INSTALL_CACHE}`);
+    return application;
+  });
+
 const sounds = readdirSync(path.join(__dirname, 'assets/sounds')).map(
   (file) => `./assets/sounds/${file}`,
 );
@@ -50,6 +70,7 @@ module.exports = ({ config }) => ({
   plugins: [
     ...config.plugins,
     requireMapsKey,
+    withTileCache,
     withoutPush, // A plugin's change is made after those of the plugins below it.
     ['expo-notifications', { sounds, icon: './assets/mark.png', color: '#FFC107' }],
     [

@@ -2,12 +2,21 @@ import * as Location from 'expo-location';
 import * as TaskManager from 'expo-task-manager';
 import i18n from 'i18next';
 import { AppState } from 'react-native';
-import { DRIVER_FIX_EVERY_MS } from '../../rules/limits';
+import { DRIVER_FIX_EVERY_MS, DRIVER_FIX_STALE_MS } from '../../rules/limits';
+import { isActive } from '../../rules/order-states';
 import { colors } from '../constants/theme';
+import { useOrderStore } from '../stores/order';
 import { postFixes } from './carReports';
 import { toFix } from './position';
 
 const TASK = 'driver-position';
+
+/** Three reports in a row may be lost before a waiting car stops getting offers. */
+const WAITING_REPORT_EVERY_MS = DRIVER_FIX_STALE_MS / 5;
+
+const hasOrder = ({ order }) => isActive(order?.status);
+const reportInterval = () =>
+  hasOrder(useOrderStore.getState()) ? DRIVER_FIX_EVERY_MS : WAITING_REPORT_EVERY_MS;
 
 const start = () =>
   Location.startLocationUpdatesAsync(TASK, {
@@ -16,8 +25,8 @@ const start = () =>
     timeInterval: DRIVER_FIX_EVERY_MS,
     // Android's default is 50 m, and a parked car that sends no positions gets no offers.
     distanceInterval: 0,
-    // This sets the rate on iOS. At the full interval, Android would delay a fix that came early.
-    deferredUpdatesInterval: DRIVER_FIX_EVERY_MS * 0.8,
+    // How often the task runs. At the full interval, a fix that came early would wait for the next.
+    deferredUpdatesInterval: reportInterval() - DRIVER_FIX_EVERY_MS * 0.2,
     pausesUpdatesAutomatically: false,
     showsBackgroundLocationIndicator: true,
     foregroundService: {
@@ -44,7 +53,9 @@ TaskManager.defineTask(TASK, async ({ data }) => {
   if (!wanted) return startOrStopTask();
   // In the foreground the socket sends positions. In the background it may be closed, so use REST.
   if (AppState.currentState === 'active') return;
-  await postFixes(data?.locations?.map(toFix) ?? []);
+  // Android 16 counts the task's time against a quota, so the task does not wait for the answer.
+  // The foreground service keeps the app running until it comes.
+  postFixes(data?.locations?.map(toFix) ?? []);
 });
 
 /** Sends a driver's positions from the background. It needs only the in-use permission. */
@@ -56,8 +67,12 @@ export function keepPositionsFlowing() {
     'change',
     (state) => state === 'active' && startOrStopTask(),
   );
+  const stopFollowing = useOrderStore.subscribe(
+    (now, before) => hasOrder(now) !== hasOrder(before) && startOrStopTask(),
+  );
   return () => {
     returns.remove();
+    stopFollowing();
     wanted = false;
     startOrStopTask();
   };

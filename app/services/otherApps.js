@@ -1,7 +1,8 @@
 import * as Clipboard from 'expo-clipboard';
 import i18n from 'i18next';
-import { Linking, Platform } from 'react-native';
+import { Linking } from 'react-native';
 import { showNotice } from '../stores/notice';
+import { navigatorLink } from './navigators';
 
 const open = (url) =>
   Linking.openURL(url).catch(() =>
@@ -10,9 +11,10 @@ const open = (url) =>
 
 export const call = (phone) => open(`tel:${phone}`);
 
-/** Android lets the user choose among their navigators. */
-export const openInNavigator = ({ lat, lng }) =>
-  open(Platform.OS === 'ios' ? `maps://?daddr=${lat},${lng}` : `geo:${lat},${lng}?q=${lat},${lng}`);
+export async function openInNavigator(point) {
+  const link = await navigatorLink(point);
+  if (link) await open(link);
+}
 
 export async function copyText(text) {
   await Clipboard.setStringAsync(text);

@@ -1,4 +1,4 @@
-import { Vibration } from 'react-native';
+import { Linking, Platform, Vibration } from 'react-native';
 import { en } from '../../locales/texts';
 import { launch, server } from '../app';
 import { eventually } from '../eventually';
@@ -66,19 +66,59 @@ describe('a driver', () => {
 
     const { lat, lng } = await server.placeAt(50, 200);
     phone.moveTo({ lat, lng });
-    await tickBackgroundTask();
-    await tickBackgroundTask();
-    const fixes = await server.as(passenger, 'received', 'driver:location');
-    expect(fixes.slice(-2)).toMatchObject([
-      { lat, lng },
-      { lat, lng },
-    ]);
+    const reportedHere = async () =>
+      (await server.as(passenger, 'received', 'driver:location')).filter(
+        (fix) => fix.lat === lat && fix.lng === lng,
+      );
+    for (const count of [1, 2]) {
+      await tickBackgroundTask();
+      await eventually(async () => expect(await reportedHere()).toHaveLength(count));
+    }
 
     await server.as(driver, 'post', '/auth/sign-out');
     await tickBackgroundTask();
     await byText(en.signIn.text);
     expect(phone.keychain.size).toBe(0);
     await taskIs(false);
+  });
+
+  test('reports less often with no order, from a task that does not wait for the server', async () => {
+    const reportsEvery = (ms) =>
+      eventually(() => expect(phone.task?.options.deferredUpdatesInterval).toBe(ms));
+    launch(driver);
+    await reportsEvery(11_200);
+    await reads('driver-standing', en.driver.receiving);
+    await server.ride(passenger, null, { until: 'searching' });
+    await tap(en.driver.accept);
+    await reportsEvery(3200);
+
+    phone.leaveApp();
+    const unanswered = jest.spyOn(require('../../services/api').api, 'post');
+    unanswered.mockReturnValue(new Promise(() => {}));
+    await tickBackgroundTask();
+    expect(unanswered).toHaveBeenCalledWith('/driver/location', expect.anything());
+  });
+
+  test('chooses a navigator once on an iPhone, and leaves that to Android', async () => {
+    const opened = (link) =>
+      eventually(() => expect(Linking.openURL.mock.lastCall?.[0]).toMatch(link));
+    phone.otherApps = ['yandexnavi', 'comgooglemaps'];
+    await server.ride(passenger, driver, { until: 'assigned' });
+    launch(driver);
+    await tap(en.driver.navigator);
+    if (Platform.OS === 'android') return opened(/^geo:4/);
+    await tap('Yandex Navigator');
+    await opened(/^yandexnavi:\/\/build_route_on_map\?lat_to=[\d.]+&lon_to=[\d.]+$/);
+
+    Linking.openURL.mockClear();
+    await letPass(1000);
+    await tap(en.driver.navigator);
+    await opened(/^yandexnavi:/);
+
+    phone.otherApps = [];
+    await letPass(1000);
+    await tap(en.driver.navigator);
+    await opened(/^maps:/);
   });
 
   test('is tracked from their return, when the app came up behind another', async () => {

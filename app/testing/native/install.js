@@ -1,6 +1,6 @@
 // Fakes for native modules. Nothing else is faked.
 import { useEffect } from 'react';
-import { AppState, Linking, View } from 'react-native';
+import { AppState, Linking, Platform, View } from 'react-native';
 import { SOUNDS } from '../../../rules/sounds';
 import { audio, notificationModules } from './alerts';
 import { location, taskManager } from './location';
@@ -14,6 +14,7 @@ globalThis.IS_REACT_ACT_ENVIRONMENT = false;
 delete Intl.PluralRules; // As on Hermes.
 AppState.addEventListener = (event, listener) => phone.listen(`app:${event}`, listener);
 Linking.openURL.mockResolvedValue();
+Linking.canOpenURL = async (url) => phone.otherApps.includes(url.split(':')[0]);
 Linking.getInitialURL.mockResolvedValue(null);
 Linking.addEventListener = (event, listener) => phone.listen(`link:${event}`, listener);
 
@@ -23,6 +24,9 @@ const SCREEN = { x: 0, y: 0, width: 390, height: 844 };
 const STAND_INS = {
   'expo/src/environment/ExpoGo': { isRunningInExpoGo: () => false },
   'expo-audio': audio,
+  'expo-battery': {
+    isBatteryOptimizationEnabledAsync: async () => Platform.OS === 'android' && phone.savesBattery,
+  },
   'expo-location': location,
   'expo-task-manager': taskManager,
   'react-native-maps': maps,

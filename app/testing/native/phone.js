@@ -24,6 +24,9 @@ export const phone = {
       lastKnownFix: null,
       satelliteClockLeadMs: 0,
       task: null,
+      savesBattery: false,
+      /** The URL schemes of other installed apps. */
+      otherApps: [],
       /** `granted`, `unasked` or `blocked`. */
       notificationPermission: 'granted',
       answerToNotificationPrompt: 'granted',

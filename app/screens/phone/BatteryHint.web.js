@@ -1,0 +1,4 @@
+/** A browser does not say whether battery saving is on. */
+export default function BatteryHint() {
+  return null;
+}
