@@ -22,7 +22,7 @@ function release({ tile }) {
   if (loading.delete(tile)) queueMicrotask(loadNext);
 }
 
-const { getEvents, _setView } = L.GridLayer.prototype;
+const { getEvents, _pruneTiles, _setView } = L.GridLayer.prototype;
 
 const QueuedTileLayer = L.GridLayer.extend({
   /** On `viewprereset` Leaflet drops every tile. Without it, they stay until new ones cover them. */
@@ -30,6 +30,14 @@ const QueuedTileLayer = L.GridLayer.extend({
     const events = getEvents.call(this);
     delete events.viewprereset;
     return events;
+  },
+
+  // Leaflet would keep them only within two zooms, and a route is often further out than that.
+  _pruneTiles() {
+    for (const [key, tile] of Object.entries(this._tiles)) {
+      if (!tile.current && !tile.loaded) this._removeTile(key);
+    }
+    if (this._noTilesToLoad()) _pruneTiles.call(this);
   },
 
   // Leaflet takes the nearest zoom's tiles, which can shrink their names to 71%. We stop at 84%.

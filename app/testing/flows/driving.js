@@ -1,3 +1,4 @@
+import { Axios } from 'axios';
 import { Linking, Platform, Vibration } from 'react-native';
 import { en } from '../../locales/texts';
 import { launch, server } from '../app';
@@ -93,10 +94,11 @@ describe('a driver', () => {
     await reportsEvery(3200);
 
     phone.leaveApp();
-    const unanswered = jest.spyOn(require('../../services/api').api, 'post');
-    unanswered.mockReturnValue(new Promise(() => {}));
+    const request = jest.spyOn(Axios.prototype, 'request');
+    request.mockReturnValueOnce(new Promise(() => {}));
     await tickBackgroundTask();
-    expect(unanswered).toHaveBeenCalledWith('/driver/location', expect.anything());
+    expect(request.mock.lastCall[0].url).toBe('/driver/location');
+    request.mockRestore();
   });
 
   test('chooses a navigator once on an iPhone, and leaves that to Android', async () => {
