@@ -4,6 +4,7 @@ import { isTile, MAX_ZOOM, MIN_ZOOM } from '../../../rules/tiles.js';
 import { DEFAULT_LANGUAGE, LANGUAGES, USER_LANGUAGES } from '../../../rules/vocabulary.js';
 import { ApiError } from '../../1-platform/errors/api-error.js';
 import { PUBLIC } from '../../1-platform/http/access.js';
+import { OVERLOADED } from '../../1-platform/http/overload.js';
 import { between, integer, object, oneOf, text } from '../../1-platform/schemas.js';
 import { drawAhead, watchIdleness } from './draw-ahead.js';
 import { createDrawQueue } from './draw-queue.js';
@@ -17,7 +18,9 @@ export function tileRoutes(app, { clock, region, settings, report }) {
   const inTurn = createDrawQueue({ clock });
   const drawing = new Map();
   let stopDrawingAhead;
+  let isClosing = false;
   app.addHook('onClose', async () => {
+    isClosing = true;
     // Closing the renderer ends a tile that is being drawn ahead, which may be waiting for the CPU.
     const stopping = stopDrawingAhead?.();
     await Promise.allSettled(drawing.values());
@@ -45,6 +48,7 @@ export function tileRoutes(app, { clock, region, settings, report }) {
   async function readOrDraw(name, at) {
     const cached = await cache.read(name);
     if (cached) return cached;
+    if (isClosing) throw OVERLOADED;
     const tile = await renderer.render(...at);
     await cache.write(name, tile);
     return tile;

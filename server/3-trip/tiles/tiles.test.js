@@ -35,6 +35,21 @@ test('a tile has its names in the language asked for, and in Uzbek by default', 
   assert.ok(!plain.equals(ru));
 });
 
+test('tiles that still wait when the server closes are refused, and are no fault', async (t) => {
+  const server = await serverFor(t);
+  const { x, y } = tileAt(server.region.centre, 18);
+  const asked = Array.from({ length: 20 }, (_, i) =>
+    server.app.inject(`/tiles/18/${x}/${y + i}.png`),
+  );
+  await Promise.race(asked);
+  await server.app.close();
+  const statuses = (await Promise.all(asked)).map(({ statusCode }) => statusCode);
+  assert.deepEqual(
+    statuses.filter((status) => status !== 200 && status !== 503),
+    [],
+  );
+});
+
 test('tiles are drawn ahead only in idle seconds, and not after a full disk', async () => {
   const clock = createTestClock();
   const drawn = [];
