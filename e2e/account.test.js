@@ -119,10 +119,11 @@ scenario('signing out in mid-ride leaves nothing for the next user', async ({ se
 
   await phone.tap('tabs.menu');
   await phone.tap('profile.signOut');
+  await phone.seesIn('dialog', 'profile.signOutInOrder');
   await phone.answer('profile.signOut');
   await phone.button('signIn.getCode').waitFor();
   await eventually(async () => assert.deepEqual(await tracesLeft(), []));
-  assert.equal(await passenger.outcome('GET', '/me'), 'unauthorized');
+  await eventually(async () => assert.equal(await passenger.outcome('GET', '/me'), 'unauthorized'));
 
   await signIn(phone, newPhone(), (number) => server.sms.lastCodeFor(number));
   await homeIsReady(phone);

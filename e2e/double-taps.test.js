@@ -1,6 +1,7 @@
 import assert from 'node:assert/strict';
+import { ordersOf } from './support/rides.js';
 import { scenario } from './support/scenario.js';
-import { driveOn } from './support/steps.js';
+import { chooseDestination, driveOn, orderButton } from './support/steps.js';
 
 const GAP_MS = 250;
 
@@ -40,4 +41,16 @@ scenario("a driver's double tap takes one step", async ({ server, open }) => {
   await driveOn(car, 'finish');
   await doubleTap(car.button('driver.finishAtFullFare'));
   await car.button('common.done').click({ trial: true });
+});
+
+scenario('a double tap on Done in Wishes does not order a taxi', async ({ server, open }) => {
+  const passenger = await server.signIn();
+  const phone = await open(passenger);
+  await chooseDestination(phone);
+  await orderButton(phone).waitFor();
+  await phone.row('wishes.title').click();
+  await doubleTap(phone.button('common.done'));
+  await phone.page.waitForTimeout(GAP_MS); // Time for an order to reach the server.
+  await orderButton(phone).click({ trial: true });
+  assert.deepEqual(await ordersOf(passenger), []);
 });

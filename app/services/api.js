@@ -2,6 +2,7 @@ import axios from 'axios';
 import i18n from 'i18next';
 import { SERVER_URL } from '../constants/server';
 import { setToken, useSession } from '../stores/session';
+import { addKey, confirmKey } from './apiKeys';
 
 export const TIMEOUT_MS = 15_000;
 
@@ -22,6 +23,7 @@ function addHeaders(request) {
   const { token } = useSession.getState();
   request.headers['Accept-Language'] = i18n.language;
   if (token) request.headers.Authorization ??= `Bearer ${token}`;
+  addKey(request);
   return request;
 }
 
@@ -29,7 +31,10 @@ function addHeaders(request) {
 api.interceptors.request.use(addHeaders, null, { synchronous: true });
 
 api.interceptors.response.use(
-  (response) => response.data,
+  ({ config, data }) => {
+    confirmKey(config);
+    return data;
+  },
   ({ response, config }) => {
     if (!response) throw unreachableError();
     // A late refusal of an earlier user's token must not sign out the next one.

@@ -1,8 +1,13 @@
+import i18n from 'i18next';
 import { jwtDecode } from 'jwt-decode';
+import { nanoid } from 'nanoid/non-secure';
+import { USER_LANGUAGES } from '../../rules/vocabulary';
 import { serverNow } from '../stores/connection';
 import { emptyUserStores, restoreUserStores } from '../stores/createUserStore';
-import { setToken, useAccount, useSession } from '../stores/session';
+import { dismissOrder } from '../stores/order';
+import { setToken, updateUser, useAccount, useSession } from '../stores/session';
 import { api } from './api';
+import { KEY_HEADER } from './apiKeys';
 import { keepDevice, readDevice } from './authDevice';
 import { queryClient } from './queryClient';
 import { eraseToken, readToken, saveToken } from './tokenVault';
@@ -10,6 +15,7 @@ import useWrite from './useWrite';
 
 /** A token lasts 90 days. It is renewed when it is a week old. */
 const RENEW_WITHIN_MS = 83 * 24 * 3600 * 1000;
+const SIGN_OUT_RETRY_MS = 5000;
 
 async function postAsDevice(path, body) {
   const answer = await api.post(path, { ...body, device: await readDevice() });
@@ -39,7 +45,29 @@ export const useSignIn = ({ phone, role }, options) =>
 
 const forgetToken = () => setToken(null);
 
-export const useSignOut = () => useWrite(() => api.post('/auth/sign-out').then(forgetToken));
+/** The phone forgets the user at once, also offline. The server is told while the app stays open. */
+export function signOut() {
+  const headers = {
+    Authorization: `Bearer ${useSession.getState().token}`,
+    [KEY_HEADER]: nanoid(),
+  };
+  const tellServer = () =>
+    api.post('/auth/sign-out', undefined, { headers }).catch((error) => {
+      if (error.retryable) setTimeout(tellServer, SIGN_OUT_RETRY_MS);
+    });
+  tellServer();
+  forgetToken();
+}
+
+/** `run(role)`. */
+export const useSwitchRole = (options) =>
+  useWrite(async (role) => {
+    const { token } = await postAsDevice('/auth/renew', { role });
+    dismissOrder();
+    updateUser({ role });
+    setToken(token);
+    queryClient.resetQueries(); // Each role has its own History.
+  }, options);
 
 /** `run({ giveUp })`, where `giveUp` is the amount of a `money_owed` refusal, if there was one. */
 export const useDeleteAccount = (options) =>
@@ -72,6 +100,9 @@ export const keepSession = () =>
     if (!restored || token === before.token) return;
     if (token) return saveToken(token);
     eraseToken();
+    // The sign-in screen opens in the same language and mode.
+    const pickedLanguage = USER_LANGUAGES.includes(i18n.language) ? i18n.language : null;
     emptyUserStores();
+    useAccount.setState({ pickedLanguage, lastRole: before.role });
     queryClient.clear();
   });

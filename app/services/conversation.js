@@ -23,9 +23,15 @@ export function createConversation({ store, fetchMessages, onArrival, waits = WA
     const fresh = batch.filter(({ id, orderId }) => orderId === party?.orderId && !known.has(id));
     const stored = new Set(batch.map(({ clientId }) => clientId));
     const waiting = outbox.filter(({ clientId }) => !stored.has(clientId));
-    if (fresh.length === 0 && waiting.length === outbox.length) return;
+    // A point's address comes in the reader's language, which may have changed.
+    const labels = new Map(batch.map(({ id, label }) => [id, label]));
+    const isRenamed = ({ id, label }) => labels.has(id) && labels.get(id) !== label;
+    if (fresh.length === 0 && waiting.length === outbox.length && !messages.some(isRenamed)) return;
+    const kept = messages.map((old) =>
+      isRenamed(old) ? { ...old, label: labels.get(old.id) } : old,
+    );
     store.setState({
-      messages: [...messages, ...fresh].sort((a, b) => a.seq - b.seq),
+      messages: [...kept, ...fresh].sort((a, b) => a.seq - b.seq),
       outbox: waiting,
     });
     onArrival(fresh);
@@ -107,6 +113,12 @@ export function createConversation({ store, fetchMessages, onArrival, waits = WA
 
     /** Fetches the messages that the socket missed. Call it after each connection. */
     catchUp,
+
+    /** Fetches the whole chat again, now or at the next connection. */
+    reread() {
+      store.setState({ syncedSeq: store.getInitialState().syncedSeq });
+      return catchUp();
+    },
 
     /**
      * Starts an empty chat if the order or the driver is new. With no driver there is no chat.

@@ -7,6 +7,7 @@ import { receiveBonusChange, refreshBonuses } from './bonuses.service';
 import { refreshEarnings } from './earnings.service';
 import { receiveRing } from './meeting.service';
 import { forgetPassengerFix, receivePassengerFix } from './meeting/liveSharing';
+import { rereadShownOrder } from './ordering.service';
 import { refreshOrders } from './orders.service';
 import { resync } from './resync';
 
@@ -24,6 +25,10 @@ export function receiveLiveEvents(socket) {
   socket.on('order:status', receiveOrder);
   // A dispute or the operator can change an order that is no longer on screen.
   socket.on('order:status', ({ endedAt }) => endedAt && refreshOrders());
+  socket.on('orders:changed', () => {
+    resync(socket);
+    rereadShownOrder().catch(() => {});
+  });
   socket.on('order:offer', receiveOffer);
   socket.on('offer:withdrawn', withdrawOffer);
   socket.on('driver:status', (driver) => updateUser({ driver }));

@@ -1,14 +1,14 @@
 // Placing and editing an order. Both happen only at a fare that the passenger has seen.
 import i18n from 'i18next';
 import isEqual from 'lodash/isEqual';
-import { nanoid } from 'nanoid/non-secure';
-import { useRef } from 'react';
 import { isSamePoint } from '../../rules/geo';
-import { allows } from '../../rules/order-states';
+import { allows, isActive } from '../../rules/order-states';
 import { formatMoney } from '../locales/format';
 import { confirm } from '../stores/dialog';
+import { showNotice } from '../stores/notice';
+import { currentOrder, useOrderStore } from '../stores/order';
 import { api } from './api';
-import { showOrderFrom } from './orders.service';
+import { showOrderFrom, syncOrder } from './orders.service';
 import { placeOf } from './places.service';
 import { refreshQuotes } from './quotes.service';
 import useWrite from './useWrite';
@@ -45,20 +45,23 @@ const orderRequest = (trip, expectedFare) => ({
   expectedFare,
 });
 
-/** `run({ trip, fare })`. Repeats of one order share a key, so the server makes it once. */
-export function usePlaceOrder() {
-  const attempt = useRef({});
-
-  function send(order) {
-    const content = JSON.stringify(order);
-    if (attempt.current.content !== content) attempt.current = { content, key: nanoid() };
-    return api.post('/orders', order, { headers: { 'Idempotency-Key': attempt.current.key } });
-  }
-
-  return useWrite(({ trip, fare }) =>
-    atAgreedFare(fare, (expectedFare) => send(orderRequest(trip, expectedFare))),
-  );
+/** An earlier try may have got through with other choices. That order is shown, with a notice. */
+async function showEarlierOrder(error) {
+  if (error.code !== 'active_order_exists') throw error;
+  await syncOrder();
+  if (!isActive(currentOrder()?.status)) throw error;
+  showNotice({ icon: 'car', text: error.message });
 }
+
+/** `run({ trip, fare })`. */
+export const usePlaceOrder = (options) =>
+  useWrite(
+    ({ trip, fare }) =>
+      atAgreedFare(fare, (expectedFare) =>
+        api.post('/orders', orderRequest(trip, expectedFare)),
+      ).catch(showEarlierOrder),
+    options,
+  );
 
 /** The order with edited stops. A stop that the car has passed since the edit stays where it was. */
 export function withStops(order, edited) {
@@ -104,3 +107,16 @@ export const useEditOrder = (order, options) =>
       ),
     options,
   );
+
+/** `run({ name, phone })`. */
+export const useCorrectRider = (orderId, options) =>
+  useWrite((forOther) => showOrderFrom(api.patch(`/orders/${orderId}`, { forOther })), options);
+
+/** An order's words can change in the same version: with the language, or when an account is deleted. */
+export async function rereadShownOrder() {
+  const shown = currentOrder();
+  if (!shown) return;
+  const order = await api.get(`/orders/${shown.id}`);
+  if (currentOrder() === shown && order.version === shown.version)
+    useOrderStore.setState({ order });
+}

@@ -1,14 +1,23 @@
 import { getLocales } from 'expo-localization';
 import i18n from 'i18next';
 import { DEFAULT_LANGUAGE, LANGUAGES } from '../../rules/vocabulary';
-import { updateUser, updateUserFrom, useAccount } from '../stores/session';
+import { updateUser, updateUserFrom, useAccount, useSession } from '../stores/session';
 import { api } from './api';
+import { conversation } from './chat.service';
+import { rereadShownOrder } from './ordering.service';
 import { queryClient } from './queryClient';
 import useWrite from './useWrite';
 
+/** A pick that the server has not heard is sent. One that it has heard gives way to a later phone's. */
 export async function loadProfile() {
+  const before = useAccount.getState();
   await updateUserFrom(api.get('/me'));
-  await saveLanguage();
+  const { user, pickedLanguage } = useAccount.getState();
+  if (!user || !pickedLanguage || pickedLanguage === user.language) return;
+  const wasHeard =
+    pickedLanguage === before.pickedLanguage && pickedLanguage === before.user?.language;
+  if (wasHeard) useAccount.setState({ pickedLanguage: user.language });
+  else await saveLanguage();
 }
 
 export const useSaveName = (options) =>
@@ -22,7 +31,7 @@ export function pickLanguage(pickedLanguage) {
 
 async function saveLanguage() {
   const { user, pickedLanguage: language } = useAccount.getState();
-  if (!user || !language || language === user.language) return;
+  if (!user) return;
   await api.patch('/me', { language });
   updateUser({ language });
 }
@@ -40,7 +49,11 @@ export function followLanguage() {
     const language = languageOf(profile);
     if (language === i18n.language) return;
     i18n.changeLanguage(language);
-    queryClient.invalidateQueries(); // Addresses come from the server in the user's language.
+    // Addresses come from the server in the user's language.
+    queryClient.invalidateQueries();
+    if (!useSession.getState().token) return;
+    conversation.reread();
+    rereadShownOrder().catch(() => {});
   };
   apply(useAccount.getState());
   return useAccount.subscribe(apply);

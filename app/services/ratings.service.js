@@ -14,7 +14,12 @@ export const useFavourites = () =>
 
 export const useSaveRating = (order, options) =>
   useWrite(async (rating) => {
-    await api[order.rating ? 'patch' : 'post'](`/orders/${order.id}/rating`, rating);
+    const path = `/orders/${order.id}/rating`;
+    await api[order.rating ? 'patch' : 'post'](path, rating).catch((error) => {
+      // An earlier try got through unseen, and the form has changed since.
+      if (error.code === 'already_rated') return api.patch(path, rating);
+      throw error;
+    });
     await refreshRatings();
   }, options);
 

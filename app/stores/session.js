@@ -8,8 +8,8 @@ export const setToken = (token) =>
   useSession.setState({ token, role: token ? jwtDecode(token).role : null });
 
 export const useAccount = createUserStore(
-  { user: null, pickedLanguage: null },
-  keptOnPhone('profile', ['user', 'pickedLanguage']),
+  { user: null, pickedLanguage: null, lastRole: null },
+  keptOnPhone('profile', ['user', 'pickedLanguage', 'lastRole']),
 );
 
 export const useBalance = () => useAccount(({ user }) => user?.bonusBalance ?? 0);

@@ -21,7 +21,7 @@ function noteTap(control, event) {
 
 function isUnderFinger({ view }) {
   const { left, right, top, bottom } = view.current?.getBoundingClientRect?.() ?? {};
-  return left < lastTap.x && lastTap.x < right && top < lastTap.y && lastTap.y < bottom;
+  return left <= lastTap.x && lastTap.x <= right && top <= lastTap.y && lastTap.y <= bottom;
 }
 
 function comeIntoView(control) {

@@ -14,6 +14,7 @@ import offer from './offer.js';
 import payment from './payment.js';
 import phone from './phone.js';
 import ride from './ride.js';
+import rider from './rider.js';
 import search from './search.js';
 import settings from './settings.js';
 import trip from './trip.js';
@@ -34,6 +35,7 @@ export const TOPICS = [
   payment,
   phone,
   ride,
+  rider,
   search,
   settings,
   trip,

@@ -69,6 +69,21 @@ export default {
       ru: 'Выйти из аккаунта?',
       en: 'Sign out of this account?',
     },
+    signOutInOrder: {
+      uz: 'Sizda faol buyurtma bor. U bekor qilinmaydi, lekin qayta kirguningizcha uni ham, xabarlarni ham koʻrmaysiz.',
+      ru: 'У вас активный заказ. Он не отменится, но вы не увидите ни его, ни сообщений, пока не войдёте снова.',
+      en: 'You have an active order. It will not be cancelled, but you will not see it or its messages until you sign in again.',
+    },
+    toDriver: {
+      uz: 'Haydovchi rejimiga oʻtish',
+      ru: 'Перейти в режим водителя',
+      en: 'Switch to driver mode',
+    },
+    toPassenger: {
+      uz: 'Yoʻlovchi rejimiga oʻtish',
+      ru: 'Перейти в режим пассажира',
+      en: 'Switch to passenger mode',
+    },
     delete: { uz: 'Hisobni oʻchirish', ru: 'Удалить аккаунт', en: 'Delete account' },
     deleteTitle: {
       uz: 'Hisob butunlay oʻchirilsinmi?',

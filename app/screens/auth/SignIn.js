@@ -1,8 +1,9 @@
 import { yupResolver } from '@hookform/resolvers/yup';
 import { useState } from 'react';
-import { useForm } from 'react-hook-form';
+import { useForm, useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { object } from 'yup';
+import { parsePhone } from '../../../rules/phone';
 import { ROLES } from '../../../rules/vocabulary';
 import Button from '../../components/Button';
 import { phoneNumber } from '../../components/form/fieldRules';
@@ -10,6 +11,7 @@ import PhoneField from '../../components/form/PhoneField';
 import LanguageSwitch from '../../components/LanguageSwitch';
 import Segments from '../../components/Segments';
 import { codeSentTo, useRequestCode } from '../../services/auth.service';
+import { useAccount } from '../../stores/session';
 import InvitedHint from './InvitedHint';
 import SignInFrame from './SignInFrame';
 
@@ -17,9 +19,10 @@ const resolver = yupResolver(object({ phone: phoneNumber() }));
 
 export default function SignIn({ navigation }) {
   const { t } = useTranslation();
-  const [role, setRole] = useState('passenger');
+  const [role, setRole] = useState(() => useAccount.getState().lastRole ?? 'passenger');
   const [tooSoon, setTooSoon] = useState(null);
   const { control, handleSubmit, setError } = useForm({ resolver, defaultValues: { phone: '' } });
+  const typedPhone = parsePhone(useWatch({ control, name: 'phone' }));
 
   const enterCode = (sent) => navigation.navigate('SignInCode', { sent, role });
 
@@ -28,7 +31,7 @@ export default function SignIn({ navigation }) {
     // Someone who came back here, or restarted the app, may still have a valid code.
     setTooSoon(code === 'rate_limited' ? codeSentTo(phone, details) : null);
   }
-  const sendCode = useRequestCode({ onDone: enterCode, onRefusal });
+  const sendCode = useRequestCode({ onDone: enterCode, onRefusal, onRetry: () => submit() });
   const submit = handleSubmit(sendCode.run);
 
   return (
@@ -48,7 +51,7 @@ export default function SignIn({ navigation }) {
         onSubmitEditing={submit}
       />
       <Button label={t('signIn.getCode')} onPress={submit} {...sendCode.state} />
-      {tooSoon && (
+      {tooSoon && tooSoon.phone === typedPhone && (
         <Button kind="outline" label={t('signIn.haveCode')} onPress={() => enterCode(tooSoon)} />
       )}
       <LanguageSwitch />

@@ -43,12 +43,16 @@ export default function SignInCode({ navigation, route }) {
   const verify = useSignIn(
     { phone: sent.phone, role },
     {
+      onRetry: () => isComplete && submit(),
       onRefusal(refusal) {
         onRefusal(refusal);
         if (refusal.code === 'rate_limited') setSpare((typed) => typed ?? '');
       },
     },
   );
+
+  const isComplete = Boolean(spare) || code.length === SIGN_IN_CODE_LENGTH;
+  const submit = () => verify.run(spare || code);
 
   function onChange(typed) {
     setCode(typed);
@@ -76,9 +80,9 @@ export default function SignInCode({ navigation, route }) {
       )}
       <Button
         label={t('signIn.submit')}
-        onPress={() => verify.run(spare || code)}
+        onPress={submit}
         busy={verify.state.busy}
-        disabled={verify.state.disabled || (!spare && code.length < SIGN_IN_CODE_LENGTH)}
+        disabled={verify.state.disabled || !isComplete}
       />
       <ResendButton
         sent={sent}

@@ -1,9 +1,10 @@
 import { useTranslation } from 'react-i18next';
-import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import AppText from '../../components/AppText';
 import BrandMark from '../../components/BrandMark';
 import Row from '../../components/Row';
+import Scroller from '../../components/Scroller';
 import Statement from '../../components/Statement';
 import { colors, radius, sizes, space } from '../../constants/theme';
 import FirmContact from './FirmContact';
@@ -16,7 +17,7 @@ export default function SignInFrame({ title, text, children }) {
   const { top, bottom } = useSafeAreaInsets();
   const banner = Math.min(sizes.banner, useWindowDimensions().height * BANNER_SHARE);
   return (
-    <ScrollView keyboardShouldPersistTaps="handled" style={styles.screen}>
+    <Scroller style={styles.screen}>
       <Row gap="md" style={[styles.banner, { height: banner + top, paddingTop: top }]}>
         <BrandMark />
         <AppText size="hero" bold>
@@ -28,12 +29,12 @@ export default function SignInFrame({ title, text, children }) {
         {children}
         <FirmContact />
       </View>
-    </ScrollView>
+    </Scroller>
   );
 }
 
 const styles = StyleSheet.create({
-  screen: { backgroundColor: colors.background },
+  screen: { flex: 1, backgroundColor: colors.background },
   banner: { justifyContent: 'center', paddingBottom: radius.banner, backgroundColor: colors.teal },
   card: {
     gap: space.lg,

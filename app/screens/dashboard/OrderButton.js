@@ -8,7 +8,7 @@ import { choose } from '../../stores/dialog';
 /** Orders at the `fare` that it shows. If a place is missing, a tap opens the search for it. */
 export default function OrderButton({ trip, fare, editor, queries }) {
   const { t } = useTranslation();
-  const { run, state } = usePlaceOrder();
+  const { run, state } = usePlaceOrder({ onRetry: onPress });
   const failed = queries.find(({ error }) => error);
   const complete = trip.pickup && trip.destination;
   const ready = complete && trip.pickup.label && fare !== undefined;
@@ -17,6 +17,7 @@ export default function OrderButton({ trip, fare, editor, queries }) {
     if (!trip.pickup) return editor.onPickup();
     if (!trip.destination) return editor.onDestination();
     if (ready) return run({ trip, fare });
+    if (!failed) return undefined; // The new fare has not come yet, so the user has not seen it.
     if (failed.error.retryable) return failed.refetch();
     return choose({
       title: failed.error.message,

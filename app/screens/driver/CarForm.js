@@ -38,11 +38,13 @@ export default function CarForm({ tab, navigation }) {
   });
   const markSaved = useLeaveGuard(!tab && formState.isDirty);
   const save = useSaveDriver({
+    onRetry: () => submit(),
     onDone() {
       markSaved();
       if (!tab) navigation.goBack();
     },
   });
+  const submit = handleSubmit(save.run);
 
   return (
     <Screen
@@ -50,11 +52,7 @@ export default function CarForm({ tab, navigation }) {
       testID="screen-CarForm"
       title={t('driver.formTitle')}
       footer={
-        <Button
-          label={t(tab ? 'driver.apply' : 'common.save')}
-          onPress={handleSubmit(save.run)}
-          {...save.state}
-        />
+        <Button label={t(tab ? 'driver.apply' : 'common.save')} onPress={submit} {...save.state} />
       }
     >
       {approved && <Hint text={t('driver.needsApprovalAgain')} />}

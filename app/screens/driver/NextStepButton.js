@@ -5,12 +5,14 @@ import Row from '../../components/Row';
 import { formatDistance, formatMoney } from '../../locales/format';
 import { useMarkStop, useTripStep } from '../../services/trip.service';
 import { choose, confirm } from '../../stores/dialog';
+import { matterOf } from '../../stores/orderMatters';
 
 const STEPS = { assigned: 'arrive', arrived: 'start', in_progress: 'finish' };
 
 const questionsFor = (t, order) => ({
   aboutArriving: (metres) =>
     confirm({
+      matter: matterOf(order, 'arrive'),
       title: t('driver.farFrom.pickup', { distance: formatDistance(metres) }),
       text: t('driver.farFromText.pickup'),
       label: t('driver.arriveAnyway'),
@@ -20,6 +22,7 @@ const questionsFor = (t, order) => ({
   // With no position that the server trusts, the agreed fare is the only one.
   aboutFinishingUnseen: () =>
     choose({
+      matter: matterOf(order, 'finish'),
       title: t('driver.noPosition'),
       text: t('driver.noPositionText', { agreed: formatMoney(order.fareEstimate) }),
       choices: [{ label: t('driver.finishAtFullFare'), value: { here: false } }],
@@ -28,6 +31,7 @@ const questionsFor = (t, order) => ({
 
   aboutFinishing: ({ fare, metresLeft, stopsLeft }) =>
     choose({
+      matter: matterOf(order, 'finish'),
       title:
         stopsLeft > 0
           ? t('driver.stop.notVisited')
@@ -51,6 +55,7 @@ function StopButtons({ order }) {
 
   async function skip() {
     const agreed = await confirm({
+      matter: matterOf(order, 'skipStop'),
       title: t('driver.stop.skipTitle'),
       text: t('driver.stop.skipText', { label: order.stops[index].label }),
       label: t('driver.stop.skipConfirm'),

@@ -16,6 +16,7 @@ import Wishes from '../dashboard/Wishes';
 import CarForm from '../driver/CarForm';
 import EarningsScreen from '../driver/EarningsScreen';
 import EditOrder from '../ride/EditOrder';
+import EditRider from '../ride/EditRider';
 import PastOrder from '../ride/PastOrder';
 import RateTrip from '../ride/RateTrip';
 import EditName from '../settings/EditName';
@@ -37,6 +38,7 @@ const SIGNED_IN = {
   Wishes: () => Wishes,
   PickupNote: () => PickupNote,
   EditOrder: () => EditOrder,
+  EditRider: () => EditRider,
   Chat: () => Chat,
   Dispute: () => Dispute,
   Earnings: () => EarningsScreen,

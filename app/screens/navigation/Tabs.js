@@ -4,6 +4,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { isActive } from '../../../rules/order-states';
 import AppText from '../../components/AppText';
 import Icon from '../../components/Icon';
+import Tappable from '../../components/Tappable';
 import { colors, sizes } from '../../constants/theme';
 import { useOfferStore } from '../../stores/offer';
 import { useOrderStore } from '../../stores/order';
@@ -31,6 +32,11 @@ const DRIVER_TABS = [
 ];
 
 const toneOf = (focused) => (focused ? 'accent' : 'text');
+
+/** The bar's own button would take the second half of a double tap on a screen that has closed. */
+const tabBarButton = ({ href, android_ripple, hoverEffect, pressOpacity, ...props }) => (
+  <Tappable {...props} />
+);
 
 export default function Tabs() {
   const { t } = useTranslation();
@@ -65,6 +71,7 @@ export default function Tabs() {
     <Navigator
       screenOptions={{
         headerShown: false,
+        tabBarButton,
         tabBarHideOnKeyboard: true,
         tabBarLabelPosition: 'below-icon',
       }}

@@ -68,6 +68,8 @@ function Editor({ order }) {
   const markSaved = useLeaveGuard(changed);
 
   const save = useEditOrder(order, {
+    // With no changes left, the socket has shown that the first try was saved.
+    onRetry: () => (changed ? fare !== undefined && saveIfAgreed() : goHome()),
     onDone(saved) {
       if (!saved) return;
       markSaved();

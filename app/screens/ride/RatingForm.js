@@ -34,13 +34,15 @@ export function useRatingForm(order, onSaved) {
     defaultValues: { stars, reactions, review: review ?? '', favourite },
   });
   const save = useSaveRating(order, {
+    onRetry: () => submit(),
     onDone() {
       showNotice({ icon: 'star', text: t('rating.thanks') });
       if (currentOrder()?.id === order.id) dismissOrder();
       onSaved?.();
     },
   });
-  const button = { label: t('rating.send'), onPress: handleSubmit(save.run), ...save.state };
+  const submit = handleSubmit(save.run);
+  const button = { label: t('rating.send'), onPress: submit, ...save.state };
   return { control, button, isDirty: formState.isDirty };
 }
 

@@ -22,6 +22,7 @@ export default function EditName({ navigation }) {
   });
   const markSaved = useLeaveGuard(formState.isDirty);
   const save = useSaveName({
+    onRetry: () => submit(),
     onDone() {
       markSaved();
       navigation.goBack();

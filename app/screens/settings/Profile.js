@@ -1,29 +1,20 @@
 import { useTranslation } from 'react-i18next';
 import { formatPhone } from '../../../rules/phone';
 import Avatar from '../../components/Avatar';
-import Button from '../../components/Button';
 import Card from '../../components/Card';
 import Icon from '../../components/Icon';
 import LanguageSwitch from '../../components/LanguageSwitch';
 import ListRow from '../../components/ListRow';
 import Screen from '../../components/Screen';
 import { dotted, formatCar } from '../../locales/format';
-import { useSignOut } from '../../services/auth.service';
-import { confirm } from '../../stores/dialog';
 import { useIsDriver, useAccount } from '../../stores/session';
 import FirmContact from '../auth/FirmContact';
 import Earnings from '../driver/Earnings';
 import PhonePrivacy from '../meeting/PhonePrivacy';
+import NavigatorChoice from '../phone/NavigatorChoice';
 import DeleteAccount from './DeleteAccount';
-
-function SignOut() {
-  const { t } = useTranslation();
-  const { run, state } = useSignOut();
-  const label = t('profile.signOut');
-  const question = { title: t('profile.signOutTitle'), dismissLabel: t('common.cancel') };
-  const onPress = async () => (await confirm({ ...question, label, kind: 'danger' })) && run();
-  return <Button label={label} kind="outline" icon="log-out" onPress={onPress} {...state} />;
-}
+import SignOut from './SignOut';
+import SwitchRole from './SwitchRole';
 
 export default function Profile({ navigation }) {
   const { t } = useTranslation();
@@ -63,11 +54,13 @@ export default function Profile({ navigation }) {
       )}
       {isDriver && user?.driver && <Earnings />}
       <PhonePrivacy />
+      <NavigatorChoice />
       <Card kind="navy">
         <ListRow icon="language" title={t('profile.language')} />
         <LanguageSwitch />
       </Card>
       <FirmContact />
+      <SwitchRole />
       <SignOut />
       <DeleteAccount />
     </Screen>

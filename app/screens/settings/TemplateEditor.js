@@ -57,6 +57,7 @@ export default function TemplateEditor({ navigation, route }) {
   }
   const editor = useTripEditor(trip, update);
   const save = useSaveTemplate(id, {
+    onRetry: () => submit(),
     onDone() {
       markSaved();
       navigation.goBack();

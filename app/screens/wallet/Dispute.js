@@ -21,17 +21,17 @@ export default function Dispute({ navigation, route }) {
   const { control, handleSubmit, formState } = useForm({ resolver, defaultValues: { reason: '' } });
   const markSaved = useLeaveGuard(formState.isDirty);
   const dispute = useDispute(order, {
+    onRetry: () => submit(),
     onDone() {
       markSaved();
       navigation.goBack();
     },
   });
+  const submit = handleSubmit(dispute.run);
   return (
     <Screen
       title={t('dispute.action')}
-      footer={
-        <Button label={t('dispute.send')} onPress={handleSubmit(dispute.run)} {...dispute.state} />
-      }
+      footer={<Button label={t('dispute.send')} onPress={submit} {...dispute.state} />}
     >
       <AppText size="small">{t('dispute.text')}</AppText>
       <AppText size="small" tone="muted">

@@ -8,6 +8,7 @@ import Tappable from '../../components/Tappable';
 import { useDispute } from '../../services/disputes.service';
 import { serverNow } from '../../stores/connection';
 import { confirm } from '../../stores/dialog';
+import { matterOf } from '../../stores/orderMatters';
 import { useIsDriver } from '../../stores/session';
 
 const OUTCOMES = {
@@ -36,6 +37,7 @@ function NotInTheCar({ order }) {
   const label = t(order.forOther ? 'dispute.riderNotInCar' : 'dispute.notInCar');
   async function onPress() {
     const sure = await confirm({
+      matter: matterOf(order, 'notInCar'),
       title: t('dispute.stopTitle'),
       text: t('dispute.stopText'),
       label: t('dispute.stop'),

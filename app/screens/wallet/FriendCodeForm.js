@@ -20,6 +20,7 @@ export default function FriendCodeForm() {
   const linkedCode = useInvitation(({ code }) => code ?? '');
   const { control, handleSubmit, setError } = useForm({ resolver, values: { code: linkedCode } });
   const redeem = useRedeemCode({
+    onRetry: () => submit(),
     onRefusal: ({ message }) => setError('code', { message }),
   });
   const submit = handleSubmit(redeem.run);

@@ -83,7 +83,7 @@ describe('the other screens', () => {
     await tap(ru.profile.signOut);
     await byId('dialog');
     await tap(ru.profile.signOut);
-    await byText(en.signIn.text);
+    await byText(ru.signIn.text);
     expect(phone.keychain.size).toBe(0);
   });
 });

@@ -23,6 +23,7 @@ function installOldData(ride) {
 
 test('after an upgrade from 1.0.0, the ride goes on and the outbox is delivered once', async () => {
   const passenger = await server.signIn();
+  await server.as(passenger, 'patch', '/me', { language: 'ru' });
   const driver = await server.addDriver();
   await server.grantBonuses(passenger, 5000);
   const order = await server.ride(passenger, driver, { until: 'assigned', payment: 'bonuses' });
