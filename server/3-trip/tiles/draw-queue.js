@@ -1,12 +1,8 @@
-import { SECOND } from '../../1-platform/clock.js';
 import { OVERLOADED } from '../../1-platform/http/overload.js';
 
 /** One more than the threads that draw, so that none of them stands idle. */
 const AT_ONCE = 3;
 export const MOST_WAITING = 512;
-/** Less than the app's timeout. A few screens of tiles may wait longer, on a slow machine. */
-const LONGEST_WAIT_MS = 10 * SECOND;
-const ALWAYS_ROOM_FOR = 100;
 
 /** One client's requests. The newest goes first, because that is the map on its screen now. */
 class Stack {
@@ -16,7 +12,7 @@ class Stack {
   }
   add = (keys, entry) => this.entries.push(entry);
   takeNext = () => this.entries.pop();
-  takeSpare = (isSpare) => (isSpare(this.entries[0]) ? this.entries.shift() : null);
+  takeSpare = () => this.entries.shift();
 }
 
 /** Lanes that take turns. A lane is a client's stack, or has lanes of its own. */
@@ -39,12 +35,12 @@ class Turns {
     return entry;
   }
 
-  /** The oldest entry of the longest lane, if it `isSpare`. */
-  takeSpare(isSpare) {
+  /** The oldest entry of the longest lane. */
+  takeSpare() {
     const [key, lane] = [...this.lanes].reduce((a, b) => (b[1].size >= a[1].size ? b : a));
-    const entry = lane.takeSpare(isSpare);
+    const entry = lane.takeSpare();
     if (lane.size === 0) this.lanes.delete(key);
-    if (entry) this.size--;
+    this.size--;
     return entry;
   }
 }
@@ -53,18 +49,12 @@ class Turns {
  * Gives `inTurn(keys, work)`. `keys` name the client, from its address inwards. Addresses take turns,
  * and so do the clients at each. When the queue is full, the one with the most requests loses one.
  */
-export function createDrawQueue({ clock }) {
+export function createDrawQueue() {
   const waiting = new Turns();
   let running = 0;
 
-  const isSpare = ({ at }) => waiting.size > MOST_WAITING || clock.steady() - at > LONGEST_WAIT_MS;
-
   function advance() {
-    while (waiting.size > ALWAYS_ROOM_FOR) {
-      const spare = waiting.takeSpare(isSpare);
-      if (!spare) break;
-      spare.reject(OVERLOADED);
-    }
+    if (waiting.size > MOST_WAITING) waiting.takeSpare().reject(OVERLOADED);
     while (running < AT_ONCE && waiting.size > 0) {
       running++;
       waiting.takeNext().resolve();
@@ -73,7 +63,7 @@ export function createDrawQueue({ clock }) {
 
   return async function inTurn(keys, work) {
     await new Promise((resolve, reject) => {
-      waiting.add(keys, { resolve, reject, at: clock.steady() });
+      waiting.add(keys, { resolve, reject });
       advance();
     });
     return work().finally(() => {

@@ -15,7 +15,7 @@ const CACHE_BYTES = 512 * 1024 * 1024;
 export function tileRoutes(app, { clock, region, settings, report }) {
   const renderer = createTileRenderer(region.dir, region.id);
   const cache = createTileCache(path.join(settings.dataDir, 'tiles'), CACHE_BYTES, report);
-  const inTurn = createDrawQueue({ clock });
+  const inTurn = createDrawQueue();
   const drawing = new Map();
   let stopDrawingAhead;
   let isClosing = false;

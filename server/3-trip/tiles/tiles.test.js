@@ -84,7 +84,7 @@ test('the tile cache stays within its size, counting what an earlier run left', 
 
 /** A greedy client keeps `inFlight` tiles asked for. Gives how many were drawn until another had 12. */
 async function drawnBesideGreed(inFlight, otherKeys) {
-  const inTurn = createDrawQueue({ clock: createTestClock() });
+  const inTurn = createDrawQueue();
   let drawn = 0;
   let isOver = false;
   const draw = () => nextTurn().then(() => drawn++);
@@ -110,16 +110,11 @@ test('a client with hundreds of tiles in flight leaves another its share', async
   }
 });
 
-test('a long tile queue refuses what has waited too long, and a short one nothing', async () => {
-  for (const [count, refusals] of [
-    [50, 0],
-    [203, 100],
-  ]) {
-    const clock = createTestClock();
-    const inTurn = createDrawQueue({ clock });
-    const asked = Array.from({ length: count }, () => inTurn(['home', 'Chrome'], nextTurn));
-    clock.jump(11_000);
-    const outcomes = await Promise.allSettled(asked);
-    assert.equal(outcomes.filter(({ reason }) => reason?.status === 503).length, refusals);
-  }
+test('the tile queue refuses only what does not fit', async () => {
+  const inTurn = createDrawQueue();
+  const asked = Array.from({ length: MOST_WAITING + 13 }, () =>
+    inTurn(['home', 'Chrome'], nextTurn),
+  );
+  const outcomes = await Promise.allSettled(asked);
+  assert.equal(outcomes.filter(({ reason }) => reason?.status === 503).length, 10);
 });
