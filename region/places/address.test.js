@@ -31,6 +31,8 @@ const town = placesOf([
   block(7000, -5000, 'Yunusobod 14 mavzesi'),
   house(7100, -3000, '14'),
   house(7100, -5000, '62'),
+  place(3000, 8000, { aeroway: 'terminal', name: '«Sirdaryo» aeroporti' }),
+  place(-3000, 8000, { tourism: 'hotel', name: 'Guliston mehmonxonasi' }),
   block(-7000, -3000, '3-kichik daha'),
   place(-3000, -3000, { amenity: 'hospital', name: 'Qalalıq tuwıw úyi' }),
 ]);
@@ -52,17 +54,23 @@ const WRITTEN = {
   ],
   'Yunusobod 14 mavzesi, 62': ['Юнусабадский р-н, 14-кв-л, д.62', 'г. Гулистан, Юнусабад 14-62'],
   '~Yunusobod 4 mavzesi': ['Yunusobod tumani, 4-квартол, дом 99', 'м-в Юнусабад-4, д. 99'],
-  '3-kichik daha': ['г. Гулистан 3 микрарайон', '3 мкр б/н'],
+  '3-kichik daha': ['г. Гулистан 3 микрарайон', '3 мкр б/н', 'г. Гулистан, 3 м/н'],
+  '~«Sirdaryo» aeroporti': ['г. Гулистан, ул. Аэропорт', 'Aeroport koʻchasi 12-uy'],
   'Buyuk Ipak Yoʻli koʻchasi': ['ул. Б.И.Й.'],
   'Toshkent halqa avtomobil yoʻli': ['ТКАД', 'ТХАЙ'],
   'Kichik halqa yoʻli': ['МКАД'],
   'Taras Shevchenko koʻchasi': ['ул. Т. Шевченко'],
-  'Nukus koʻchasi': ['Нукусская улица'],
+  'Nukus koʻchasi': ['Нукусская улица', 'Галистан Нукус к-си'],
   'Parkent koʻchasi': ['Паркентская'],
   'Qalalıq tuwıw úyi': ['роддом'],
   '~Parkent koʻchasi': ['Yunusobod tumani, Parkent koʻchasi 30-uy'],
   '~Yunusobod tumani': ['г. Гулистан, Юнусабадский р-н, ул. Неизвестная 5'],
-  '~Guliston': ['г. Гулистан, ул. Неизвестная 5'],
+  '~Guliston': [
+    'г. Гулистан, ул. Неизвестная 5',
+    'Гулистан Неизвестная 5',
+    'Gul sh Nomaʼlum koʻchasi',
+    'Гулистанский район, ул. Неизвестная',
+  ],
   'Nukus koʻchasi va Taras Shevchenko koʻchasi': [
     'перекрёсток Нукус и Тараса Шевченко',
     'Nukus va Shevchenko chorrahasi',
@@ -77,6 +85,10 @@ describe('a written address', () => {
       test(`"${q}" gives ${expected}`, () => assert.deepEqual(summary(q), [expected]));
     }
   }
+});
+
+test('an address that names nothing on the map gives an empty list', () => {
+  assert.deepEqual(summary('ул. Неизвестная 5'), []);
 });
 
 test('a corner is where the streets meet, and reads in any language', () => {

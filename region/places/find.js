@@ -1,6 +1,7 @@
 // Search reads a text as one name first, and as an address in parts when that is the better reading.
 import { DEFAULT_LANGUAGE } from '../../rules/vocabulary.js';
 import { openAddressSearch } from './address/index.js';
+import { STREET } from './generic-words.js';
 import { openNameSearch } from './search/index.js';
 import { FIRST_SCREEN, nearestFirst } from './search/shortlist.js';
 import { typoFinder } from './search/typos.js';
@@ -26,7 +27,8 @@ export function openSearch(data, describe) {
     const address = readAddress(text, words);
     const { isWritten } = address;
     const { results, isExact } = findName(words, from, { limit, isStrict: isWritten });
-    if (isExact && (!isWritten || results.some(isPlaceOrArea))) return results;
+    const namesStreet = words.some(({ meaning }) => meaning === STREET);
+    if (isExact && (!isWritten || (!namesStreet && results.some(isPlaceOrArea)))) return results;
     if (results.length > 0 && !isWritten) {
       // Two street names alone may also be read as one name with a typo, or as a shop in a street.
       const corner = address.corner(from);

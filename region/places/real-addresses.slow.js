@@ -5,14 +5,15 @@ import { seededRandom } from '../sample-town/random.js';
 import { needsRealMaps, readRealMap } from '../testing/real-maps.js';
 import { placesPart } from './index.js';
 import { percent, pointAway } from './testing/accuracy.js';
-import { isHeldOut, measureAddresses } from './testing/real-addresses.js';
+import { isHeldOut, measureAddresses, nearbyNameFinder } from './testing/real-addresses.js';
 import { cutTown, openTashkent, openWholeFile, readRealJson } from './testing/real-towns.js';
 
-/**
- * The aim for other towns is 50%, and is not reached. This holds what is reached.
- */
-const LEAST_FOUND = { Tashkent: 0.6, 'other towns': 0.34 };
-const MOST_EMPTY = 0.08;
+/** The aim for other towns is 50%, and is not reached. This holds what is reached. */
+const LEAST_FOUND = {
+  Tashkent: { heldOut: 0.63, tuning: 0.63 },
+  'other towns': { heldOut: 0.35, tuning: 0.46 },
+};
+const MOST_EMPTY = 0.05;
 const OYBEK = { lat: 41.29224, lng: 69.27964 };
 
 describe('real addresses', needsRealMaps, () => {
@@ -40,6 +41,8 @@ describe('real addresses', needsRealMaps, () => {
 
   test('are found near their place, and seldom give an empty list', (t) => {
     let emptyRows = 0;
+    const finders = new Map([...towns].map(([name, town]) => [name, nearbyNameFinder(town)]));
+    const namesSomethingNear = (row) => finders.get(row.town)(row);
     for (const [group, least] of Object.entries(LEAST_FOUND)) {
       const inGroup = rows.filter(({ town }) => (town === 'Tashkent') === (group === 'Tashkent'));
       for (const heldOut of [true, false]) {
@@ -47,7 +50,9 @@ describe('real addresses', needsRealMaps, () => {
         const { found, empty } = measureAddresses(part, searchIn);
         const name = `${group}, ${part.length} ${heldOut ? 'held-out' : 'tuning'} rows`;
         t.diagnostic(`${name}: ${percent(found)} found, ${percent(empty)} empty`);
-        assert.ok(found >= least, name);
+        const nameable = part.filter(namesSomethingNear).length / part.length;
+        t.diagnostic(`${name}: ${percent(nameable)} name something within 500 m`);
+        assert.ok(found >= (heldOut ? least.heldOut : least.tuning), name);
         emptyRows += empty * part.length;
       }
     }

@@ -62,7 +62,40 @@ export function clueFinder(matchPart, territories) {
       .sort(cheapestFirst);
   }
 
-  return function cluesOf(parts) {
+  /** "Аэропорт кучаси" is by the airport, also when the map lacks that street. */
+  function matchLandmark({ role, words }) {
+    const kinds = words.filter((word) => word.role === 'kind' && word.meaning.group === 'landmark');
+    const isOnlyKind = kinds.length > 0 && !words.some(isName);
+    if (role === 'unknown' || !isOnlyKind) return [];
+    return matchPart({ role: 'unknown', words: kinds }).map((match) => {
+      return { ...match, cost: match.cost + PART.namedAfterLandmark };
+    });
+  }
+
+  /**
+   * In "Наманган Чаманзар 5" the town has no marker and no comma. It belongs to a name only when
+   * the best name has both it and the next word.
+   */
+  function withTownApart(parts) {
+    const [first, ...later] = parts;
+    const [town, ...words] = first?.words ?? [];
+    const [next] = words;
+    // "Навои 5" is a house, and "Навои 5 мкр" is a block of the town.
+    const saysMore = isName(next) || next?.role === 'initial' || next?.isOrdinal;
+    if (!saysMore || isWide(first) || territories.named('town', [town]).length === 0) return parts;
+    const fitting = matchPart(first)[0]?.words ?? [];
+    if (fitting.includes(town) && fitting.includes(next)) return parts;
+    return [{ role: 'town', words: [town] }, { ...first, words }, ...later];
+  }
+
+  /** Many a district and region has its town's name. */
+  function territoriesNamed({ role, words }) {
+    const named = role === 'region' ? [] : territories.named(role, words);
+    return named.length > 0 ? named : territories.named('town', words);
+  }
+
+  return function cluesOf(written) {
+    const parts = withTownApart(written);
     const district = parts.find(({ role }) => role === 'district');
     const [clues, within] = [[], []];
     function add(part, found, cost = 0) {
@@ -78,19 +111,21 @@ export function clueFinder(matchPart, territories) {
     }
 
     parts.forEach((part, at) => {
-      if (part.role === 'region' || clues.length >= MOST_CLUES) return;
+      if (clues.length >= MOST_CLUES) return;
       if (isWide(part)) {
-        const named = territories.named(part.role, part.words);
+        const named = territoriesNamed(part);
         // A district that the map lacks lies about the streets and blocks that share its name.
         const namesakes =
-          named.length > 0 ? [] : matchPart(part).filter(({ cost }) => cost < COSTLIEST_TERRITORY);
-        if (named.length > 0) within.push(named);
+          named.length > 0 || part.role === 'region'
+            ? []
+            : matchPart(part).filter(({ cost }) => cost < COSTLIEST_TERRITORY);
+        if (named.length > 0 && !within.some(([one]) => one === named[0])) within.push(named);
         if (namesakes.length > 0) add(part, namesakes);
       } else if (isOnlyCounted(part)) {
         add(part, matchCounted(part, parts[at - 1], district));
       } else {
         const matches = matchPart(part);
-        add(part, matches);
+        add(part, matches.length > 0 ? matches : matchLandmark(part));
         const leftover = leftoverOf(part, matches);
         if (leftover) add(leftover, matchPart(leftover), POINT.leftoverWords);
       }

@@ -19,6 +19,7 @@ export const PART = {
   /** When no typed word is in the name; a share of it for a share of the words. */
   wordsNotInName: 7,
   kindNotInName: 3,
+  namedAfterLandmark: 4,
   otherKindOfStreet: 1,
   numberInName: -1,
   houseNumberInName: 3,

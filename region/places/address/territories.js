@@ -6,6 +6,7 @@ import { outlineOf, soundOf, stemOf } from '../spelling/fold.js';
 import { isNameWord, wordsOf } from '../spelling/words.js';
 
 const LETTERS_PER_SLIP = 4;
+const SHORTEST_TOWN = 3;
 /**
  * Without an outline, a territory surely reaches `sureM` from its point, and fades out over
  * `fadeM`.
@@ -25,11 +26,12 @@ function keysOf(words) {
   });
 }
 
-function slipsBetween(typed, key, initial) {
+function slipsBetween(typed, key, initial, mayBeShortened) {
   if (typed.stem === key.stem) return 0;
   if (typed.outline === key.outline) return 0.5;
   // "Ю.Абадский" is the beginning and the end of one word.
   if (initial && key.stem.startsWith(initial) && key.stem.endsWith(typed.stem)) return 1;
+  if (mayBeShortened && key.stem.startsWith(typed.stem)) return 1;
   const allowed = Math.min(typed.stem.length, key.stem.length) / LETTERS_PER_SLIP;
   if (Math.abs(typed.stem.length - key.stem.length) > allowed) return Infinity;
   const slips = distance(typed.stem, key.stem);
@@ -55,11 +57,15 @@ export function openTerritories({ territories, entryCoords, entryCoordStarts }) 
     const typedKeys = keysOf(names);
     const letter = words.find((word) => word.role === 'initial');
     const initial = letter && soundOf(letter.spelling);
+    // "Nam sh" is Namangan, since the marker says that a town is meant.
+    const mayBeShortened =
+      words.some((word) => word.role === 'town') && names[0].spelling.length >= SHORTEST_TOWN;
     let [closest, fewest] = [[], Number.MAX_VALUE];
     for (const territory of role === 'town' ? towns : districts) {
       let slips = Infinity;
       for (const key of territory.keys) {
-        for (const typed of typedKeys) slips = Math.min(slips, slipsBetween(typed, key, initial));
+        for (const typed of typedKeys)
+          slips = Math.min(slips, slipsBetween(typed, key, initial, mayBeShortened));
       }
       if (slips < fewest) [closest, fewest] = [[], slips];
       if (slips === fewest) closest.push(territory);

@@ -1,7 +1,7 @@
 // Finds the terms of the index that a typed word may stand for.
 import { meaningTerm } from '../build/name-index.js';
 import { meaningOf, MEANINGS, relativesOf } from '../generic-words.js';
-import { differInVowels, outlineOf, soundOf, stemOf } from '../spelling/fold.js';
+import { differInVowels, outlineOf, soundOf, stemOf, withOneVowel } from '../spelling/fold.js';
 import { isNameWord, isNumber } from '../spelling/words.js';
 import { COST, NO_MATCH } from './costs.js';
 
@@ -24,8 +24,10 @@ for (const [spelling, meaning] of MEANINGS.flatMap((m) => m.spellings.map((word)
 
 export function openVocabulary(data) {
   const { termSpellings, termSounds, termOutlines, termStemLengths } = data;
-  const townSounds = new Set(data.townSounds);
-  const isTownWord = ({ spelling }) => spelling.length > 1 && townSounds.has(soundOf(spelling));
+  // Russian gives a town other vowels: Fargʻona is Фергана.
+  const towns = new Set(data.townSounds.map(withOneVowel));
+  const isTownWord = ({ spelling }) =>
+    spelling.length > 1 && towns.has(withOneVowel(soundOf(spelling)));
 
   function firstFrom(outline) {
     let [low, high] = [0, termOutlines.length];

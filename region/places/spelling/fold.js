@@ -62,7 +62,9 @@ const OUTLINES = { i: 'a', S: 's', C: 'k', K: 'k' };
 /** Blind to which vowels a word has: Sirgʻali and Сергели. */
 export const outlineOf = (sound) => withoutRepeats(sound, (letter) => OUTLINES[letter] ?? letter);
 
-export const differInVowels = (a, b) => a.replace(/[ai]+/g, 'a') === b.replace(/[ai]+/g, 'a');
+export const withOneVowel = (sound) => sound.replace(/[ai]+/g, 'a');
+
+export const differInVowels = (a, b) => withOneVowel(a) === withOneVowel(b);
 
 const SHORTEST_STEM = 3;
 const ENDING = /[ai]*((sk|K)([ai]+|aga)|aga)?$/;
