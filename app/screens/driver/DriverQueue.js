@@ -15,6 +15,7 @@ import { useConnection } from '../../stores/connection';
 import { useRegion, withinBounds } from '../../stores/region';
 import AlertsWarning from '../meeting/AlertsWarning';
 import SoundTest from '../meeting/SoundTest';
+import BatteryHint from '../phone/BatteryHint';
 import DutyPill from './DutyPill';
 import Earnings from './Earnings';
 import OfferUnconfirmed from './OfferUnconfirmed';
@@ -86,6 +87,7 @@ export default function DriverQueue({ driver }) {
     >
       <OfferUnconfirmed />
       <Standing driver={driver} />
+      {driver.online && <BatteryHint />}
       <Earnings />
     </MapScreen>
   );
