@@ -14,12 +14,7 @@ export const useFavourites = () =>
 
 export const useSaveRating = (order, options) =>
   useWrite(async (rating) => {
-    const path = `/orders/${order.id}/rating`;
-    await api[order.rating ? 'patch' : 'post'](path, rating).catch((error) => {
-      // An earlier try got through unseen, and the form has changed since.
-      if (error.code === 'already_rated') return api.patch(path, rating);
-      throw error;
-    });
+    await api[order.rating ? 'patch' : 'post'](`/orders/${order.id}/rating`, rating);
     await refreshRatings();
   }, options);
 
