@@ -1,3 +1,4 @@
+import { screen } from '@testing-library/react-native';
 import { Axios } from 'axios';
 import { Linking, Platform, Vibration } from 'react-native';
 import { en } from '../../locales/texts';
@@ -105,7 +106,7 @@ describe('a driver', () => {
     const opened = (link) =>
       eventually(() => expect(Linking.openURL.mock.lastCall?.[0]).toMatch(link));
     phone.otherApps = ['yandexnavi', 'comgooglemaps'];
-    await server.ride(passenger, driver, { until: 'assigned' });
+    const order = await server.ride(passenger, driver, { until: 'assigned' });
     launch(driver);
     await tap(en.driver.navigator);
     if (Platform.OS === 'android') return opened(/^geo:4/);
@@ -121,7 +122,27 @@ describe('a driver', () => {
     await letPass(1000);
     await tap(en.driver.navigator);
     await opened(/^maps:/);
+
+    await server.as(passenger, 'post', `/orders/${order.id}/cancel`);
+    await byId('screen-DriverTripEnd');
+    await tap(en.common.done);
+    await tap('tab-Profile');
+    await reads('navigator-choice', 'Yandex Navigator');
+    await tap('navigator-choice');
+    await tap('Apple Maps');
+    await reads('navigator-choice', 'Apple Maps');
   });
+
+  if (Platform.OS === 'android')
+    test('is led to turn battery saving off', async () => {
+      phone.savesBattery = true;
+      launch(driver);
+      await tap(new RegExp(en.battery.open));
+      expect(Linking.openSettings).toHaveBeenCalled();
+      phone.savesBattery = false;
+      phone.returnToApp();
+      await eventually(() => expect(screen.queryByText(new RegExp(en.battery.open))).toBeNull());
+    });
 
   test('is tracked from their return, when the app came up behind another', async () => {
     phone.leaveApp();
