@@ -36,7 +36,7 @@ function listControls() {
   window.controls = [...layer.querySelectorAll(CONTROLS)].filter(
     (control) =>
       control.checkVisibility() &&
-      !control.matches(':disabled, [readonly], [aria-disabled=true]') &&
+      !control.matches(':disabled, [readonly], [aria-disabled=true], [aria-selected=true]') &&
       !control.closest('[aria-hidden=true], [data-testid=map]'),
   );
   return window.controls.map((control, index) => ({
