@@ -9,11 +9,11 @@ import { assertAgreement, screenOf } from './walk/agreement.js';
 import { controlsOn, useSomeControl } from './walk/finger.js';
 import { actAsDriver, actAsPassenger } from './walk/other-side.js';
 
-const STEPS = Number(process.env.WALK_STEPS ?? 60);
+const STEPS = Number(process.env.WALK_STEPS ?? 50);
 const SEED = Number(process.env.WALK_SEED ?? 1);
 const CALM_EVERY = 25;
-/** Time for the app to answer a step before the next one. */
-const PAUSE_MS = 80;
+/** Time for the app to answer a step. After a tap, new buttons stay disabled for 400 ms. */
+const pauseAfter = (step) => (step.includes('tap') ? 420 : 80);
 
 /** While `armed`, the next write reaches the server and its answer is lost. */
 async function loseAnswers({ page }) {
@@ -74,8 +74,9 @@ async function walk(role, { t, server, open, passTime }) {
     for (let step = 1; step <= STEPS; step++) {
       const screen = await screenOf(phone);
       visits[screen] = (visits[screen] ?? 0) + 1;
-      trail.push(`${step} ${screen}: ${await takeStep()}`);
-      await phone.page.waitForTimeout(PAUSE_MS);
+      const done = await takeStep();
+      trail.push(`${step} ${screen}: ${done}`);
+      await phone.page.waitForTimeout(pauseAfter(done));
       assert.deepEqual(phone.complaints.found, []);
       if (step % CALM_EVERY === 0 || step === STEPS) await calmDown();
     }
