@@ -3,8 +3,8 @@
 import { cruise, format } from 'dependency-cruiser';
 import config, { PARTS, TESTS } from '../.dependency-cruiser.js';
 
-/** A topic is a folder, or a single file, directly inside a layer of the server or inside app/. */
-const topicOf = (file) => /^(server\/\d[^/]*|app)\/[^/]+/.exec(file)?.[0];
+/** A topic is a folder, or a single file, directly inside a layer of the server, app/ or region/. */
+const topicOf = (file) => /^(server\/\d[^/]*|app|region)\/[^/]+/.exec(file)?.[0];
 
 /** For each topic, the topics that it uses, each with one import as an example. */
 function topicImports(modules) {
