@@ -18,6 +18,7 @@ export function openRouter(data) {
   const spotsFor = openMeetingSpots(data, snapper);
   const finder = new DriveFinder(data);
   const line = new RouteLine(data);
+  const carSpots = new WeakMap();
 
   /**
    * The drive through `points`, or null. A point is a person, who may be met at their address or
@@ -44,6 +45,12 @@ export function openRouter(data) {
     };
   }
 
+  /** Many quotes and orders time the same fix of a car, and a fix never changes. */
+  function spotOfCar(fix) {
+    if (!carSpots.has(fix)) carSpots.set(fix, snapper.snap(fix));
+    return carSpots.get(fix);
+  }
+
   /** The drive from each origin, or null for it. Every point is taken to its nearest road. */
   function drivesTo(origins, target) {
     const nearest = snapper.snap(target);
@@ -51,7 +58,7 @@ export function openRouter(data) {
     const ashore = nearest.island === MAINLAND ? nearest : snapper.snap(target, true);
     let aim = null;
     return origins.map((origin) => {
-      let from = snapper.snap(origin);
+      let from = spotOfCar(origin);
       const to = from?.island === nearest.island ? nearest : ashore;
       if (from && to && from.island !== to.island) from = snapper.snap(origin, true);
       if (!from || !to) return null;

@@ -15,6 +15,14 @@ test('rides of 1.0.0 are owed, and voiding them takes their referrals back', asy
   const { friends } = await phones.inviter.get('/bonuses');
   assert.deepEqual([...new Set(friends.map(({ name }) => name))], [null]);
 
+  const cars = await server.sql(
+    'select driver_plate as kept, plate from orders join drivers on user_id = driver_id',
+  );
+  assert.ok(
+    cars.length > 0 && cars.every(({ kept, plate }) => kept === plate),
+    'each keeps its car',
+  );
+
   for (const { id } of await server.sql(`select id from orders where status = 'completed'`)) {
     await server.closeOrder(id, 'void');
   }
