@@ -7,11 +7,17 @@ import { ColumnsPlugin } from './columns.js';
 import { groupCommit } from './group-commit.js';
 import { LOCK_WAIT_MS } from './transaction.js';
 
-/** SQLite has no row locks. It needs none, since a transaction locks the whole database. */
-const withoutRowLocks = {
-  transformQuery: ({ node }) => (node.endModifiers ? { ...node, endModifiers: undefined } : node),
+/**
+ * Writes names in snake_case, and leaves out row locks, since a transaction locks the whole database.
+ * Rows pass as they are: `adapt` makes them from bare values, which takes a third of the time.
+ */
+const forSqlite = (columns) => ({
+  transformQuery({ node, queryId }) {
+    const unlocked = node.endModifiers ? { ...node, endModifiers: undefined } : node;
+    return columns.transformQuery({ node: unlocked, queryId });
+  },
   transformResult: async ({ result }) => result,
-};
+});
 
 /** Takes the write lock at the start, so that a transaction never fails halfway for lack of it. */
 const transactionsOn = (db, connection) => (work) =>
@@ -27,15 +33,22 @@ const transactionsOn = (db, connection) => (work) =>
   });
 
 /** The connection as Kysely uses it, reusing prepared statements and binding booleans. */
-function adapt(connection) {
+function adapt(connection, columns) {
   const bindable = (values) => values.map((value) => (typeof value === 'boolean' ? +value : value));
   const statements = new LRUCache({
     max: 500,
     memoMethod(text) {
       const statement = connection.prepare(text);
+      // By width, since `select *` widens when the operator adds a column.
+      const readers = {};
+      const read = (values) =>
+        (readers[values.length] ??= columns.rowReader(statement.columns().map(({ name }) => name)))(
+          values,
+        );
+      if (statement.reader) statement.raw();
       return {
         reader: statement.reader,
-        all: (values) => statement.all(bindable(values)),
+        all: (values) => statement.all(bindable(values)).map(read),
         run: (values) => statement.run(bindable(values)),
       };
     },
@@ -71,8 +84,9 @@ const changeReader = (db) =>
 
 export function openSqlite(file) {
   const connection = connect(file);
-  const dialect = new SqliteDialect({ database: adapt(connection) });
-  const db = new Kysely({ dialect, plugins: [withoutRowLocks, new ColumnsPlugin()] });
+  const columns = new ColumnsPlugin();
+  const dialect = new SqliteDialect({ database: adapt(connection, columns) });
+  const db = new Kysely({ dialect, plugins: [forSqlite(columns)] });
   const inTransaction = transactionsOn(db, connection);
   return {
     dialect: 'sqlite',
