@@ -27,6 +27,8 @@ const range = (type, minimum, maximum, byDefault) => ({
   description: `${type === 'integer' ? 'a whole number' : 'a number'} from ${minimum} to ${maximum}`,
 });
 
+const ON_UNLESS_OFF = text('"on" or "off"', { enum: ['on', 'off'], default: 'on' });
+
 const VARIABLES = {
   HOST: text('an address or a host name', { pattern: '^[\\w.:-]+$', default: '127.0.0.1' }),
   PORT: range('integer', 0, 65535, 3000),
@@ -43,7 +45,7 @@ const VARIABLES = {
   }),
   ...SMS_API_VARIABLES,
   SMS_HOURLY_BUDGET: range('integer', 0, 1_000_000, 1000),
-  ARRIVAL_SMS_TO_PASSENGER: text('"on" or "off"', { enum: ['on', 'off'], default: 'on' }),
+  ARRIVAL_SMS_TO_PASSENGER: ON_UNLESS_OFF,
   PUBLIC_URL: text('an http:// or https:// URL with no query', { format: 'base-url' }),
   TRUST_PROXY: text('"off", "true", or a list of addresses, networks and "loopback"', {
     format: 'proxies',
@@ -53,7 +55,7 @@ const VARIABLES = {
   SEARCH_SECONDS: range('number', 0.1, 3600, 300),
   RATE_LIMIT_FACTOR: range('number', 0.01, 1_000_000_000, 1),
   DURATION_FACTOR: range('number', 0.1, 10, 1),
-  DRAW_TILES_AHEAD: text('"on" or "off"', { enum: ['on', 'off'], default: 'on' }),
+  DRAW_TILES_AHEAD: ON_UNLESS_OFF,
   LOG_LEVEL: text(`one of ${LOG_LEVELS.join(', ')}`, { enum: LOG_LEVELS, default: 'info' }),
   METRICS_PORT: range('integer', 1, 65535),
   NODE_ENV: text('a name'),

@@ -98,6 +98,10 @@ export function createJourneys({ clock, topSpeed, fleet, roads, tracks }) {
     routeThrough,
     follow,
 
+    /** The whole trip as these fields of an order describe it, or null when no road joins its places. */
+    routeOf: (order) =>
+      routeThrough(order, [...order.trail, ...stopsAhead(order), order.destination]),
+
     /**
      * Where a running trip stands now. `order` has any stops that were passed since it was saved.
      * `car` is the fresh position or null, and `trailToCar` is the trail as far as that position.

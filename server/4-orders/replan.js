@@ -1,5 +1,4 @@
 import { isSamePoint } from '../../rules/geo.js';
-import { stopsAhead } from '../../rules/order-states.js';
 import { ApiError } from '../1-platform/errors/api-error.js';
 import { assertFarEnough, tripAlong } from '../3-trip/roads/roads.js';
 import { visitedUpTo } from './journeys.js';
@@ -31,9 +30,8 @@ function withStops(order, stops) {
  * There is no `trip` when the edit leaves the route as it is.
  */
 export function createReplan({ roads, journeys }) {
-  function routeOf(order) {
-    const points = [...order.trail, ...stopsAhead(order), order.destination];
-    const route = journeys.routeThrough(order, points);
+  function requireRoute(order) {
+    const route = journeys.routeOf(order);
     if (!route) throw new ApiError('no_route');
     return route;
   }
@@ -54,14 +52,14 @@ export function createReplan({ roads, journeys }) {
     const { order, car, trailToCar: trail } = position;
     if (car) {
       if (trail.length > MAX_TRAIL_POINTS) throw new ApiError('wrong_state.too_many_edits');
-      const route = routeOf({ ...order, ...edited, trail });
+      const route = requireRoute({ ...order, ...edited, trail });
       if (!isOnDetour(position, edited, route))
         return { fields: { ...edited, trail }, trip: tripAlong(route) };
     }
     // The driven part is not known, or the driver has made it longer. It is left out of the price.
     return {
       fields: { ...edited, trail: order.trail },
-      trip: tripAlong(routeOf({ ...order, ...edited })),
+      trip: tripAlong(requireRoute({ ...order, ...edited })),
       isAtLeastAgreed: true,
       positionUnknown: !car,
     };
@@ -82,7 +80,7 @@ export function createReplan({ roads, journeys }) {
     assertFarEnough({ ...order, stops, destination });
     return {
       fields: { destination, stops },
-      trip: tripAlong(routeOf({ ...order, stops, destination })),
+      trip: tripAlong(requireRoute({ ...order, stops, destination })),
     };
   };
 }

@@ -53,11 +53,7 @@ export function createStops({ database, clock, liveOrders, journeys, changeOrder
       trail: trailToCar.filter((_, i) => i !== passedAs),
     };
     const skipped = { ...order, ...fields };
-    const route = journeys.routeThrough(order, [
-      ...fields.trail,
-      ...stopsAhead(skipped),
-      order.destination,
-    ]);
+    const route = journeys.routeOf(skipped);
     const price = priceShortened(skipped, route && tripAlong(route));
     return { ...fields, ...price, bonusApplied: bonusesWithin(price.fareEstimate, order) };
   }
