@@ -10,3 +10,7 @@ export function parsePhone(text) {
 
 export const formatPhone = (phone) =>
   phone.replace(/^(\+998)(\d{2})(\d{3})(\d{2})(\d{2})$/, '$1 $2 $3 $4 $5');
+
+/** A firm's phone may also be a short number, of 3 to 5 digits. */
+export const parseFirmPhone = (text) =>
+  parsePhone(text) ?? /^\d{3,5}$/.exec(text.replace(SEPARATORS, ''))?.[0] ?? null;
