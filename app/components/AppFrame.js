@@ -4,6 +4,7 @@ import { Keyboard, KeyboardAvoidingView, StyleSheet, View } from 'react-native';
 import { SafeAreaInsetsContext, useSafeAreaInsets } from 'react-native-safe-area-context';
 import { colors, sizes, space } from '../constants/theme';
 import { useConnection, useOnline } from '../stores/connection';
+import { useFrame } from '../stores/frame';
 import { useSession } from '../stores/session';
 import AppText from './AppText';
 import CrashGuard from './CrashGuard';
@@ -53,6 +54,7 @@ export default function AppFrame({ children }) {
   const { t } = useTranslation();
   const insets = useSafeAreaInsets();
   const trouble = useConnectionTrouble();
+  const wide = useFrame((frame) => frame.wide);
   // The banner and the keyboard each cover the inset on their side.
   const innerInsets = {
     ...insets,
@@ -74,7 +76,7 @@ export default function AppFrame({ children }) {
         </Row>
       )}
       <SafeAreaInsetsContext value={innerInsets}>
-        <View role="main" style={styles.page}>
+        <View role="main" style={[styles.page, !wide && styles.phoneWide]}>
           <CrashGuard>{children}</CrashGuard>
           <NoticeHost />
         </View>
@@ -87,5 +89,6 @@ export default function AppFrame({ children }) {
 const styles = StyleSheet.create({
   window: { flex: 1, backgroundColor: colors.background },
   banner: { justifyContent: 'center', padding: space.xs, backgroundColor: colors.accent },
-  page: { flex: 1, width: '100%', maxWidth: sizes.page, alignSelf: 'center' },
+  page: { flex: 1, width: '100%', alignSelf: 'center' },
+  phoneWide: { maxWidth: sizes.page },
 });

@@ -59,6 +59,11 @@ export const sizes = {
   bubble: 240,
   narrowPhone: 360,
   page: 480,
+  deskColumn: 88,
+  deskField: 120,
+  deskMenu: 208,
+  deskMap: 280,
+  desktop: 1000,
 };
 
 /** How far labels in a row of four may grow with the phone's text size. */

@@ -14,6 +14,7 @@ export const useAccount = createUserStore(
 
 export const useBalance = () => useAccount(({ user }) => user?.bonusBalance ?? 0);
 export const useIsDriver = () => useSession(({ role }) => role === 'driver');
+export const useIsOperator = () => useAccount(({ user }) => Boolean(user?.operator));
 
 export const updateUser = (changes) =>
   useAccount.setState(({ user }) => ({ user: user && { ...user, ...changes } }));

@@ -24,6 +24,8 @@ const MARKER_DRAW_MS = 500;
 
 export const toCoordinate = ({ lat, lng }) => ({ latitude: lat, longitude: lng });
 
+const toPoint = ({ latitude, longitude }) => ({ lat: latitude, lng: longitude });
+
 const regionOver = (bounds) => ({
   ...toCoordinate(centreOf(bounds)),
   latitudeDelta: Math.max((bounds.north - bounds.south) * ROOM_AROUND, STREET_SPAN_DEGREES / 2),
@@ -63,7 +65,15 @@ function useEvenPadding() {
   return { top: radius.sheet, bottom, left: 0, right: 0 };
 }
 
-export default function MapCanvas({ ref, region, initialBounds, onResize, onDragEnd, children }) {
+export default function MapCanvas({
+  ref,
+  region,
+  initialBounds,
+  onResize,
+  onDragEnd,
+  onPress,
+  children,
+}) {
   const map = useRef(null);
   const touched = useRef(false);
   const padding = useEvenPadding();
@@ -81,8 +91,8 @@ export default function MapCanvas({ ref, region, initialBounds, onResize, onDrag
 
   // Only Google's map says whether a move was the user's. Zooming moves the centre too.
   const noteTouch = Platform.OS === 'ios' ? () => (touched.current = true) : undefined;
-  function onRegionChangeComplete({ latitude, longitude }, { isGesture }) {
-    if (isGesture || touched.current) onDragEnd({ lat: latitude, lng: longitude });
+  function onRegionChangeComplete(centre, { isGesture }) {
+    if (isGesture || touched.current) onDragEnd(toPoint(centre));
     touched.current = false;
   }
 
@@ -100,6 +110,7 @@ export default function MapCanvas({ ref, region, initialBounds, onResize, onDrag
       onMapReady={noteReady}
       onTouchStart={noteTouch}
       onPanDrag={noteTouch}
+      onPress={({ nativeEvent }) => onPress(toPoint(nativeEvent.coordinate))}
       onRegionChangeComplete={onRegionChangeComplete}
     >
       <OwnTiles region={region} />

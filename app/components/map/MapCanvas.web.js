@@ -39,11 +39,20 @@ function fit(map, { south, west, north, east }) {
   map.fitBounds(L.latLngBounds([south, west], [north, east]), options);
 }
 
-export default function MapCanvas({ ref, region, initialBounds, onResize, onDragEnd, children }) {
+export default function MapCanvas({
+  ref,
+  region,
+  initialBounds,
+  onResize,
+  onDragEnd,
+  onPress,
+  children,
+}) {
   const { t, i18n } = useTranslation();
   const element = useRef(null);
   const [map, setMap] = useState(null);
   const dragEnded = useEffectEvent(onDragEnd);
+  const pressed = useEffectEvent(onPress);
   const showFirst = useEffectEvent((created) =>
     fit(created.setView(region.centre, ZOOM.street), initialBounds),
   );
@@ -58,6 +67,7 @@ export default function MapCanvas({ ref, region, initialBounds, onResize, onDrag
       if (dragged) dragEnded({ ...created.getCenter() });
       dragged = false;
     });
+    created.on('click', ({ latlng }) => pressed(latlng));
     setMap(created);
     return () => created.remove();
   }, []);

@@ -11,12 +11,13 @@ const clearOfPanel = (bounds) => ({
 });
 
 const toMicrodegrees = (degrees) => Math.round(degrees * 1e6) / 1e6;
+const rounded = ({ lat, lng }) => ({ lat: toMicrodegrees(lat), lng: toMicrodegrees(lng) });
 
 /**
  * The region's map, showing all the points of `frame`, or else the region's centre. It moves again
  * when the points or its size change, but not after the user has dragged it.
  */
-export default function RegionMap({ frame, frameKey, onDragEnd, children }) {
+export default function RegionMap({ frame, frameKey, onDragEnd, onPress, children }) {
   const region = useRegion();
   const canvas = useRef(null);
   const draggedTo = useRef(null);
@@ -41,10 +42,11 @@ export default function RegionMap({ frame, frameKey, onDragEnd, children }) {
       region={region}
       initialBounds={bounds}
       onResize={() => draggedTo.current || canvas.current?.show(bounds)}
-      onDragEnd={({ lat, lng }) => {
-        draggedTo.current = { lat: toMicrodegrees(lat), lng: toMicrodegrees(lng) };
+      onDragEnd={(centre) => {
+        draggedTo.current = rounded(centre);
         onDragEnd?.(draggedTo.current);
       }}
+      onPress={(point) => onPress?.(rounded(point))}
     >
       {children}
     </MapCanvas>
