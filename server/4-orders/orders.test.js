@@ -77,6 +77,17 @@ test('an offer, the driver and the passenger each see only their part', async (t
   assert.deepEqual([past.driver.location, past.rating.stars], [null, 1]);
 });
 
+test('the history shows an order as it is shown alone, in each state', async (t) => {
+  const { server, passenger, driver } = await townFor(t);
+  const { id } = await server.ride(passenger, driver, { until: 'assigned' });
+  for (const step of ['arrive', 'start', 'finish']) {
+    await driver.post(`/orders/${id}/${step}`);
+    for (const reader of [passenger, driver]) {
+      assert.deepEqual((await reader.get('/orders')).items, [await reader.get(`/orders/${id}`)]);
+    }
+  }
+});
+
 test("a deleted rider's name and phone leave someone else's order when it ends", async (t) => {
   const { server, passenger, driver } = await townFor(t);
   const rider = await server.signIn();

@@ -1,16 +1,26 @@
+import { prepared } from './prepared.js';
+
 const PAGE_SIZE = 50;
 const IDS_A_QUERY = 500;
 
-/** One page of `query` along its `seq` column, as `{items, next}`. */
-export async function readPage(query, column, direction, cursor) {
-  const rest =
-    cursor === undefined ? query : query.where(column, direction === 'asc' ? '>' : '<', cursor);
-  const rows = await rest
+const inPageOrder = (query, column, direction, cursor) =>
+  (cursor === undefined ? query : query.where(column, direction === 'asc' ? '>' : '<', cursor))
     .orderBy(column, direction)
-    .limit(PAGE_SIZE + 1)
-    .execute();
+    .limit(PAGE_SIZE + 1);
+
+function pageOf(rows) {
   const items = rows.slice(0, PAGE_SIZE);
   return { items, next: rows.length > PAGE_SIZE ? String(items.at(-1).seq) : null };
+}
+
+/** One page of `query` along its `seq` column, as `{items, next}`. */
+export const readPage = async (query, column, direction, cursor) =>
+  pageOf(await inPageOrder(query, column, direction, cursor).execute());
+
+/** The same for a frequent query, newest first. Gives a function of `(db, id, cursor)`. */
+export function preparedPage(build, column) {
+  const select = prepared((db, id, cursor) => inPageOrder(build(db, id), column, 'desc', cursor));
+  return async (db, id, cursor = Number.MAX_SAFE_INTEGER) => pageOf(await select(db, id, cursor));
 }
 
 /** Slices that by default stay below both databases' limits on parameters. */

@@ -1,6 +1,6 @@
 import { readReferralCode } from '../../../rules/referral-code.js';
 import { isoNow } from '../../1-platform/clock.js';
-import { countOf, hasAny } from '../../1-platform/db/helpers.js';
+import { prepared, preparedFirst } from '../../1-platform/db/prepared.js';
 import { ApiError } from '../../1-platform/errors/api-error.js';
 import { lockCaller, lockUser, updateUser } from '../../2-people/users/queries.js';
 import { hasCompletedARide } from '../../4-orders/queries.js';
@@ -15,6 +15,28 @@ export const rememberPhone = (tx, table, phoneHash) =>
     .onConflict((conflict) => conflict.doNothing())
     .execute();
 
+const phoneFinder = (table) =>
+  preparedFirst((db, hash) => db.selectFrom(table).selectAll().where('phoneHash', '=', hash));
+const findCreditedPhone = phoneFinder('creditedPhones');
+const findRiddenPhone = phoneFinder('riddenPhones');
+
+const invitedBy = (db, userId) =>
+  db.selectFrom('users').where('referredBy', '=', userId).where('deletedAt', 'is', null);
+
+const readNewestFriends = prepared((db, userId) =>
+  invitedBy(db, userId)
+    .select(['name', 'referredAt', 'referralPending'])
+    .orderBy((eb) => eb.fn.coalesce('referredAt', 'createdAt'), 'desc')
+    .limit(FRIENDS_SHOWN),
+);
+
+const countFriends = preparedFirst((db, userId) =>
+  invitedBy(db, userId).select(({ fn }) => [
+    fn.countAll().as('friendsJoined'),
+    fn.countAll().filterWhere('referralPending', '=', true).as('awaitingFriends'),
+  ]),
+);
+
 /** Someone who entered a code before the app said that the inviter sees their name stays unnamed. */
 const friendView = ({ name, referredAt, referralPending }) => ({
   name: (referredAt && name) || null,
@@ -24,16 +46,12 @@ const friendView = ({ name, referredAt, referralPending }) => ({
 
 /** Who invited whom. referral-credits.js pays for it. */
 export function createReferrals({ database, clock, keyedHash }) {
-  const remembers = (db, table, user) =>
-    hasAny(db.selectFrom(table).where('phoneHash', '=', keyedHash(user.phone)));
-
   /** Why this user cannot enter a code, or null when they can. */
   async function whyCannotRedeem(db, user) {
-    if (user.referredBy || (await remembers(db, 'creditedPhones', user))) {
-      return 'referral_already_used';
-    }
+    const phoneHash = keyedHash(user.phone);
+    if (user.referredBy || (await findCreditedPhone(db, phoneHash))) return 'referral_already_used';
     const hasRidden =
-      (await hasCompletedARide(db, user.id)) || (await remembers(db, 'riddenPhones', user));
+      (await hasCompletedARide(db, user.id)) || (await findRiddenPhone(db, phoneHash));
     return hasRidden ? 'referral_too_late' : null;
   }
 
@@ -59,22 +77,10 @@ export function createReferrals({ database, clock, keyedHash }) {
         await updateUser(tx, userId, { ...referral, referralPending: true });
       }),
 
-    async friendsOf(db, userId) {
-      const all = db
-        .selectFrom('users')
-        .where('referredBy', '=', userId)
-        .where('deletedAt', 'is', null);
-      const newest = await all
-        .select(['name', 'referredAt', 'referralPending'])
-        .orderBy((eb) => eb.fn.coalesce('referredAt', 'createdAt'), 'desc')
-        .limit(FRIENDS_SHOWN)
-        .execute();
-      return {
-        friends: newest.map(friendView),
-        friendsJoined: await countOf(all),
-        awaitingFriends: await countOf(all.where('referralPending', '=', true)),
-      };
-    },
+    friendsOf: async (db, userId) => ({
+      friends: (await readNewestFriends(db, userId)).map(friendView),
+      ...(await countFriends(db, userId)),
+    }),
 
     /** An erasure step. */
     async rememberIfRidden(tx, user) {

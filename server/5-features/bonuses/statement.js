@@ -1,6 +1,6 @@
 import { isActive } from '../../../rules/order-states.js';
 import { idsOf } from '../../1-platform/db/feed.js';
-import { readPage } from '../../1-platform/db/helpers.js';
+import { preparedPage } from '../../1-platform/db/helpers.js';
 import { readUser } from '../../2-people/users/queries.js';
 import { findActiveOrderOf, readOrder } from '../../4-orders/queries.js';
 
@@ -13,27 +13,31 @@ const entries = (db) =>
     .select(['orders.destination', 'orders.status', 'users.bonusBalance'])
     .select(['orders.bonusApplied', 'orders.disputeStatus']);
 
-const entryView = ({ id, userId, amount, reason, orderId, createdAt, ...ride }) => ({
-  id,
-  userId,
-  amount,
-  reason,
-  orderId,
-  createdAt,
-  destinationLabel: ride.destination?.label ?? null,
-  reserved: isActive(ride.status),
+const readEntries = preparedPage(
+  (db, userId) => entries(db).where('bonusEntries.userId', '=', userId),
+  'bonusEntries.seq',
+);
+
+const entryView = (row) => ({
+  id: row.id,
+  userId: row.userId,
+  amount: row.amount,
+  reason: row.reason,
+  orderId: row.orderId,
+  createdAt: row.createdAt,
+  destinationLabel: row.destination?.label ?? null,
+  reserved: isActive(row.status),
   // A ride's entries can lie on two pages, so each one carries what they add up to.
-  ride: orderId && {
-    status: ride.status,
-    bonusApplied: ride.bonusApplied,
-    disputed: ride.disputeStatus === 'open',
+  ride: row.orderId && {
+    status: row.status,
+    bonusApplied: row.bonusApplied,
+    disputed: row.disputeStatus === 'open',
   },
 });
 
 export function createStatements({ database: { db }, feed, connections, referrals }) {
   async function read(userId, cursor) {
-    const own = entries(db).where('bonusEntries.userId', '=', userId);
-    const { items, next } = await readPage(own, 'bonusEntries.seq', 'desc', cursor);
+    const { items, next } = await readEntries(db, userId, cursor);
     const user = await readUser(db, userId);
     const active = await findActiveOrderOf(db, userId);
     return {
