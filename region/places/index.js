@@ -20,6 +20,6 @@ export const placesPart = {
 
 export function openPlaces(data) {
   const describe = describer(data);
-  const reverse = openReverse(data, describe);
-  return { search: openSearch(data, describe), reverse, relabel: relabeller(data, reverse) };
+  const { reverse, addressAt } = openReverse(data, describe);
+  return { search: openSearch(data, describe), reverse, relabel: relabeller(data, addressAt) };
 }

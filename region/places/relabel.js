@@ -7,18 +7,19 @@ const OWNER_WITHIN_M = 1500;
 
 /** Each way to cut `text` in two at `separator`. */
 function cutsAt(text, separator) {
-  const pieces = text.split(separator);
-  return pieces
-    .slice(1)
-    .map((_, i) => [pieces.slice(0, i + 1).join(separator), pieces.slice(i + 1).join(separator)]);
+  const cuts = [];
+  for (let at = text.indexOf(separator); at >= 0; at = text.indexOf(separator, at + 1)) {
+    cuts.push([text.slice(0, at), text.slice(at + separator.length)]);
+  }
+  return cuts;
 }
 
 function entriesByLabel(labels) {
   const entries = new Map();
   for (const language of LANGUAGES) {
     labels[language].forEach((label, entry) => {
-      if (entries.has(label)) entries.get(label).push(entry);
-      else entries.set(label, [entry]);
+      if (!entries.has(label)) entries.set(label, []);
+      if (entries.get(label).at(-1) !== entry) entries.get(label).push(entry);
     });
   }
   return entries;
@@ -28,17 +29,19 @@ function entriesByLabel(labels) {
  * Returns `relabel(place, language)`: the place with its label in that language, if search or
  * reverse gives that label at its point in any language. Any other place is returned as it is.
  */
-export function relabeller(data, reverse) {
+export function relabeller(data, addressAt) {
   const { nearestPoint, metresToBox } = entryPoints(data);
   let byLabel;
 
   function ofEntry(label, point, language) {
     byLabel ??= entriesByLabel(data.labels);
-    const [nearest] = (byLabel.get(label) ?? [])
-      .filter((entry) => metresToBox(entry, point) <= OWNER_WITHIN_M)
-      .map((entry) => ({ entry, metres: nearestPoint(entry, point).metres }))
-      .sort((a, b) => a.metres - b.metres);
-    return nearest?.metres <= OWNER_WITHIN_M ? data.labels[language][nearest.entry] : undefined;
+    let [nearest, nearestM] = [undefined, OWNER_WITHIN_M];
+    for (const entry of byLabel.get(label) ?? []) {
+      if (metresToBox(entry, point) > OWNER_WITHIN_M) continue;
+      const { metres } = nearestPoint(entry, point);
+      if (metres < nearestM) [nearest, nearestM] = [entry, metres];
+    }
+    return data.labels[language][nearest];
   }
 
   function ofHouse(label, point, language) {
@@ -49,14 +52,16 @@ export function relabeller(data, reverse) {
   }
 
   function ofCorner(label, point, language) {
-    for (const streets of Object.values(BETWEEN_STREETS).flatMap((and) => cutsAt(label, and))) {
-      const translated = streets.map((street) => ofEntry(street, point, language));
-      if (translated.every(Boolean)) return translated.join(BETWEEN_STREETS[language]);
+    for (const written of LANGUAGES) {
+      for (const streets of cutsAt(label, BETWEEN_STREETS[written])) {
+        const translated = streets.map((street) => ofEntry(street, point, language));
+        if (translated.every(Boolean)) return translated.join(BETWEEN_STREETS[language]);
+      }
     }
   }
 
-  function ofPin(label, { lat, lng }, language) {
-    const labelIn = (language) => reverse({ lat, lng, language }).label;
+  function ofPin(label, point, language) {
+    const { labelIn } = addressAt(point);
     return LANGUAGES.some((other) => labelIn(other) === label) ? labelIn(language) : undefined;
   }
 

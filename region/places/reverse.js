@@ -24,6 +24,7 @@ const AWAY = {
 
 const NOTHING = { id: undefined, metres: Infinity };
 
+/** Gives `reverse`, and `addressAt(point)` for the same label in several languages. */
 export function openReverse(data, describe) {
   const { labels, origin, entryCoords, houseCoords } = data;
 
@@ -62,40 +63,52 @@ export function openReverse(data, describe) {
   const isLandmark = (entry) =>
     isOwn(entry) || meaningNamed(data.entryCategories[entry])?.group === 'landmark';
 
+  const named = (entry) => (language) => labels[language][entry];
+
   /**
    * A house number serves a driver best, unless a landmark is nearer or the operator named the
    * spot.
    */
-  function exactLabel(point, language) {
+  function exactLabel(point) {
     const own = hasOwnPlaces ? nearestPlace(point, AT_OWN_PLACE_M, isOwn) : NOTHING;
-    if (own !== NOTHING) return labels[language][own.id];
+    if (own !== NOTHING) return named(own.id);
     const house = nearestHouse(point, AT_HOUSE_M);
     const place = nearestPlace(point, Math.min(house.metres, AT_LANDMARK_M));
-    const name = place === NOTHING ? undefined : labels[language][place.id];
-    if (name && isLandmark(place.id)) return name;
-    if (house !== NOTHING) return describe({ house: house.id }, language).label;
+    if (place !== NOTHING && isLandmark(place.id)) return named(place.id);
+    if (house !== NOTHING) return (language) => describe({ house: house.id }, language).label;
     if (place.metres > AT_SMALL_PLACE_M) return undefined;
-    const street = labels[language][data.entryStreets[place.id]];
-    return street ? `${name}, ${street}` : name;
+    return (language) => {
+      const [name, street] = [place.id, data.entryStreets[place.id]].map(
+        (id) => labels[language][id],
+      );
+      return street ? `${name}, ${street}` : name;
+    };
   }
 
-  function approximateLabel(point, language) {
-    const names = labels[language];
+  function approximateLabel(point) {
     const nearer = (a, b) => (b.metres < a.metres ? b : a);
     const street = nearestStreet(point);
-    if (street.metres <= ON_STREET_M) return names[street.id];
+    if (street.metres <= ON_STREET_M) return named(street.id);
     const neighbour = nearer(street, nearestPlace(point, street.metres));
-    if (neighbour.metres <= NEAR_M) return NEAR[language](names[neighbour.id]);
+    if (neighbour.metres <= NEAR_M)
+      return (language) => NEAR[language](labels[language][neighbour.id]);
     const area = nearestArea(point, Math.max(IN_AREA_M, street.metres));
-    if (area.metres <= IN_AREA_M) return names[area.id];
+    if (area.metres <= IN_AREA_M) return named(area.id);
     const nearest = street === NOTHING ? nearer(neighbour, area) : nearer(street, area);
-    if (nearest === NOTHING) return `${point.lat.toFixed(5)}, ${point.lng.toFixed(5)}`;
-    return AWAY[language](names[nearest.id], (nearest.metres / 1000).toFixed(1));
+    if (nearest === NOTHING) return () => `${point.lat.toFixed(5)}, ${point.lng.toFixed(5)}`;
+    const km = (nearest.metres / 1000).toFixed(1);
+    return (language) => AWAY[language](labels[language][nearest.id], km);
   }
 
-  return function reverse({ lat, lng, language = DEFAULT_LANGUAGE }) {
-    const exact = exactLabel({ lat, lng }, language);
-    const label = exact ?? approximateLabel({ lat, lng }, language);
-    return { label, lat, lng, approximate: exact === undefined };
-  };
+  function addressAt({ lat, lng }) {
+    const exact = exactLabel({ lat, lng });
+    return { labelIn: exact ?? approximateLabel({ lat, lng }), approximate: !exact };
+  }
+
+  function reverse({ lat, lng, language = DEFAULT_LANGUAGE }) {
+    const { labelIn, approximate } = addressAt({ lat, lng });
+    return { label: labelIn(language), lat, lng, approximate };
+  }
+
+  return { reverse, addressAt };
 }
