@@ -84,7 +84,7 @@ tour("a driver's money, and giving it up", async ({ server, open, look }) => {
 
   await payOut(server, driver, 15_000);
   await phone.id('payout').scrollIntoViewIfNeeded();
-  await phone.sees('earnings.overpaid');
+  await phone.sees('earnings.debt');
   await look(phone, 'earnings-payouts');
 
   await phone.tap('common.back');

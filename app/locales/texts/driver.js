@@ -28,6 +28,11 @@ export default {
       ru: 'Оператор приостановил вашу работу',
       en: 'The operator has suspended you',
     },
+    suspensionReason: {
+      uz: 'Sabab: {{reason}}',
+      ru: 'Причина: {{reason}}',
+      en: 'The reason: {{reason}}',
+    },
     suspendedText: {
       uz: 'Buyurtmalar kelmaydi. Sababini bilish uchun taksi xizmatiga murojaat qiling.',
       ru: 'Заказы не приходят. Чтобы узнать причину, обратитесь в службу такси.',

@@ -195,16 +195,21 @@ export default {
       ru: 'Служба вам должна',
       en: 'The service owes you',
     },
-    overpaid: {
-      uz: 'Ortiqcha toʻlangan',
-      ru: 'Выплачено лишнего',
-      en: 'Paid to you in excess',
+    paidIn: { uz: 'Xizmatga topshirilgan', ru: 'Внесено в кассу', en: 'Paid in' },
+    commission: { uz: 'Komissiya', ru: 'Комиссия', en: 'Commission' },
+    commissionText: {
+      uz: 'Xizmat har bir safardan {{percent}}% oladi.',
+      ru: 'Служба берёт {{percent}}% с каждой поездки.',
+      en: 'The service takes {{percent}}% of each fare.',
     },
-    overpaidText: {
-      uz: 'Bu summa keyingi bonusli safarlardan ushlab qolinadi.',
-      ru: 'Эта сумма будет зачтена из следующих поездок за бонусы.',
-      en: 'This will be taken from your next fares that are paid in bonuses.',
+    debt: { uz: 'Xizmatdan qarzingiz', ru: 'Ваш долг службе', en: 'You owe the service' },
+    debtText: {
+      uz: 'Qarzni operatorga toʻlang. Bonusli safarlar ham uni kamaytiradi.',
+      ru: 'Внесите долг оператору. Поездки за бонусы тоже его уменьшают.',
+      en: 'Pay this debt to the operator. Fares that are paid in bonuses also reduce it.',
     },
+    youPaid: { uz: 'Siz xizmatga toʻladingiz', ru: 'Вы внесли', en: 'You paid the service' },
+    youGot: { uz: 'Xizmat sizga toʻladi', ru: 'Вам выплатили', en: 'The service paid you' },
     moreHeld: {
       uz: 'Yana {{amount}} tekshiruvda',
       ru: 'Ещё {{amount}} на проверке',
@@ -252,7 +257,7 @@ export default {
         en: 'GPS did not show the whole trip',
       },
     },
-    payouts: { uz: 'Toʻlovlar', ru: 'Выплаты', en: 'Payouts' },
+    payouts: { uz: 'Toʻlovlar', ru: 'Расчёты', en: 'Payments' },
     noPayouts: {
       uz: 'Hali toʻlov boʻlmagan. Bonusli safarlar pulini operator beradi.',
       ru: 'Выплат пока не было. Деньги за поездки за бонусы выдаёт оператор.',

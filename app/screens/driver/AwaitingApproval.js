@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 import Button from '../../components/Button';
 import Card from '../../components/Card';
 import EmptyState from '../../components/EmptyState';
+import Hint from '../../components/Hint';
 import Screen from '../../components/Screen';
 import DriverRow from '../../components/trip/DriverRow';
 import { useAccount } from '../../stores/session';
@@ -18,6 +19,9 @@ export default function AwaitingApproval({ driver }) {
   return (
     <Screen tab testID="screen-AwaitingApproval" title={t('tabs.queue')}>
       <EmptyState {...standing}>
+        {driver.suspended && driver.suspensionReason ? (
+          <Hint text={t('driver.suspensionReason', { reason: driver.suspensionReason })} />
+        ) : null}
         <Card>
           <DriverRow driver={{ ...driver, name }} />
         </Card>

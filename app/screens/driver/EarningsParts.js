@@ -17,21 +17,49 @@ const HOLD_REASONS = {
   unknown: 'earnings.reason.unknown',
 };
 
-export function OwedLine({ owed, testID }) {
+export function OwedLine({ owed, label, testID }) {
   const { t } = useTranslation();
   return (
     <SumLine
       testID={testID}
       total
-      label={t(owed < 0 ? 'earnings.overpaid' : 'earnings.owed')}
+      label={label ?? t(owed < 0 ? 'earnings.debt' : 'earnings.owed')}
       amount={formatMoney(Math.abs(owed))}
       tone="accent"
     />
   );
 }
 
+/** How the balance adds up. The desk shows the same card, with its own `balanceLabel`. */
+export function AccountCard({ earned, held, commission, paid, owed, balanceLabel, children }) {
+  const { t } = useTranslation();
+  return (
+    <Card kind="key">
+      <SumLine label={t('earnings.earned')} amount={formatNumber(earned)} />
+      {held > 0 && (
+        <SumLine testID="held" label={t('earnings.held')} amount={formatNumber(-held)} />
+      )}
+      {commission > 0 && (
+        <SumLine
+          testID="commission"
+          label={t('earnings.commission')}
+          amount={formatNumber(-commission)}
+        />
+      )}
+      <SumLine
+        testID="paid"
+        label={t(paid < 0 ? 'earnings.paidIn' : 'earnings.paid')}
+        amount={formatNumber(-paid)}
+      />
+      <Hairline />
+      <OwedLine owed={owed} label={balanceLabel} testID="account-owed" />
+      {children}
+    </Card>
+  );
+}
+
 /** The takings of a day or a week. */
-export function Takings({ period, title, trips, cash, bonuses }) {
+export function Takings({ period, title, trips, cash, bonuses, commission }) {
   const { t } = useTranslation();
   return (
     <Card>
@@ -51,6 +79,13 @@ export function Takings({ period, title, trips, cash, bonuses }) {
       />
       <Hairline />
       <SumLine total label={t('earnings.total')} amount={formatMoney(cash + bonuses)} />
+      {commission > 0 && (
+        <SumLine
+          testID={`${period}-commission`}
+          label={t('earnings.commission')}
+          amount={formatNumber(-commission)}
+        />
+      )}
     </Card>
   );
 }
@@ -76,16 +111,16 @@ export function HeldRide({ orderId, endedAt, amount, reason, heldUntil }) {
   );
 }
 
-/** The operator undoes a payout with a negative one. */
+/** A negative amount is what the driver paid in. */
 export function Payout({ amount, createdAt }) {
   const { t } = useTranslation();
   return (
     <ListRow
       testID="payout"
-      icon={amount < 0 ? 'create' : 'cash'}
+      icon={amount < 0 ? 'arrow-up' : 'arrow-down'}
       title={formatDateTime(createdAt)}
-      detail={amount < 0 && t('bonuses.reason.correction')}
-      end={<AppText bold>{formatNumber(amount)}</AppText>}
+      detail={t(amount < 0 ? 'earnings.youPaid' : 'earnings.youGot')}
+      end={<AppText bold>{formatNumber(Math.abs(amount))}</AppText>}
     />
   );
 }

@@ -1,32 +1,25 @@
 import { useTranslation } from 'react-i18next';
 import AppText from '../../components/AppText';
-import Card from '../../components/Card';
-import Hairline from '../../components/Hairline';
 import QueryState from '../../components/QueryState';
 import Screen from '../../components/Screen';
 import Stack from '../../components/Stack';
-import SumLine from '../../components/trip/SumLine';
-import { formatNumber } from '../../locales/format';
 import { useEarnings } from '../../services/earnings.service';
-import { HeldRide, OwedLine, Payout, Takings } from './EarningsParts';
+import { AccountCard, HeldRide, Payout, Takings } from './EarningsParts';
 
-function Account({ earned, held, paid, owed }) {
+function Account({ commissionPercent, ...account }) {
   const { t } = useTranslation();
+  const remarks = [
+    commissionPercent > 0 && t('earnings.commissionText', { percent: commissionPercent }),
+    account.owed < 0 && t('earnings.debtText'),
+  ].filter(Boolean);
   return (
-    <Card kind="key">
-      <SumLine label={t('earnings.earned')} amount={formatNumber(earned)} />
-      {held > 0 && (
-        <SumLine testID="held" label={t('earnings.held')} amount={formatNumber(-held)} />
-      )}
-      <SumLine label={t('earnings.paid')} amount={formatNumber(-paid)} />
-      <Hairline />
-      <OwedLine owed={owed} testID="account-owed" />
-      {owed < 0 && (
+    <AccountCard {...account}>
+      {remarks.length > 0 && (
         <AppText size="caption" tone="muted">
-          {t('earnings.overpaidText')}
+          {remarks.join(' ')}
         </AppText>
       )}
-    </Card>
+    </AccountCard>
   );
 }
 
