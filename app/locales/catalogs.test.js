@@ -1,16 +1,33 @@
+import * as desk from '../../rules/desk';
+import { HOLD_REASONS } from '../../rules/disputes';
 import { priceTrip } from '../../rules/fare';
 import { STATUSES } from '../../rules/order-states';
 import * as codes from '../../rules/vocabulary';
 import { keyFamilies, wholeKeys } from '../testing/keysInCode';
 import systemRu from './system.ru.json';
 import systemUz from './system.uz.json';
-import { catalogOf, en, ru, TOPICS, uz } from './texts';
+import { catalogOf, TOPICS as APP_TOPICS } from './texts';
+import { DESK_TOPICS } from './texts/desk';
+
+const TOPICS = [...APP_TOPICS, ...DESK_TOPICS];
+const [uz, ru, en] = ['uz', 'ru', 'en'].map((language) => catalogOf(language, TOPICS));
 
 /** For each key that the code puts together, the endings that it can have. */
 const FAMILIES = {
   'chat.quick': Object.values(codes.QUICK_REPLIES).flat(),
   'chat.state': ['sending', 'sent', 'seen', 'failed'],
   connection: ['offline', 'reconnecting'],
+  'desk.decide.dispute': ['open', 'upheld', 'rejected'],
+  'desk.decide.evidence': codes.EVIDENCE,
+  'desk.decide.reason': HOLD_REASONS,
+  'desk.drivers.state': desk.DRIVER_STATES,
+  'desk.event': [
+    ...['created', 'assigned', 'arrived', 'started', 'completed', 'cancelled', 'no_drivers'],
+    ...desk.DESK_ACTIONS,
+  ],
+  'desk.field': ['base', 'perKm', 'perMin', 'minFare', 'perStop', 'amount', 'tariffs'],
+  'desk.now.car': desk.CAR_STATES,
+  'desk.order.cancelReason': Object.values(codes.CANCEL_REASONS),
   'driver.ended': ['cancelled', 'passedOn'],
   'driver.obstacle': [
     'offline',
@@ -25,6 +42,7 @@ const FAMILIES = {
   'driver.lostTrip': ['replaced', 'tariff_changed'],
   'driver.step': ['arrive', 'start', 'finish'],
   'fare.part': Object.keys(priceTrip({}, {}).breakdown),
+  'help.kind': desk.HELP_KINDS,
   'location.hint': ['denied', 'blocked', 'off', 'approximate'],
   'order.cancelledBy': Object.values(codes.CANCEL_REASONS),
   'order.eta': ['assigned', 'in_progress'],

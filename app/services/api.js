@@ -47,8 +47,9 @@ api.interceptors.response.use(
 );
 
 /** Options for `useInfiniteQuery` over a `{items, next}` route. */
-export const pagedList = (path) => ({
-  queryFn: ({ pageParam, signal }) => api.get(path, { params: { cursor: pageParam }, signal }),
+export const pagedList = (path, params) => ({
+  queryFn: ({ pageParam, signal }) =>
+    api.get(path, { params: { ...params, cursor: pageParam }, signal }),
   initialPageParam: undefined,
   getNextPageParam: (page) => page.next,
   select: ({ pages }) => ({ ...pages[0], items: pages.flatMap((page) => page.items) }),

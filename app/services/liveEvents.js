@@ -41,5 +41,6 @@ export function receiveLiveEvents(socket) {
   socket.on('bonus:changed', receiveBonusChange);
   socket.on('friends:changed', refreshBonuses);
   socket.on('earnings:changed', refreshEarnings);
+  socket.on('operator:changed', () => resync(socket));
   socket.on('sms:failed', () => resync(socket));
 }

@@ -32,6 +32,8 @@ export const loadRegion = () =>
     })
     .then(setRegion);
 
+export const reloadRegion = () => refresh(KEYS.region).then(loadRegion);
+
 export const addressQuery = (point) => ({
   ...FROM_MAP,
   queryKey: KEYS.address(point),

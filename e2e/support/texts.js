@@ -1,7 +1,11 @@
-import { en, ru, uz } from '../../app/locales/texts/index.js';
+import { DESK_TOPICS } from '../../app/locales/texts/desk/index.js';
+import { catalogOf, TOPICS } from '../../app/locales/texts/index.js';
+import { LANGUAGES } from '../../rules/vocabulary.js';
 
 const KEY = /^[a-z]\w*(\.\w+)+$/;
-const CATALOGS = { uz, ru, en };
+const CATALOGS = Object.fromEntries(
+  LANGUAGES.map((language) => [language, catalogOf(language, [...TOPICS, ...DESK_TOPICS])]),
+);
 
 function lookUp(language, key, count) {
   const find = (name) => name.split('.').reduce((part, step) => part?.[step], CATALOGS[language]);

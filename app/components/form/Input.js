@@ -5,7 +5,17 @@ import Icon from '../Icon';
 import Row from '../Row';
 
 /** A text box, with an `icon` and any `start` before the text and any `end` after it. */
-export default function Input({ label, icon, start, end, invalid, onBlur, style, ...props }) {
+export default function Input({
+  label,
+  icon,
+  start,
+  end,
+  invalid,
+  onFocus,
+  onBlur,
+  style,
+  ...props
+}) {
   const [focused, setFocused] = useState(false);
   const off = props.readOnly;
   return (
@@ -18,7 +28,10 @@ export default function Input({ label, icon, start, end, invalid, onBlur, style,
         placeholderTextColor={colors.faint}
         selectionColor={colors.accent}
         keyboardAppearance="dark"
-        onFocus={() => setFocused(true)}
+        onFocus={() => {
+          setFocused(true);
+          onFocus?.();
+        }}
         onBlur={() => {
           setFocused(false);
           onBlur?.();

@@ -1,4 +1,28 @@
 export default {
+  help: {
+    title: { uz: 'Yordam', ru: 'Помощь', en: 'Help' },
+    kind: {
+      complaint: { uz: 'Shikoyat', ru: 'Жалоба', en: 'Complaint' },
+      lost_item: { uz: 'Unutilgan narsa', ru: 'Забытая вещь', en: 'Lost item' },
+    },
+    text: { uz: 'Nima boʻldi?', ru: 'Что случилось?', en: 'What happened?' },
+    send: { uz: 'Operatorga yuborish', ru: 'Отправить оператору', en: 'Send to the operator' },
+    open: {
+      uz: 'Operatorga yuborildi. Javob shu yerda koʻrinadi.',
+      ru: 'Отправлено оператору. Ответ появится здесь.',
+      en: 'Sent to the operator. The answer will appear here.',
+    },
+    closed: {
+      uz: 'Operator murojaatni yopdi.',
+      ru: 'Оператор закрыл обращение.',
+      en: 'The operator has closed this.',
+    },
+    answer: {
+      uz: 'Operator javobi: {{answer}}',
+      ru: 'Ответ оператора: {{answer}}',
+      en: "The operator's answer: {{answer}}",
+    },
+  },
   history: {
     title: { uz: 'Tarix', ru: 'История', en: 'History' },
     details: { uz: 'Safar', ru: 'Поездка', en: 'Trip' },

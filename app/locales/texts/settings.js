@@ -74,6 +74,7 @@ export default {
       ru: 'У вас активный заказ. Он не отменится, но вы не увидите ни его, ни сообщений, пока не войдёте снова.',
       en: 'You have an active order. It will not be cancelled, but you will not see it or its messages until you sign in again.',
     },
+    toDesk: { uz: 'Operator ish joyi', ru: 'Рабочее место оператора', en: "Operator's desk" },
     toDriver: {
       uz: 'Haydovchi rejimiga oʻtish',
       ru: 'Перейти в режим водителя',

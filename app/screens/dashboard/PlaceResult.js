@@ -14,7 +14,7 @@ const KIND_ICONS = {
 };
 
 /** A found place, or a recent one, which has no `kind`. */
-export default function PlaceResult({ place, near, onPress }) {
+export default function PlaceResult({ place, near, ...props }) {
   const { t } = useTranslation();
   const metres = place.distanceM ?? (near && metresBetween(near, place));
   return (
@@ -36,7 +36,7 @@ export default function PlaceResult({ place, near, onPress }) {
           </AppText>
         )
       }
-      onPress={onPress}
+      {...props}
     />
   );
 }

@@ -1,6 +1,36 @@
+import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
 import { useFocusEffect } from '@react-navigation/native';
+import { createNativeStackNavigator } from '@react-navigation/native-stack';
+import i18n from 'i18next';
 import { useCallback } from 'react';
+import { LANGUAGES } from '../../../rules/vocabulary';
+import { catalogOf } from '../../locales/texts';
+import { DESK_TOPICS } from '../../locales/texts/desk';
 import { useFrame } from '../../stores/frame';
+import Driver from './drivers/Driver';
+import MenuFrame from './MenuFrame';
+import Order from './orders/Order';
+import { PAGES } from './pages';
+import Passenger from './passengers/Passenger';
+
+for (const language of LANGUAGES) {
+  i18n.addResourceBundle(language, 'translation', catalogOf(language, DESK_TOPICS), true);
+}
+
+const Stack = createNativeStackNavigator();
+const Tabs = createBottomTabNavigator();
+const NO_HEADER = { headerShown: false };
+
+/** A page that is left keeps what was typed in it. */
+function Pages() {
+  return (
+    <Tabs.Navigator tabBar={() => null} backBehavior="history" screenOptions={NO_HEADER}>
+      {PAGES.map(({ name, component }) => (
+        <Tabs.Screen key={name} name={name} component={component} />
+      ))}
+    </Tabs.Navigator>
+  );
+}
 
 /** The operator's desk. Its code and its texts load only with this file. */
 export default function Desk() {
@@ -10,5 +40,12 @@ export default function Desk() {
       return () => useFrame.setState({ wide: false });
     }, []),
   );
-  return null;
+  return (
+    <Stack.Navigator screenOptions={NO_HEADER} layout={(props) => <MenuFrame {...props} />}>
+      <Stack.Screen name="DeskPages" component={Pages} />
+      <Stack.Screen name="DeskOrder" component={Order} />
+      <Stack.Screen name="DeskDriver" component={Driver} />
+      <Stack.Screen name="DeskPassenger" component={Passenger} />
+    </Stack.Navigator>
+  );
 }

@@ -1,13 +1,14 @@
 import { useTranslation } from 'react-i18next';
 import { formatPhone } from '../../../rules/phone';
 import Avatar from '../../components/Avatar';
+import Button from '../../components/Button';
 import Card from '../../components/Card';
 import Icon from '../../components/Icon';
 import LanguageSwitch from '../../components/LanguageSwitch';
 import ListRow from '../../components/ListRow';
 import Screen from '../../components/Screen';
 import { dotted, formatCar } from '../../locales/format';
-import { useIsDriver, useAccount } from '../../stores/session';
+import { useAccount, useIsDriver, useIsOperator } from '../../stores/session';
 import FirmContact from '../auth/FirmContact';
 import Earnings from '../driver/Earnings';
 import PhonePrivacy from '../meeting/PhonePrivacy';
@@ -20,6 +21,7 @@ export default function Profile({ navigation }) {
   const { t } = useTranslation();
   const user = useAccount(({ user }) => user);
   const isDriver = useIsDriver();
+  const isOperator = useIsOperator();
   const link = (screen) => ({
     end: <Icon name="chevron-forward" tone="muted" />,
     onPress: () => navigation.navigate(screen),
@@ -51,6 +53,13 @@ export default function Profile({ navigation }) {
             </>
           )}
         </Card>
+      )}
+      {isOperator && (
+        <Button
+          icon="desktop"
+          label={t('profile.toDesk')}
+          onPress={() => navigation.navigate('Desk', undefined, { pop: true })}
+        />
       )}
       {isDriver && user?.driver && <Earnings />}
       <PhonePrivacy />

@@ -1,0 +1,210 @@
+export default {
+  desk: {
+    now: {
+      title: { uz: 'Hozir', ru: 'Сейчас', en: 'Now' },
+      orders: { uz: 'Faol buyurtmalar', ru: 'Активные заказы', en: 'Active orders' },
+      noOrders: {
+        uz: 'Hozir buyurtma yoʻq. Yangilari bu yerda oʻzi paydo boʻladi.',
+        ru: 'Заказов сейчас нет. Новые появятся здесь сами.',
+        en: 'No orders now. New ones appear here by themselves.',
+      },
+      waiting: { uz: 'Shu holatda', ru: 'В этом статусе', en: 'In this state for' },
+      overdue: { uz: 'juda uzoq', ru: 'слишком долго', en: 'too long' },
+      unserved: { uz: 'Mashina topilmadi', ru: 'Машина не найдена', en: 'No car was found' },
+      unservedText: {
+        uz: 'Mijozga qoʻngʻiroq qiling yoki buyurtmani ochib, qayta qidiring.',
+        ru: 'Перезвоните клиенту или откройте заказ и повторите поиск.',
+        en: 'Call them back, or open the order and search again.',
+      },
+      cars: { uz: 'Mashinalar', ru: 'Машины', en: 'Cars' },
+      noCars: {
+        uz: 'Liniyada haydovchi yoʻq.',
+        ru: 'На линии никого нет.',
+        en: 'No driver is online.',
+      },
+      car: {
+        free: { uz: 'Boʻsh', ru: 'Свободна', en: 'Free' },
+        busy: { uz: 'Band', ru: 'Занята', en: 'Busy' },
+        silent: { uz: 'Signal yoʻq', ru: 'Нет сигнала', en: 'No signal' },
+      },
+    },
+    call: {
+      title: { uz: 'Telefon buyurtma', ru: 'Заказ по звонку', en: 'Phone order' },
+      phone: { uz: 'Mijoz telefoni', ru: 'Телефон клиента', en: "Caller's phone" },
+      stop: { uz: 'Yoʻlda toʻxtash', ru: 'Остановка по пути', en: 'A stop on the way' },
+      keys: {
+        uz: '↑ ↓ tarifni tanlaydi, Enter buyurtma beradi',
+        ru: '↑ ↓ выбирают тариф, Enter заказывает',
+        en: '↑ ↓ choose the tariff, Enter orders',
+      },
+      nothingFound: {
+        uz: 'Topilmadi. Yaqin moʻljalni yozing yoki xaritada bosing.',
+        ru: 'Не найдено. Введите ориентир рядом или нажмите на карту.',
+        en: 'Nothing found. Type a landmark nearby, or click the map.',
+      },
+      hasOrder: {
+        uz: 'Bu mijozning buyurtmasi bor',
+        ru: 'У клиента уже есть заказ',
+        en: 'This caller has an order',
+      },
+      placed: {
+        uz: 'Buyurtma qabul qilindi: {{caller}}, {{fare}}.',
+        ru: 'Заказ принят: {{caller}}, {{fare}}.',
+        en: 'The order is placed: {{caller}}, {{fare}}.',
+      },
+    },
+    order: {
+      title: { uz: 'Buyurtma, {{time}}', ru: 'Заказ от {{time}}', en: 'Order of {{time}}' },
+      all: { uz: 'Buyurtmalar', ru: 'Заказы', en: 'Orders' },
+      none: { uz: 'Hali buyurtma boʻlmagan.', ru: 'Заказов пока не было.', en: 'No orders yet.' },
+      route: { uz: 'Qayerdan, qayerga', ru: 'Откуда, куда', en: 'From, to' },
+      byPhone: { uz: 'Telefon orqali', ru: 'По звонку', en: 'By phone' },
+      rider: { uz: 'Kim uchun', ru: 'Для кого', en: 'Ordered for' },
+      sms: { uz: 'SMS', ru: 'SMS', en: 'SMS' },
+      cancelReason: {
+        no_show: {
+          uz: 'Yoʻlovchi chiqmadi',
+          ru: 'Пассажир не вышел',
+          en: 'The passenger did not come',
+        },
+        operator: {
+          uz: 'Operator bekor qildi',
+          ru: 'Отменил оператор',
+          en: 'Cancelled by the operator',
+        },
+        disputed: {
+          uz: 'Eʼtiroz qabul qilindi',
+          ru: 'Спор решён в пользу пассажира',
+          en: 'The dispute was upheld',
+        },
+      },
+      history: { uz: 'Buyurtma tarixi', ru: 'История заказа', en: "The order's history" },
+      readChat: {
+        uz: 'Chatni oʻqish ({{number}}). Bu jurnalga yoziladi',
+        ru: 'Прочитать чат ({{number}}). Это попадёт в журнал',
+        en: 'Read the chat ({{number}}). This is recorded',
+      },
+      decision: { uz: 'Qaror', ru: 'Решение', en: 'Decision' },
+      retry: { uz: 'Qayta qidirish', ru: 'Искать снова', en: 'Search again' },
+      release: { uz: 'Safarni tasdiqlash', ru: 'Засчитать поездку', en: 'Release the ride' },
+      releaseText: {
+        uz: 'Safar kuchda qoladi, ushlab turilgan pul haydovchiga oʻtadi.',
+        ru: 'Поездка остаётся в силе, а задержанные деньги получит водитель.',
+        en: 'The ride stands, and the driver gets what was held.',
+      },
+      finish: {
+        uz: 'Bajarilgan deb yopish',
+        ru: 'Закрыть как выполненный',
+        en: 'Close as completed',
+      },
+      finishText: {
+        uz: 'Safar {{fare}} narxda yakunlanadi.',
+        ru: 'Поездка завершится с ценой {{fare}}.',
+        en: 'The ride ends at a fare of {{fare}}.',
+      },
+      cancel: { uz: 'Buyurtmani bekor qilish', ru: 'Отменить заказ', en: 'Cancel the order' },
+      cancelText: {
+        uz: 'Yoʻlovchidan pul olinmaydi, bonuslari qaytadi. Buni ortga qaytarib boʻlmaydi.',
+        ru: 'Пассажир ничего не платит, его бонусы вернутся. Вернуть заказ будет нельзя.',
+        en: 'The passenger pays nothing, and their bonuses go back. This cannot be undone.',
+      },
+      void: { uz: 'Safarni bekor qilish', ru: 'Аннулировать поездку', en: 'Void the ride' },
+      voidText: {
+        uz: 'Bonuslar yoʻlovchiga qaytadi, haydovchi ularni olmaydi. Buni ortga qaytarib boʻlmaydi.',
+        ru: 'Бонусы вернутся пассажиру, а водитель их не получит. Это нельзя отменить.',
+        en: 'The bonuses go back to the passenger, and the driver does not get them. This cannot be undone.',
+      },
+    },
+    decide: {
+      title: { uz: 'Qaror kutmoqda', ru: 'Нужно решить', en: 'To decide' },
+      nothing: {
+        uz: 'Qaror kutayotgan narsa yoʻq.',
+        ru: 'Решать нечего.',
+        en: 'Nothing to decide.',
+      },
+      holds: {
+        uz: 'Eʼtirozlar va tekshiruvdagi safarlar',
+        ru: 'Споры и поездки на проверке',
+        en: 'Disputes and held rides',
+      },
+      holdsText: {
+        uz: 'Yoʻli va chatini koʻrish uchun safarni oching. Bitta haydovchining koʻp qatori soxta takliflar belgisi boʻlishi mumkin.',
+        ru: 'Откройте поездку, чтобы увидеть путь и чат. Много строк у одного водителя может означать накрутку приглашений.',
+        en: 'Open a ride to see its track and chat. Many rows of one driver can mean a referral farm.',
+      },
+      passengerAndInviter: {
+        uz: 'Yoʻlovchi, kim taklif qilgan',
+        ru: 'Пассажир, кто пригласил',
+        en: 'Passenger, invited by',
+      },
+      why: { uz: 'Tekshiruv sababi', ru: 'Причина проверки', en: 'Why it is held' },
+      until: {
+        uz: 'Oʻzi tasdiqlanadi: {{time}}',
+        ru: 'Засчитается сама: {{time}}',
+        en: 'Released by itself at {{time}}',
+      },
+      reason: {
+        disputed: {
+          uz: 'Yoʻlovchi eʼtirozi',
+          ru: 'Пассажир оспорил',
+          en: 'Disputed by the passenger',
+        },
+        own_invitee: {
+          uz: 'Yoʻlovchini haydovchi taklif qilgan',
+          ru: 'Пассажира пригласил сам водитель',
+          en: 'The driver invited this passenger',
+        },
+        same_circle: {
+          uz: 'Takliflar bilan bogʻlangan yoʻlovchilar',
+          ru: 'Пассажиры связаны приглашениями',
+          en: 'Passengers linked by invitations',
+        },
+        short: { uz: 'Safar juda qisqa', ru: 'Очень короткая поездка', en: 'A very short ride' },
+        contradicted: {
+          uz: 'Vaqt yoki yoʻl mos emas',
+          ru: 'Время или путь не сходятся',
+          en: 'The time or the track does not fit',
+        },
+        unknown: { uz: 'GPS toʻliq emas', ru: 'Неполный GPS', en: 'Incomplete GPS' },
+      },
+      gps: { uz: 'GPS boʻyicha', ru: 'По GPS', en: 'By GPS' },
+      evidence: {
+        driven: { uz: 'Safar boʻlgan', ru: 'Поездка была', en: 'It was driven' },
+        unknown: { uz: 'Nomaʼlum', ru: 'Неизвестно', en: 'Unknown' },
+        contradicted: {
+          uz: 'Safarga oʻxshamaydi',
+          ru: 'На поездку не похоже',
+          en: 'It does not look driven',
+        },
+      },
+      passengerSays: { uz: 'Eʼtiroz', ru: 'Спор', en: 'Dispute' },
+      dispute: {
+        open: { uz: 'Ochiq', ru: 'Открыт', en: 'Open' },
+        upheld: { uz: 'Qabul qilingan', ru: 'Принят', en: 'Upheld' },
+        rejected: { uz: 'Rad etilgan', ru: 'Отклонён', en: 'Rejected' },
+      },
+      help: {
+        uz: 'Shikoyatlar va unutilgan narsalar',
+        ru: 'Жалобы и забытые вещи',
+        en: 'Complaints and lost items',
+      },
+      answered: { uz: 'Yopilgan murojaatlar', ru: 'Закрытые обращения', en: 'Closed requests' },
+      answer: { uz: 'Javob', ru: 'Ответ', en: 'Answer' },
+      answerTitle: { uz: 'Murojaatga javob', ru: 'Ответ на обращение', en: 'Answer the request' },
+      answerText: {
+        uz: 'Muallif javobni ilovada, shu safarning «Yordam» boʻlimida koʻradi.',
+        ru: 'Автор увидит ответ в приложении, в разделе «Помощь» этой поездки.',
+        en: "Its author sees the answer in the app, under this trip's Help.",
+      },
+      close: { uz: 'Murojaatni yopish', ru: 'Закрыть обращение', en: 'Close the request' },
+      closedAt: { uz: 'Yopilgan', ru: 'Закрыто', en: 'Closed' },
+      inviters: { uz: 'Koʻp taklif qilganlar', ru: 'Много приглашают', en: 'Busy inviters' },
+      invitersText: {
+        uz: '30 kunda 20 tadan koʻp taklif bonusi olganlar. Faqat shuning uchun hech narsa ushlab turilmaydi.',
+        ru: 'Больше 20 бонусов за приглашения за 30 дней. Только из-за этого ничего не задерживается.',
+        en: 'Over 20 invitation credits in 30 days. Nothing is held for this alone.',
+      },
+      credits: { uz: 'Takliflar', ru: 'Приглашения', en: 'Invitations' },
+    },
+  },
+};

@@ -1,0 +1,80 @@
+export default {
+  desk: {
+    drivers: {
+      title: { uz: 'Haydovchilar', ru: 'Водители', en: 'Drivers' },
+      all: {
+        uz: 'Arizalar va haydovchilar',
+        ru: 'Заявки и водители',
+        en: 'Applicants and drivers',
+      },
+      find: {
+        uz: 'Ism, telefon yoki mashina raqami',
+        ru: 'Имя, телефон или госномер',
+        en: 'Name, phone or plate',
+      },
+      none: {
+        uz: 'Hali haydovchi yoʻq. Haydovchi ilovaga «Haydovchi» sifatida kirib, mashinasini yozgach, arizasi shu yerda chiqadi.',
+        ru: 'Водителей пока нет. Когда водитель войдёт в приложение как «Водитель» и укажет машину, его заявка появится здесь.',
+        en: 'No drivers yet. When one signs in to the app as a driver and enters their car, they appear here.',
+      },
+      state: {
+        applicant: { uz: 'Ariza bergan', ru: 'Заявка', en: 'Applicant' },
+        approved: { uz: 'Tasdiqlangan', ru: 'Допущен', en: 'Approved' },
+        suspended: { uz: 'Chetlatilgan', ru: 'Отстранён', en: 'Suspended' },
+      },
+      samePlate: {
+        uz: 'Bu raqam boshqa haydovchida ham bor',
+        ru: 'Такой госномер есть у другого водителя',
+        en: 'Another driver has this plate',
+      },
+      rating: { uz: 'Reyting', ru: 'Рейтинг', en: 'Rating' },
+      ratingCount: { uz: 'Baholar', ru: 'Оценок', en: 'Ratings' },
+      ratings: { uz: 'Baholar va sharhlar', ru: 'Оценки и отзывы', en: 'Ratings and reviews' },
+      review: { uz: 'Baho', ru: 'Оценка', en: 'Rating' },
+      approval: { uz: 'Ishga ruxsat', ru: 'Допуск к работе', en: 'Approval' },
+      approve: { uz: 'Tasdiqlash', ru: 'Допустить', en: 'Approve' },
+      refuse: { uz: 'Rad etish', ru: 'Отказать', en: 'Turn down' },
+      suspend: { uz: 'Chetlatish', ru: 'Отстранить', en: 'Suspend' },
+      suspendText: {
+        uz: 'Qayta tasdiqlamaguningizcha buyurtma olmaydi. Sababni haydovchi koʻradi.',
+        ru: 'Заказов не будет, пока вы не допустите водителя. Причину он увидит.',
+        en: 'They get no orders until you approve them. They see the reason.',
+      },
+      reason: { uz: 'Sabab', ru: 'Причина', en: 'Reason' },
+    },
+    passengers: {
+      title: { uz: 'Yoʻlovchilar', ru: 'Пассажиры', en: 'Passengers' },
+      find: {
+        uz: 'Telefon yoki uning {{least}} ta raqami',
+        ru: 'Телефон или {{least}} цифры из него',
+        en: 'A phone, or {{least}} of its digits',
+      },
+      found: { uz: 'Topilganlar', ru: 'Найдены', en: 'Found' },
+      allBlocked: { uz: 'Bloklanganlar', ru: 'Заблокированные', en: 'Blocked people' },
+      blocked: { uz: 'Raqam bloklangan', ru: 'Номер заблокирован', en: 'The number is blocked' },
+      hasApp: { uz: 'Ilovasi bor', ru: 'Есть приложение', en: 'Has the app' },
+      callsOnly: { uz: 'Faqat qoʻngʻiroq qiladi', ru: 'Только звонит', en: 'Only calls' },
+      since: { uz: 'Qachondan beri', ru: 'С нами с', en: 'Since' },
+      invitedBy: { uz: 'Kim taklif qilgan', ru: 'Кто пригласил', en: 'Invited by' },
+      goodwill: { uz: 'Sovgʻa bonuslar', ru: 'Бонусы в подарок', en: 'Goodwill bonuses' },
+      goodwillText: {
+        uz: 'Ular ilovada sarflanadi. Bonusli safar pulini haydovchiga firma toʻlaydi.',
+        ru: 'Их тратят в приложении. За поездку на бонусы водителю платит фирма.',
+        en: 'They are spent in the app. The firm pays the driver for a ride in bonuses.',
+      },
+      give: { uz: 'Bonus berish', ru: 'Начислить', en: 'Give bonuses' },
+      giveTitle: {
+        uz: '{{amount}} bonus berilsinmi?',
+        ru: 'Начислить {{amount}} бонусами?',
+        en: 'Give {{amount}} in bonuses?',
+      },
+      block: { uz: 'Bloklash', ru: 'Заблокировать', en: 'Block' },
+      unblock: { uz: 'Blokdan chiqarish', ru: 'Разблокировать', en: 'Unblock' },
+      blockText: {
+        uz: 'Bloklangan raqam ilovada ham, telefon orqali ham buyurtma bera olmaydi.',
+        ru: 'С заблокированного номера нельзя заказать ни в приложении, ни по звонку.',
+        en: 'A blocked number cannot order, in the app or by phone.',
+      },
+    },
+  },
+};

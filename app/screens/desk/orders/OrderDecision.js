@@ -1,0 +1,43 @@
+import { useTranslation } from 'react-i18next';
+import { formatMoney } from '../../../locales/format';
+import { closeOrder, retryOrder } from '../../../services/desk/orders.service';
+import { noteField } from '../parts/fields';
+import Form from '../parts/Form';
+
+/** What the server says that the operator `can` do with the order. */
+export default function OrderDecision({ order }) {
+  const { t } = useTranslation();
+  if (order.can.length === 0) return null;
+
+  const closing = (how, kind, label, text) => ({
+    kind,
+    label,
+    ask: () => ({ title: `${label}?`, text }),
+    save: ({ note }) => closeOrder(order.id, { how, note }),
+  });
+  const fare = formatMoney(order.fare ?? 0);
+  const actions = {
+    retry: { label: t('desk.order.retry'), save: () => retryOrder(order.id) },
+    release: closing('release', 'primary', t('desk.order.release'), t('desk.order.releaseText')),
+    finish: closing(
+      'finish',
+      'outline',
+      t('desk.order.finish'),
+      t('desk.order.finishText', { fare }),
+    ),
+    void:
+      order.status === 'completed'
+        ? closing('void', 'danger', t('desk.order.void'), t('desk.order.voidText'))
+        : closing('void', 'danger', t('desk.order.cancel'), t('desk.order.cancelText')),
+  };
+  return (
+    <Form
+      id="decision"
+      title={t('desk.order.decision')}
+      fields={order.can.includes('void') ? [noteField()] : []}
+      actions={Object.keys(actions)
+        .filter((action) => order.can.includes(action))
+        .map((action) => actions[action])}
+    />
+  );
+}
