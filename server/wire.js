@@ -34,11 +34,14 @@ import { addArrivalSms } from './5-features/arrival-sms/index.js';
 import { addBlocking } from './5-features/blocking/index.js';
 import { addBonuses, addMoneyRules } from './5-features/bonuses/index.js';
 import { addChat } from './5-features/chat/index.js';
+import { addDesk } from './5-features/desk/index.js';
+import { createOperators } from './5-features/desk/operators.js';
 import { addDispatch } from './5-features/dispatch/index.js';
 import { addDisputes } from './5-features/disputes/index.js';
 import { createDriving } from './5-features/driving/driving.js';
 import { drivingRoutes } from './5-features/driving/routes.js';
 import { favouriteRoutes } from './5-features/favourites/routes.js';
+import { addHelp } from './5-features/help/index.js';
 import { addMeeting, forgetMeeting } from './5-features/meeting/index.js';
 import { createRatings } from './5-features/ratings/ratings.js';
 import { ratingRoutes } from './5-features/ratings/routes.js';
@@ -60,6 +63,10 @@ export async function wireCloseOrder({ database, clock }) {
   return addMoneyRules({ database, clock, keyedHash, ledger, orderChanges }).closeOrder;
 }
 
+/** Gives `setOperator(phone, isOperator)`. No route calls it. */
+export const wireOperators = async ({ database, clock }) =>
+  createOperators({ database, clock, keyedHash: await openKeyedHash(database) });
+
 /** Adds all routes and events to `app`. Gives the parts that metrics, the demo and tests look at. */
 export async function wireServer(app, given) {
   const { database, region, clock, smsSender, settings, io, peers, toApiError, report } = given;
@@ -78,7 +85,7 @@ export async function wireServer(app, given) {
   allowRepeats(app, { database, clock, jobs, erasure, keyedHash, spend, report });
   admitSockets({ io, identify, spend, connections, toApiError });
   serveEvents(app, { io, database, spend, toApiError });
-  const { firm, smsReports } = addSms(app, { settings });
+  const { firm, smsReports } = await addSms(app, { database, feed, settings });
 
   // Layer 3: what a trip is made of.
   const { topSpeed } = settings;
@@ -98,27 +105,30 @@ export async function wireServer(app, given) {
   tileRoutes(app, { clock, region, settings, report });
 
   // Layer 4: orders.
-  const { liveOrders, approaches, orderChanges, orderViews, tracks } = await addOrders(app, {
-    database,
-    clock,
-    settings,
-    region,
-    jobs,
-    feed,
-    peers,
-    connections,
-    keyedHash,
-    sessions,
-    erasure,
-    roads,
-    places,
-    tariffs,
-    quotes,
-    fleet,
-    positions,
-    recorder,
-    ledger,
-  });
+  const { liveOrders, approaches, orderChanges, orderViews, booking, tracks } = await addOrders(
+    app,
+    {
+      database,
+      clock,
+      settings,
+      region,
+      jobs,
+      feed,
+      peers,
+      connections,
+      keyedHash,
+      sessions,
+      erasure,
+      roads,
+      places,
+      tariffs,
+      quotes,
+      fleet,
+      positions,
+      recorder,
+      ledger,
+    },
+  );
 
   // Layer 5: features. Their steps run inside an order's change, in this order.
   const moneyRules = addMoneyRules({ database, clock, keyedHash, ledger, orderChanges });
@@ -184,6 +194,28 @@ export async function wireServer(app, given) {
     sessions,
     smsSender,
     profiles,
+  });
+  addHelp(app, { database, clock, erasure });
+  addDesk(app, {
+    database,
+    clock,
+    report,
+    jobs,
+    feed,
+    connections,
+    keyedHash,
+    erasure,
+    firm,
+    ledger,
+    region,
+    roads,
+    places,
+    fleet,
+    tracks,
+    booking,
+    orderChanges,
+    orderViews,
+    moneyRules,
   });
   serviceRoutes(app, { database, region, settings, firm });
   appReportRoutes(app, { spend, log });

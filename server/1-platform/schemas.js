@@ -26,9 +26,14 @@ export const object = (required, optional = {}) => ({
   additionalProperties: false,
 });
 
+export const wholeNumbers = (...names) => Object.fromEntries(names.map((name) => [name, integer]));
+
 export const listOf = (item, extra) =>
   object({ items: arrayOf(item), next: nullable(string), ...extra });
 export const wholeList = (items) => ({ items, next: null });
+
+/** For a row that has only a `seq`. In the API, every id is a string. */
+export const withId = (row) => ({ ...row, id: String(row.seq) });
 
 export const nothing = { type: 'null', description: 'Done.' };
 export const id = filledText(64);

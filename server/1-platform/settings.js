@@ -4,7 +4,8 @@ import path from 'node:path';
 import { fileURLToPath } from 'node:url';
 import envSchema from 'env-schema';
 import { TOP_SPEED } from '../../rules/belief.js';
-import { parsePhone } from '../../rules/phone.js';
+import { DESK_LENGTH } from '../../rules/desk.js';
+import { parseFirmPhone } from '../../rules/phone.js';
 import {
   problemsOfSmsApi,
   readSmsApi,
@@ -36,7 +37,9 @@ const VARIABLES = {
   REGION_DIR: text('a folder'),
   DATABASE_URL: text('a postgres:// URL', { pattern: '^postgres(ql)?://' }),
   JWT_SECRET: text('at least 16 characters long', { minLength: 16 }),
-  FIRM_NAME: text('at most 20 characters long, so that it fits in an SMS', { maxLength: 20 }),
+  FIRM_NAME: text(`at most ${DESK_LENGTH.firmName} characters long, so that it fits in an SMS`, {
+    maxLength: DESK_LENGTH.firmName,
+  }),
   FIRM_PHONE: text('+998 and 9 digits, or a short number of 3 to 5 digits', {
     format: 'firm-phone',
   }),
@@ -70,9 +73,6 @@ function isProxy(entry) {
   const fits = isIP(address) !== 0 && Number(bits ?? 0) <= (isIPv6(address) ? 128 : 32);
   return fits || NAMED_NETWORKS.includes(entry);
 }
-
-const parseFirmPhone = (value) =>
-  parsePhone(value) ?? /^\d{3,5}$/.exec(value.replace(/[\s-]/g, ''))?.[0] ?? null;
 
 const FORMATS = {
   ...SMS_API_FORMATS,

@@ -48,27 +48,33 @@ export function createBooking({
     };
   }
 
-  return {
-    /** A repeat with the same key and body gets the first order back, even if prices have changed since. */
-    place: (passengerId, request, key) =>
-      orderChanges.createOrder(async (tx) => {
-        await lockCaller(tx, passengerId);
-        const idempotencyKey = key ? keyedHash(JSON.stringify([key, request])) : null;
-        // An order placed under 1.0.0 has the bare key.
-        const earlier = key && (await findByIdempotencyKey(tx, passengerId, [idempotencyKey, key]));
-        if (earlier) return { existingId: earlier.id };
-        await assertNoActiveOrder(tx, passengerId);
-        const draft = draftOrder(passengerId, request);
-        const bonusApplied = await ledger.bonusesFor(tx, draft);
-        return { draft: { ...draft, bonusApplied, idempotencyKey } };
-      }),
+  /** A repeat with the same key and body gets the first order back, even if prices have changed since. */
+  async function decidePlace(tx, passengerId, request, key) {
+    await lockCaller(tx, passengerId);
+    const idempotencyKey = key ? keyedHash(JSON.stringify([key, request])) : null;
+    // An order placed under 1.0.0 has the bare key.
+    const earlier = key && (await findByIdempotencyKey(tx, passengerId, [idempotencyKey, key]));
+    if (earlier) return { existingId: earlier.id };
+    await assertNoActiveOrder(tx, passengerId);
+    const draft = draftOrder(passengerId, request);
+    const bonusApplied = await ledger.bonusesFor(tx, draft);
+    return { draft: { ...draft, bonusApplied, idempotencyKey } };
+  }
 
-    retry: (orderId) =>
-      orderChanges.changeOrder(orderId, async (order, tx) => {
-        assertAllowed(order, 'retry');
-        await lockCaller(tx, order.passengerId);
-        await assertNoActiveOrder(tx, order.passengerId);
-        return { ...newSearch(), bonusApplied: await ledger.bonusesFor(tx, order) };
-      }),
+  async function decideRetry(order, tx) {
+    assertAllowed(order, 'retry');
+    await lockCaller(tx, order.passengerId);
+    await assertNoActiveOrder(tx, order.passengerId);
+    return { ...newSearch(), bonusApplied: await ledger.bonusesFor(tx, order) };
+  }
+
+  return {
+    place: (passengerId, request, key) =>
+      orderChanges.createOrder((tx) => decidePlace(tx, passengerId, request, key)),
+    retry: (orderId) => orderChanges.changeOrder(orderId, decideRetry),
+
+    // For a topic that has more to do in the same transaction.
+    decidePlace,
+    decideRetry,
   };
 }

@@ -102,5 +102,5 @@ export async function addOrders(
   fixRoutes(app, { clock, connections, fleet, positions, recorder, liveOrders, approaches, stops });
   anonymiseOrders({ erasure, region, keyedHash, orderChanges });
 
-  return { liveOrders, approaches, orderChanges, orderViews, tracks };
+  return { liveOrders, approaches, orderChanges, orderViews, booking, tracks };
 }

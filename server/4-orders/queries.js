@@ -5,7 +5,7 @@ import { preparedPage } from '../1-platform/db/helpers.js';
 import { prepared, preparedFirst } from '../1-platform/db/prepared.js';
 
 // Spelled as in the partial indexes, and with no parameters, or SQLite would not use them.
-const isActive = sql`status in (${sql.join(ACTIVE_STATUSES.map((status) => sql.lit(status)))})`;
+export const IS_ACTIVE = sql`status in (${sql.join(ACTIVE_STATUSES.map((status) => sql.lit(status)))})`;
 const engagedDriver = sql`coalesce(driver_id, offer_driver_id)`;
 
 // `version` counts the changes that a phone can see, and is part of the API. `writeCount` counts
@@ -19,7 +19,7 @@ const SHOWN_COLUMNS = [
   ...['stops', 'stopsVisited', 'skippedStops', 'route', 'distanceKm', 'durationMin'],
   ...['payment', 'fareEstimate', 'fareFinal', 'breakdown', 'bonusApplied'],
   ...['createdAt', 'searchEndsAt', 'assignedAt', 'arrivedAt', 'startedAt', 'endedAt'],
-  ...['cancelReason', 'evidence', 'disputeStatus', 'smsStatus'],
+  ...['cancelReason', 'evidence', 'disputeStatus', 'smsStatus', 'placedBy'],
   ...['passengerPhone', 'driverPhone', 'driverCar', 'driverPlate', 'driverColour'],
 ].map((column) => `orders.${column}`);
 
@@ -42,7 +42,7 @@ const ordersWithPeople = (db) =>
 
 const ordersInFull = (db) => ordersWithPeople(db).selectAll('orders').select(WRITE_COUNT);
 const bareOrders = (db) => db.selectFrom('orders').selectAll().select(WRITE_COUNT);
-const activeOrders = (db) => db.selectFrom('orders').select(['id', 'driverId']).where(isActive);
+const activeOrders = (db) => db.selectFrom('orders').select(['id', 'driverId']).where(IS_ACTIVE);
 
 export const readOrder = preparedFirst((db, id) => ordersInFull(db).where('orders.id', '=', id));
 export const lockOrder = preparedFirst((tx, id) =>
@@ -81,7 +81,7 @@ export const isInAnOrder = async (db, userId) =>
   Boolean((await findActiveOrderOf(db, userId)) ?? (await findTripOf(db, userId)));
 
 export const readOrders = (db, ids) => ordersInFull(db).where('orders.id', 'in', ids).execute();
-export const readActiveOrders = (db) => ordersInFull(db).where(isActive).execute();
+export const readActiveOrders = (db) => ordersInFull(db).where(IS_ACTIVE).execute();
 
 export const findByIdempotencyKey = (db, passengerId, keys) =>
   db

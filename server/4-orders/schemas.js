@@ -41,6 +41,7 @@ export const order = object({
   driverId: nullable(string),
   status: oneOf(STATUSES),
   version: integer,
+  byPhone: { ...boolean, description: 'An operator placed it for a caller' },
   pickup: place,
   destination: place,
   stops,

@@ -20,7 +20,7 @@ export function tellPhones({ connections, liveOrders, orderViews }) {
       }
     }
     if (offerChanged || looksDifferent) tell(order.offerDriverId, 'order:offer', orderViews.offer);
-    if (order.smsStatus === 'failed' && before?.smsStatus !== 'failed') {
+    if (order.forOther && order.smsStatus === 'failed' && before?.smsStatus !== 'failed') {
       tell(order.passengerId, 'sms:failed', idOnly);
     }
   });

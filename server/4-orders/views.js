@@ -16,6 +16,7 @@ const withoutPeople = (order) => ({
   driverId: order.driverId,
   status: order.status,
   version: order.version,
+  byPhone: order.placedBy !== null,
   pickup: order.pickup,
   destination: order.destination,
   stops: order.stops,
@@ -96,7 +97,7 @@ export function createOrderViews({ database, clock, settings, fleet, roads, plac
     endedEarlyAt: earlyEndIn(language, order),
     etaMin: approaches.etaOf(order),
     driver: driverCard(order, order.favouredAt !== null),
-    smsStatus: order.smsStatus,
+    smsStatus: order.forOther && order.smsStatus,
     rating: ratingView(order),
   });
 

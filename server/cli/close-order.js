@@ -25,7 +25,7 @@ async function describeVoidedReferral(db, order) {
 async function describeDriver(db, { driverId }) {
   if (!driverId) return null;
   const { owed, held } = await readDriverAccount(db, driverId);
-  const balance = owed < 0 ? `has been paid ${-owed} so'm too much` : `is owed ${owed} so'm`;
+  const balance = owed < 0 ? `owes ${-owed} so'm` : `is owed ${owed} so'm`;
   return `Its driver ${balance}, and ${held} is held.`;
 }
 

@@ -94,6 +94,9 @@ async function liveALittle(server) {
   const forOther = { name: 'Онам 👵', phone: '+998901112233' };
   const done = await server.ride(passenger, driver, { payment: 'bonuses', forOther });
   await passenger.post(`/orders/${done.id}/rating`, { stars: 5, review: '"\\', favourite: true });
+  await passenger.post(`/orders/${done.id}/help`, { kind: 'lost_item', text: 'Соябон ☂' });
+  const operator = await server.addOperator();
+  await operator.patch('/desk/settings', { firmName: 'Чаққон', commissionPercent: '7,5' });
   await passenger.post('/templates', { ...server.orderRequest(), name: 'Uy' });
   const { id } = await server.ride(passenger, driver, { until: 'in_progress', payment: 'bonuses' });
   await passenger.emit('chat:send', { orderId: id, type: 'location', lat: 41.123456789, lng: 69 });
@@ -108,7 +111,7 @@ async function liveALittle(server) {
     await server.sql(`INSERT INTO ${rows}`);
   }
   await server.tick();
-  return { passenger, driver, id };
+  return { passenger, driver, operator, id };
 }
 
 const skip = !POSTGRES_URL && 'TEST_DATABASE_URL is not set';
@@ -116,7 +119,7 @@ const skip = !POSTGRES_URL && 'TEST_DATABASE_URL is not set';
 test('a moved service has every row, and its rides go on', { skip }, async (t) => {
   const settings = await emptySettings(t);
   const old = await serverFor(t, { location: { file: databaseFileIn(settings.dataDir) } });
-  const { passenger, driver, id } = await liveALittle(old);
+  const { passenger, driver, operator, id } = await liveALittle(old);
   const before = await contentsOf(old);
   for (const table of TABLES) assert.notDeepEqual(before[table], [], `${table} has rows to move`);
 
@@ -132,6 +135,8 @@ test('a moved service has every row, and its rides go on', { skip }, async (t) =
   try {
     assert.deepEqual(await contentsOf(moved), before);
     await new Client(moved, driver.token).post(`/orders/${id}/finish`);
+    const { total } = await new Client(moved, operator.token).get('/desk/money?from=2020-01-01');
+    assert.deepEqual([total.trips, total.commission > 0], [2, true]);
     await moved.grantBonuses(passenger, 700);
     const again = new Client(moved, passenger.token);
     const next = await again.post('/orders', moved.orderRequest({ payment: 'bonuses' }));

@@ -7,7 +7,7 @@ import { existingDatabaseFile, openConfiguredDatabase } from './database.js';
 
 const ROWS_A_BATCH = 1000;
 /** A new database already has rows here, which the operator's own replace. */
-const SEEDED_TABLES = ['secrets', 'tariffs'];
+const SEEDED_TABLES = ['secrets', 'tariffs', 'firm'];
 
 function* batchesOf(sqlite, table) {
   let batch = [];

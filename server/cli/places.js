@@ -2,16 +2,11 @@ import { readFile } from 'node:fs/promises';
 import { systemClock } from '../1-platform/clock.js';
 import { KEPT_DAYS, readMissedSearches } from '../3-trip/places/missed-searches.js';
 import { saveOwnPlaces } from '../3-trip/places/save-own-places.js';
-import { openConfiguredDatabase } from './database.js';
+import { withDatabase } from './database.js';
 import { readSheet } from './places-sheet.js';
 import { loadConfiguredRegion } from './serve.js';
 
 const MISSES_SHOWN = 100;
-
-async function withDatabase(settings, work) {
-  const database = await openConfiguredDatabase(settings);
-  return work(database).finally(() => database.close());
-}
 
 async function loadSheet(settings, file) {
   const bytes = await readFile(file).catch((error) => {

@@ -32,6 +32,13 @@ function defineProgram() {
     .action(run('./demo.js'));
 
   program
+    .command('operator')
+    .description('let a phone use the desk; with no phone, list the operators')
+    .argument('[phone...]', 'such as +998901234567')
+    .option('--remove', 'stop that phone from using the desk, at once')
+    .action(run('./operator.js'));
+
+  program
     .command('console')
     .description('run SQL on the database, also while the service runs')
     .argument('[sql]', 'statements to run; without them, they are read from standard input')

@@ -98,7 +98,7 @@ test('close-order refunds or charges by the normal rules, once', async (t) => {
   assert.equal(await balance(), 0);
 
   await payOut(server, driver, 5000);
-  assert.match(await close(id, 'void'), /is cancelled[^]*has been paid 5000 so'm too much/);
+  assert.match(await close(id, 'void'), /is cancelled[^]*owes 5000 so'm/);
   await assert.rejects(close(id, 'void'), /is cancelled, and void needs/);
   assert.equal(await balance(), 5000);
 });

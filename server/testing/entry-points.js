@@ -10,9 +10,17 @@ function sampleValues(server, ids) {
     ...{ pickup, destination, stops: [destination], tariff, payment, wishes, forOther, lat, lng },
     ...{ ...CAR, online: true, heading: 90, accuracy: 5, phone: newPhone(), code: '123456' },
     ...{ q: 'bozor', type: 'text', text: 'Salom', stars: 5, reactions: ['polite'], review: 'Ok' },
+    ...{ tariffs: [tariff], amount: '7 000', base: 1, perKm: 1, perMin: 1, minFare: 1, perStop: 1 },
+    ...{ firmName: 'Chaqqon', blocked: true, helpId: 1, placeId: 1, userId: ids.driverId },
     ...{ z: 3, x: 1, y: 1, token: 'unknown', status: '1', ...ids },
   };
 }
+
+/** Where a route means something else by a field's name. */
+const OWN_SAMPLES = {
+  '/desk/passengers': { q: '0001' },
+  '/desk/orders/{id}/close': { status: 'assigned' },
+};
 
 const schemaOfParameters = (parameters = []) => ({
   properties: Object.fromEntries(parameters.map(({ name, schema }) => [name, schema])),
@@ -37,7 +45,7 @@ function routeEntry(path, method, operation, values) {
   return {
     name: `${method.toUpperCase()} ${path}`,
     access: operation['x-access'],
-    input: sampleOf(body ?? query, values),
+    input: sampleOf(body ?? query, { ...values, ...OWN_SAMPLES[path] }),
     call(client, input, headers) {
       if (body) return client.outcome(method, url, JSON.stringify(input), headers);
       const given = Object.entries(input ?? {}).filter(([, value]) => value !== undefined);

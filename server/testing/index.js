@@ -8,9 +8,18 @@ import { openDatabase } from '../1-platform/db/index.js';
 import { readSettings } from '../1-platform/settings.js';
 import { createRecordingSender } from '../2-people/sms/recording-sender.js';
 import { buildServer } from '../build-server.js';
-import { wireCloseOrder } from '../wire.js';
+import { wireCloseOrder, wireOperators } from '../wire.js';
 import { Client } from './client.js';
-import { addDriver, drive, grantBonuses, orderRequest, placeAt, ride, signIn } from './people.js';
+import {
+  addDriver,
+  addOperator,
+  drive,
+  grantBonuses,
+  orderRequest,
+  placeAt,
+  ride,
+  signIn,
+} from './people.js';
 import { createTestClock } from './test-clock.js';
 import { createTestDatabase } from './test-database.js';
 
@@ -19,7 +28,16 @@ export { Client, createTestClock };
 export { CAR, newPhone } from './people.js';
 
 const TOWN_CACHE = fileURLToPath(new URL('../../node_modules/.cache/taxi', import.meta.url));
-const HELPERS = { addDriver, drive, grantBonuses, orderRequest, placeAt, ride, signIn };
+const HELPERS = {
+  addDriver,
+  addOperator,
+  drive,
+  grantBonuses,
+  orderRequest,
+  placeAt,
+  ride,
+  signIn,
+};
 
 let sampleTown;
 export const loadSampleTown = () => (sampleTown ??= ensureSampleTown(TOWN_CACHE).then(loadRegion));
@@ -61,6 +79,8 @@ export async function startTestServer(options = {}) {
     },
     /** The operator's `close-order` command. As in real life, the server learns of it later. */
     closeOrder: async (...args) => (await wireCloseOrder({ database, clock }))(...args),
+    /** The `operator` command. */
+    setOperator: async (...args) => (await wireOperators({ database, clock }))(...args),
     /** Lets the server's jobs run once. */
     tick: () => clock.advance(250),
     /** Stops serving, but keeps the database for another server. */

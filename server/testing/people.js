@@ -25,6 +25,11 @@ export async function signIn(server, { phone = newPhone(), role, connect = true 
   return connect ? client.connect() : client;
 }
 
+export async function addOperator(server, { phone = newPhone(), ...account } = {}) {
+  await server.setOperator(phone, true);
+  return signIn(server, { phone, ...account });
+}
+
 export const CAR = { name: 'Bobur', car: 'Cobalt', plate: '01 A 123 BC', colour: 'white' };
 
 /** An approved driver, online at `at`. `moveTo(place)` sends another fix, by default the last. */

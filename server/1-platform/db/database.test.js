@@ -132,9 +132,14 @@ test('no query walks a table that grows, and hot paths make none', sqliteOnly, a
   await driver.post(`/orders/${orderId}/finish`);
   assert.ok(queries.mock.callCount() > 0);
   const entries = await entryPoints(server, { orderId, templateId: 'a', driverId: driver.id });
+  const operator = await server.addOperator();
+  await operator.get(`/desk/caller?phone=${passenger.phone.slice(1)}`);
+  for (const path of ['orders', 'passengers', 'money', `orders?passengerId=${passenger.id}`]) {
+    await operator.get(`/desk/${path}`);
+  }
   for (const { name, input, call } of entries) {
     if (/DELETE \/me|sign-out|POST \/orders$/.test(name)) continue;
-    for (const client of [passenger, driver]) await call(client, input);
+    for (const client of [passenger, driver, operator]) await call(client, input);
   }
   await passenger.delete('/me');
   await server.clock.advance(HOUR);
@@ -152,11 +157,11 @@ test('no query walks a table that grows, and hot paths make none', sqliteOnly, a
     const parameters = Array.from(text.matchAll(/\?/g), () => null);
     for (const { detail } of sqlite.prepare(`explain query plan ${text}`).all(parameters)) {
       const walksGrowingTable =
-        /^SCAN (orders|users|chat_m|bonus_e|ratings|sessions|templates|favourites|sms_|sign_in|changes|track_)/;
-      assert.ok(
-        !walksGrowingTable.test(detail) || / INDEX one_/.test(detail),
-        `${detail}: ${text}`,
-      );
+        /^SCAN (orders|users|chat_m|bonus_e|ratings|sessions|templates|favourites|sms_|sign_in|changes|track_|desk_log|help_|\w+User)/;
+      // These indexes hold only a few rows. A part of a phone can be found only by reading all phones.
+      const isMeant =
+        / INDEX (one_|operators|blocked_|open_)/.test(detail) || /"phone" like/.test(text);
+      assert.ok(!walksGrowingTable.test(detail) || isMeant, `${detail}: ${text}`);
     }
   }
 });

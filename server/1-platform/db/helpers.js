@@ -3,19 +3,19 @@ import { prepared } from './prepared.js';
 const PAGE_SIZE = 50;
 const IDS_A_QUERY = 500;
 
-const inPageOrder = (query, column, direction, cursor) =>
+const inPageOrder = (query, column, direction, cursor, size = PAGE_SIZE) =>
   (cursor === undefined ? query : query.where(column, direction === 'asc' ? '>' : '<', cursor))
     .orderBy(column, direction)
-    .limit(PAGE_SIZE + 1);
+    .limit(size + 1);
 
-function pageOf(rows) {
-  const items = rows.slice(0, PAGE_SIZE);
-  return { items, next: rows.length > PAGE_SIZE ? String(items.at(-1).seq) : null };
+function pageOf(rows, size = PAGE_SIZE) {
+  const items = rows.slice(0, size);
+  return { items, next: rows.length > size ? String(items.at(-1).seq) : null };
 }
 
 /** One page of `query` along its `seq` column, as `{items, next}`. */
-export const readPage = async (query, column, direction, cursor) =>
-  pageOf(await inPageOrder(query, column, direction, cursor).execute());
+export const readPage = async (query, column, direction, cursor, size) =>
+  pageOf(await inPageOrder(query, column, direction, cursor, size).execute(), size);
 
 /** The same for a frequent query, newest first. Gives a function of `(db, id, cursor)`. */
 export function preparedPage(build, column) {

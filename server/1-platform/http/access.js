@@ -1,7 +1,8 @@
 // Every route and event declares an access rule, and its handler runs only if the rule passes.
 //
-// A rule is `{name, description, role?, check?}`. `check(db, caller, ids)` throws a refusal. `ids`
-// are the parameters in a route's path, or an event's payload. Topics define their own rules.
+// A rule is `{name, description, role?, checkCaller?, check?}`. Both checks throw a refusal.
+// `checkCaller(db, caller)` runs before any input is read. `check(db, caller, ids)` gets the
+// parameters in a route's path, or an event's payload. Topics define their own rules.
 import { ApiError } from '../errors/api-error.js';
 
 export const PUBLIC = { name: 'public', description: 'Anyone.' };

@@ -16,6 +16,7 @@ const OUTSIDERS = {
   stranger: 'not_found',
   unapproved: 'not_found',
   replaced: 'not_found',
+  operator: 'not_found',
 };
 
 /** Whom each rule must refuse, and how. It must let through those under `allowed`. */
@@ -28,6 +29,16 @@ const RULES = {
   orderDriver: { ...OUTSIDERS, passenger: 'forbidden', allowed: ['driver'] },
   orderParty: { ...OUTSIDERS, allowed: ['passenger', 'driver'] },
   orderCanceller: { ...OUTSIDERS, allowed: ['passenger', 'driver'] },
+  operator: {
+    ...NOBODY,
+    ...Object.fromEntries(
+      ['stranger', 'unapproved', 'replaced', 'passenger', 'driver', 'removed'].map((who) => [
+        who,
+        'forbidden',
+      ]),
+    ),
+    allowed: ['operator'],
+  },
   offeredDriver: {
     ...NOBODY,
     stranger: 'forbidden',
@@ -56,7 +67,16 @@ test('every route and event refuses all whom its rule leaves out', async (t) => 
   const deleted = await server.signIn({ connect: false });
   await deleted.delete('/me');
   const stranger = await server.signIn();
+  const [operator, removed] = [await server.addOperator(), await server.addOperator()];
+  await removed.post('/desk/places', { ...server.placeAt(0, 0), name: 'Bekat' });
+  await server.setOperator(removed.phone, false);
+  await server.sql(
+    `insert into help_requests (order_id, user_id, kind, text, created_at)
+     values ('${orderId}', '${passenger.id}', 'complaint', 'Kech', '2030-01-01')`,
+  );
   const people = {
+    operator,
+    removed,
     nobody: server.guest,
     deleted,
     stranger,
@@ -69,6 +89,8 @@ test('every route and event refuses all whom its rule leaves out', async (t) => 
   const ids = { orderId, templateId: template.id, driverId: driver.id };
   const entries = await entryPoints(server, ids);
   assert.ok(entries.length > 45);
+  for (const { name, access } of entries)
+    assert.equal(access === 'operator', / \/desk\//.test(name));
   const before = await passenger.get(`/orders/${orderId}`);
   for (const { name, access, input, call } of entries) {
     const { allowed, ...refusals } = RULES[access];

@@ -28,6 +28,7 @@ export function guardRoutes(app, { database, clock, identify, spend, toApiError 
       request.caller = caller;
       spend(limit ?? 'user', caller.id);
       assertRole(access, caller);
+      if (access.checkCaller) await access.checkCaller(database.db, caller);
       reply.header('cache-control', 'no-store');
     };
   }

@@ -22,6 +22,9 @@ const after = (first, then) => async (town) => {
 const rated = after(rideUntil('completed'), ({ passenger }, url) =>
   passenger.post(`${url}/rating`, { stars: 4, favourite: true }),
 );
+const addPlace = async ({ server, operator }) => ({
+  placeId: (await operator.post('/desk/places', { ...server.placeAt(0, 0), name: 'Bekat' })).id,
+});
 
 /** What a write needs before it can succeed. One that is not listed gets an order with a driver. */
 const SCENES = {
@@ -45,6 +48,19 @@ const SCENES = {
   'POST /orders/{id}/replace-driver': after(rideUntil('assigned'), ({ server }) =>
     server.clock.jump(3 * MINUTE),
   ),
+  'POST /orders/{id}/help': rideUntil('completed'),
+  'POST /desk/orders/{id}/retry': async ({ server, operator }) => {
+    const { id } = await operator.post('/desk/orders', server.orderRequest({ phone: newPhone() }));
+    await server.clock.advance(5 * MINUTE);
+    return { orderId: id };
+  },
+  'POST /desk/help/{helpId}/close': async (town) => {
+    const { orderId } = await rideUntil('completed')(town);
+    const request = { kind: 'complaint', text: 'Kech' };
+    return { helpId: (await town.passenger.post(`/orders/${orderId}/help`, request)).id };
+  },
+  'PUT /desk/places/{placeId}': addPlace,
+  'DELETE /desk/places/{placeId}': addPlace,
   'POST /referral/redeem': ({ driver }) => ({ code: driver.user.referralCode }),
 };
 /** Signing in has a test below, and only a gateway knows the address of a report. */
@@ -52,6 +68,7 @@ const LEFT_OUT = /^GET|\/auth\/(verify|renew)|\/sms\//;
 
 test('every write succeeds again under its key, and changes nothing more', async (t) => {
   const server = await serverFor(t);
+  const operator = await server.addOperator();
   const everything = async () => [
     server.sms.sent.length,
     ...(await Promise.all(TABLES.map((table) => server.sql(`select * from ${table}`)))),
@@ -63,15 +80,24 @@ test('every write succeeds again under its key, and changes nothing more', async
 
   for (const { name, access } of writes) {
     await server.sql('update drivers set online = false');
-    const town = { server, passenger: await server.signIn(), driver: await server.addDriver() };
+    const town = {
+      server,
+      operator,
+      passenger: await server.signIn(),
+      driver: await server.addDriver(),
+    };
     const ids = {
       driverId: town.driver.id,
       ...(await (SCENES[name] ?? rideUntil('assigned'))(town)),
     };
     const { input, call } = (await entryPoints(server, ids)).find((entry) => entry.name === name);
-    const sender = /driver/i.test(access) ? town.driver : town.passenger;
+    const sender = town[/driver/i.test(access) ? 'driver' : access] ?? town.passenger;
     const send = () => call(sender, input, withKey(name));
+    const countRecorded = async () => (await server.sql('select seq from desk_log')).length;
+    const recorded = await countRecorded();
     assert.equal(await send(), 'ok', `${name} needs a scene in which it succeeds`);
+    const entries = (await countRecorded()) - recorded;
+    assert.equal(entries, access === 'operator' ? 1 : 0, `${name} in the desk's record`);
     const before = await everything();
     assert.equal(await send(), 'ok', name);
     assert.deepEqual(await everything(), before, name);

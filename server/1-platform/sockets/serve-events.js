@@ -39,6 +39,7 @@ export function serveEvents(app, { io, database, spend, toApiError }) {
     spend(event?.limit ?? 'user', caller.id);
     if (!event) throw new ApiError('not_found');
     assertRole(event.access, caller);
+    if (event.access.checkCaller) await event.access.checkCaller(database.db, caller);
     const refusal = event.checkInput(payload);
     if (refusal) throw refusal;
 

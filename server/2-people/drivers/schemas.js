@@ -24,6 +24,7 @@ export const driver = object({
   tariffs: arrayOf(tariff),
   approved: boolean,
   suspended: { ...boolean, description: 'The operator has taken the approval back' },
+  suspensionReason: nullable(string),
   online: boolean,
   offlineReason: { ...nullable(string), description: 'missed_offers, backed_out or blocked' },
   lostTrip: {

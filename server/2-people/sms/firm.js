@@ -1,4 +1,18 @@
-/** The taxi firm as customers know it. `read()` gives `{name, phone}`, each null when not set. */
-export const createFirm = ({ settings }) => ({
-  read: () => ({ name: settings.firmName, phone: settings.firmPhone }),
+import { preparedFirst } from '../../1-platform/db/prepared.js';
+
+export const readFirmRow = preparedFirst((db) => db.selectFrom('firm').selectAll());
+
+/** The firm as customers know it, each field null when not set. The desk's values come first. */
+export const firmOf = (settings, row) => ({
+  name: row?.name ?? settings.firmName,
+  phone: row?.phone ?? settings.firmPhone,
 });
+
+/** `read()` gives `{name, phone}` from memory. */
+export async function openFirm({ database, feed, settings }) {
+  let firm;
+  const reread = async () => (firm = firmOf(settings, await readFirmRow(database.db)));
+  await reread();
+  feed.on('firm', reread);
+  return { read: () => firm };
+}

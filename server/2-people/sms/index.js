@@ -1,9 +1,9 @@
-import { createFirm } from './firm.js';
+import { openFirm } from './firm.js';
 import { reportRoutes } from './report-routes.js';
 import { createSmsReports } from './reports.js';
 
-export function addSms(app, { settings }) {
+export async function addSms(app, { database, feed, settings }) {
   const smsReports = createSmsReports({ settings });
   reportRoutes(app, { settings, smsReports });
-  return { firm: createFirm({ settings }), smsReports };
+  return { firm: await openFirm({ database, feed, settings }), smsReports };
 }

@@ -21,6 +21,15 @@ const SIGN_IN_WITH_SPARE = {
   en: (code, spare) => `your sign-in code is ${code}, spare code ${spare}. Do not share them.`,
 };
 
+/** `named` follows the firm's name, and `alone` stands when it has none. */
+const CAR_NEWS = {
+  coming: {
+    uz: "Taksingiz yo'lga chiqdi",
+    ru: { named: 'к вам едет', alone: 'Такси едет к вам:' },
+  },
+  arrived: { uz: 'Taksingiz yetib keldi', ru: { named: 'вас ждёт', alone: 'Такси ждёт вас:' } },
+};
+
 export const SMS_LANGUAGES = Object.keys(SIGN_IN);
 
 /** Only characters of the basic GSM-7 alphabet: one other would cut a segment from 160 to 70. */
@@ -52,16 +61,17 @@ export function signInText({ code, spareCode }, language, firm) {
 }
 
 /** One segment, with nothing in it that the orderer typed. A rider's language is not known. */
-export function arrivalText({ car, colour, plate }, language = 'uz', firm) {
+export function carText(news, { car, colour, plate }, language = 'uz', firm) {
+  const { uz, ru } = CAR_NEWS[news];
   const colourName = COLOUR_NAMES[colour]?.[language] ?? colour;
   const [model, number] = [toGsm(car).slice(0, MAX_LENGTH.car), toGsm(plate)];
   const name = nameOf(firm, language);
   if (language === 'ru') {
-    const start = `${name ? `${name}: вас ждёт` : 'Такси ждёт вас:'} ${colourName} ${model}`;
+    const start = `${name ? `${name}: ${ru.named}` : ru.alone} ${colourName} ${model}`;
     const end = `, ${number}`;
     return start.slice(0, CYRILLIC_SEGMENT - end.length) + end;
   }
-  const news = `Taksingiz yetib keldi: ${toGsm(colourName)} ${model}, raqami ${number}.`;
+  const words = `${uz}: ${toGsm(colourName)} ${model}, raqami ${number}.`;
   const phone = firm?.phone ? ` Tel: ${formatPhone(firm.phone)}` : '';
-  return `${name && `${name}: `}${news}${phone}`;
+  return `${name && `${name}: `}${words}${phone}`;
 }

@@ -3,7 +3,8 @@ import { test } from 'node:test';
 import fc from 'fast-check';
 import { COLOUR_NAMES } from '../../../rules/colours.js';
 import smsTexts from '../../cli/sms-texts.js';
-import { arrivalText, signInText, SMS_LANGUAGES } from './texts.js';
+import { emptySettings } from '../../cli/testing/commands.js';
+import { carText, signInText, SMS_LANGUAGES } from './texts.js';
 
 const CAR = { car: 'Жигули Škoda 🚕', colour: 'blue', plate: '01 A 123 BC' };
 const FIRM = { name: 'Чаққон Такси', phone: '+998712000000' };
@@ -12,13 +13,16 @@ const isOneSegment = (text, language) =>
   language === 'ru' ? text.length <= 70 : /^[A-Za-z0-9 ':.,()+/&-]{1,160}$/.test(text);
 
 test("the texts carry the firm's name, and are those of 1.0.0 without one", () => {
-  assert.equal(arrivalText(CAR), "Taksingiz yetib keldi: Ko'k Jiguli Skoda, raqami 01 A 123 BC.");
   assert.equal(
-    arrivalText(CAR, 'uz', FIRM),
+    carText('arrived', CAR),
+    "Taksingiz yetib keldi: Ko'k Jiguli Skoda, raqami 01 A 123 BC.",
+  );
+  assert.equal(
+    carText('arrived', CAR, 'uz', FIRM),
     "Chaqqon Taksi: Taksingiz yetib keldi: Ko'k Jiguli Skoda, raqami 01 A 123 BC. Tel: +998 71 200 00 00",
   );
   assert.equal(
-    arrivalText(CAR, 'ru', FIRM),
+    carText('arrived', CAR, 'ru', FIRM),
     'Чаққон Такси: вас ждёт Синий Jiguli Skoda, 01 A 123 BC',
   );
   assert.equal(
@@ -56,15 +60,17 @@ test('every text is one segment, and only a code has six digits in a row', () =>
       }
     }
     for (const language of ['uz', 'ru']) {
-      const text = arrivalText({ ...CAR, car, colour }, language, firm);
-      assert.ok(isOneSegment(text, language) && text.includes(CAR.plate), text);
+      for (const news of ['coming', 'arrived']) {
+        const text = carText(news, { ...CAR, car, colour }, language, firm);
+        assert.ok(isOneSegment(text, language) && text.includes(CAR.plate), text);
+      }
     }
   });
   fc.assert(property, { seed: 1, numRuns: 300 });
 });
 
-test('the command prints all eight texts with the name in them', async (t) => {
+test('the command prints all ten texts with the name in them', async (t) => {
   const log = t.mock.method(console, 'log', () => {});
-  await smsTexts({ firmName: 'Chaqqon', firmPhone: '1222' });
-  assert.equal(log.mock.calls[0].arguments[0].match(/^ {2}Chaqqon: /gm).length, 8);
+  await smsTexts({ ...(await emptySettings(t)), firmName: 'Chaqqon', firmPhone: '1222' });
+  assert.equal(log.mock.calls[0].arguments[0].match(/^ {2}Chaqqon: /gm).length, 10);
 });

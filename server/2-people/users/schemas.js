@@ -1,5 +1,13 @@
 import { ROLES, USER_LANGUAGES } from '../../../rules/vocabulary.js';
-import { integer, nullable, object, oneOf, string, time } from '../../1-platform/schemas.js';
+import {
+  boolean,
+  integer,
+  nullable,
+  object,
+  oneOf,
+  string,
+  time,
+} from '../../1-platform/schemas.js';
 import { driver } from '../drivers/schemas.js';
 
 export const user = object({
@@ -7,6 +15,7 @@ export const user = object({
   phone: string,
   name: string,
   role: oneOf(ROLES),
+  operator: { ...boolean, description: 'May use the desk' },
   language: oneOf(USER_LANGUAGES),
   referralCode: string,
   referredBy: nullable(string),

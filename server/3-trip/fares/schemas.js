@@ -7,14 +7,12 @@ import {
   object,
   string,
   tariff,
+  wholeNumbers,
 } from '../../1-platform/schemas.js';
 
-const wholeNumbers = (...names) => Object.fromEntries(names.map((name) => [name, integer]));
+export const PRICE_NAMES = ['base', 'perKm', 'perMin', 'minFare', 'perStop'];
 
-export const prices = object({
-  code: tariff,
-  ...wholeNumbers('base', 'perKm', 'perMin', 'minFare', 'perStop'),
-});
+export const prices = object({ code: tariff, ...wholeNumbers(...PRICE_NAMES) });
 
 export const breakdown = object(
   wholeNumbers('base', 'distance', 'time', 'stops', 'minimum', 'rounding'),

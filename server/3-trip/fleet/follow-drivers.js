@@ -4,9 +4,15 @@ import { readTariffList } from '../../2-people/drivers/eligibility.js';
 import { driverProfile } from '../../2-people/drivers/views.js';
 
 const statusOf = (driver) =>
-  ['approved', 'suspended', 'online', 'tariffs', 'offlineReason', 'lostTrip'].map(
-    (field) => driver[field],
-  );
+  [
+    'approved',
+    'suspended',
+    'suspensionReason',
+    'online',
+    'tariffs',
+    'offlineReason',
+    'lostTrip',
+  ].map((field) => driver[field]);
 
 /** Loads the fleet, then rereads only the drivers whose rows change, and tells them. */
 export async function followDrivers({ database, feed, fleet, connections, log }) {

@@ -13,11 +13,15 @@ async function eraseBelongings(tx, userId) {
   await tx.updateTable('ratings').set({ review: null }).where('passengerId', '=', userId).execute();
 }
 
-/** A debt to a deleted driver would have no name, so they must name the sum that they give up. */
+/**
+ * A deleted driver's balance would have no name. So they must settle a debt, and must name a sum
+ * that they give up.
+ */
 async function earningsGivenUp(tx, userId, giveUp) {
   const { owed, held } = await readDriverAccount(tx, userId);
   const amount = owed + held;
-  if (amount <= 0) return null;
+  if (amount < 0) throw new ApiError('forbidden.debt', { amount: -amount });
+  if (amount === 0) return null;
   if (amount > giveUp) throw new ApiError('money_owed', { amount });
   return amount;
 }
@@ -27,6 +31,8 @@ export function createAccountDeletion({ database, clock, feed, erasure, connecti
   return async function deleteAccount(userId, { giveUp = 0 }) {
     await database.transaction(async (tx) => {
       const user = await lockCaller(tx, userId);
+      // The desk's record of their work would lose its name.
+      if (user.operator) throw new ApiError('forbidden.operator_account');
       await lockDriver(tx, userId);
       if (await isInAnOrder(tx, userId)) throw new ApiError('active_order_exists.finish_first');
       const givenUpEarnings = await earningsGivenUp(tx, userId, giveUp);

@@ -24,6 +24,7 @@ export function addArrivalSms(
   const smsQueue = createSmsQueue({ clock, settings, jobs, erasure, keyedHash, firm });
   const unseenArrivals = createUnseenArrivals({ database, clock, settings, jobs, smsQueue });
   orderChanges.addStep(smsQueue.queueForRider);
+  orderChanges.addStep(smsQueue.queueForCaller);
   orderChanges.addStep(unseenArrivals.noteArrival);
   startSmsOutbox({ database, clock, jobs, log, report, smsSender, smsReports, changeOrder });
   arrivalRoutes(app, { unseenArrivals });

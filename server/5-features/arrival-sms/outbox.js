@@ -19,12 +19,14 @@ const updateSms = (tx, sms, fromStatuses, changes) =>
     .returning('seq')
     .executeTakeFirst();
 
-/** `isFirstTry` lets a rider's SMS go when the driver taps Start straight after Arrived. */
+/** `isFirstTry` lets an SMS go when the driver has tapped the next step at once. */
 async function isStillNews(db, sms, isFirstTry) {
-  const { status, arrivedAt } = await readOrder(db, sms.orderId);
-  if (!arrivedAt || arrivedAt > sms.createdAt || status === 'cancelled') return false;
+  const { status, assignedAt, arrivedAt } = await readOrder(db, sms.orderId);
+  const [announced, since] =
+    sms.callerNews === 'coming' ? ['assigned', assignedAt] : ['arrived', arrivedAt];
+  if (!since || since > sms.createdAt || status === 'cancelled') return false;
   if (sms.toPassenger) return status === 'arrived' && isUnseen(db, sms.orderId);
-  return status === 'arrived' || isFirstTry;
+  return status === announced || isFirstTry;
 }
 
 export function startSmsOutbox({

@@ -1,6 +1,7 @@
 import { sql } from 'kysely';
 import { startOfDay, startOfWeek } from '../../../rules/town-time.js';
 import { readDriverAccount } from '../../3-trip/ledger/driver-accounts.js';
+import { readCommissionPercent } from './commission.js';
 
 const NEWEST = 50;
 
@@ -11,6 +12,7 @@ const totalsSince = (db, driverId, since) =>
       sql`count(*)`.as('trips'),
       sql`coalesce(sum(fare_final - bonus_applied), 0)`.as('cash'),
       sql`coalesce(sum(bonus_applied), 0)`.as('bonuses'),
+      sql`coalesce(sum(commission), 0)`.as('commission'),
     ])
     .where('driverId', '=', driverId)
     .where(sql`status = 'completed'`)
@@ -38,10 +40,11 @@ const payoutsOf = (db, driverId) =>
     .limit(NEWEST)
     .execute();
 
-/** A driver's takings, and what the service owes them for fares that were paid in bonuses. */
+/** A driver's takings, and their balance: fares that were paid in bonuses, less commission. */
 export const createEarnings = ({ database: { db }, clock }) => ({
   read: async (driverId) => ({
     ...(await readDriverAccount(db, driverId)),
+    commissionPercent: await readCommissionPercent(db),
     today: await totalsSince(db, driverId, startOfDay(clock.now())),
     week: await totalsSince(db, driverId, startOfWeek(clock.now())),
     holds: await heldRidesOf(db, driverId),

@@ -1,6 +1,7 @@
 import { idsOf } from '../../1-platform/db/feed.js';
 import { createOrderCloser } from '../disputes/close-order.js';
 import { createHolds } from '../disputes/holds.js';
+import { fixCommission } from './commission.js';
 import { createEarnings } from './earnings.js';
 import { createReferralCredits } from './referral-credits.js';
 import { createReferrals } from './referral.js';
@@ -15,6 +16,7 @@ export function addMoneyRules({ database, clock, keyedHash, ledger, orderChanges
   const holds = createHolds({ database, clock, changeOrder });
   orderChanges.addStep(credits.creditFirstRide);
   orderChanges.addStep(holds.holdOnCompletion);
+  orderChanges.addStep(fixCommission);
   ledger.addVoidStep(credits.takeBackOnVoid);
   ledger.addVoidStep(holds.drop);
   return { referrals, holds, closeOrder: createOrderCloser({ clock, holds, changeOrder }) };

@@ -6,10 +6,12 @@ import {
   integer,
   listOf,
   nullable,
+  number,
   object,
   oneOf,
   string,
   time,
+  wholeNumbers,
 } from '../../1-platform/schemas.js';
 
 const entry = object({
@@ -37,7 +39,7 @@ export const statement = listOf(entry, {
   friends: arrayOf(friend),
 });
 
-const totals = object({ trips: integer, cash: integer, bonuses: integer });
+const totals = object({ trips: integer, cash: integer, bonuses: integer, commission: integer });
 
 const heldRide = object({
   orderId: string,
@@ -47,12 +49,11 @@ const heldRide = object({
   heldUntil: nullable(time),
 });
 
+export const driverAccount = object(wholeNumbers('earned', 'held', 'paid', 'commission', 'owed'));
+
 export const driverEarnings = object({
-  earned: integer,
-  held: integer,
-  paid: integer,
-  commission: integer,
-  owed: integer,
+  ...driverAccount.properties,
+  commissionPercent: number,
   today: totals,
   week: totals,
   holds: arrayOf(heldRide),

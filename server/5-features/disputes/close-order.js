@@ -11,29 +11,32 @@ export const toVoided = (clock, order, cancelReason) => ({
   disputeStatus: order.disputeStatus && 'upheld',
 });
 
+/** The states in which the operator can take each decision. `release` also needs a held earning. */
+export const CAN_CLOSE = {
+  finish: hasDriver,
+  void: (status) => isActive(status) || status === 'completed',
+  release: (status) => status === 'completed',
+};
+
 /**
- * The operator's decision about an order: `finish`, `void` or `release`. Running servers learn of
- * it from the change feed, and tell the phones.
+ * The operator's decision about an order. Running servers learn of it from the change feed, and tell
+ * the phones. `alsoDo(order, tx)` runs in the same transaction, and may refuse.
  */
 export function createOrderCloser({ clock, holds, changeOrder }) {
   const decisions = {
-    finish: (order) => hasDriver(order.status) && settle(clock, order),
-
-    void: (order) =>
-      (isActive(order.status) || order.status === 'completed') &&
-      toVoided(clock, order, CANCEL_REASONS.operator),
-
+    finish: (order) => settle(clock, order),
+    void: (order) => toVoided(clock, order, CANCEL_REASONS.operator),
     async release(order, tx) {
-      if (order.status !== 'completed') return null;
       if (!(await holds.release(tx, order))) throw new ApiError('wrong_state.nothing_held');
       return { disputeStatus: order.disputeStatus && 'rejected' };
     },
   };
 
-  return (orderId, how) =>
+  return (orderId, how, alsoDo) =>
     changeOrder(orderId, async (order, tx) => {
-      const fields = await decisions[how](order, tx);
-      if (!fields) throw new ApiError('wrong_state', { status: order.status });
-      return fields;
+      const { status } = order;
+      if (!CAN_CLOSE[how](status)) throw new ApiError('wrong_state', { status });
+      await alsoDo?.(order, tx);
+      return decisions[how](order, tx);
     });
 }

@@ -211,7 +211,7 @@ test("a driver's day and week are Tashkent's, and a payout is announced", async 
   await payOut(server, driver, 3000);
   assert.deepEqual([heard, (await driver.received('earnings:changed')).length], [3, 4]);
   const { today, week, payouts, owed } = await earningsOf(driver);
-  assert.deepEqual(today, { trips: 1, cash, bonuses: 5000 });
-  assert.deepEqual(week, { trips: 2, cash: 2 * cash, bonuses: 10_000 });
+  assert.deepEqual(today, { trips: 1, cash, bonuses: 5000, commission: 0 });
+  assert.deepEqual(week, { trips: 2, cash: 2 * cash, bonuses: 10_000, commission: 0 });
   assert.deepEqual([payouts.map(({ amount }) => amount), owed], [[3000], 12_000]);
 });

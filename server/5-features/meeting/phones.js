@@ -10,9 +10,11 @@ async function driverPhoneOn(tx, { driverId, tariff }) {
   return { driverPhone: showsDriverPhone(phoneToPassengers, tariff) ? phone : null };
 }
 
-async function passengerPhoneOn(tx, { passengerId }) {
+/** A caller may have no app and so no chat. Their phone is shown unless they have chosen to hide it. */
+async function passengerPhoneOn(tx, { passengerId, placedBy }) {
   const { phone, phoneToDrivers } = await readUser(tx, passengerId);
-  return { passengerPhone: phoneToDrivers === 'shown' ? phone : null };
+  const isShown = placedBy ? phoneToDrivers !== 'hidden' : phoneToDrivers === 'shown';
+  return { passengerPhone: isShown ? phone : null };
 }
 
 export function createPhones({ database, changeOrder }) {

@@ -1,34 +1,8 @@
-import { randomInt, randomUUID } from 'node:crypto';
-import { REFERRAL_ALPHABET, REFERRAL_CODE_LENGTH } from '../../../rules/referral-code.js';
-import { DEFAULT_LANGUAGE, USER_LANGUAGES } from '../../../rules/vocabulary.js';
-import { isoNow } from '../../1-platform/clock.js';
-import { hasAny } from '../../1-platform/db/helpers.js';
 import { ApiError } from '../../1-platform/errors/api-error.js';
 import { lockDriver, updateDriver } from '../../2-people/drivers/queries.js';
 import { lockCaller, updateUser } from '../../2-people/users/queries.js';
 import { isInAnOrder } from '../../4-orders/queries.js';
-import { takeBlockOf } from '../blocking/queries.js';
-
-async function unusedReferralCode(tx) {
-  const pick = () => REFERRAL_ALPHABET[randomInt(REFERRAL_ALPHABET.length)];
-  const code = Array.from({ length: REFERRAL_CODE_LENGTH }, pick).join('');
-  const isTaken = await hasAny(tx.selectFrom('users').where('referralCode', '=', code));
-  return isTaken ? unusedReferralCode(tx) : code;
-}
-
-async function createUser(tx, { clock, keyedHash }, { phone, role = 'passenger', language }) {
-  const user = {
-    id: randomUUID(),
-    phone,
-    role,
-    language: USER_LANGUAGES.includes(language) ? language : DEFAULT_LANGUAGE,
-    referralCode: await unusedReferralCode(tx),
-    blocked: await takeBlockOf(tx, keyedHash(phone)),
-    createdAt: isoNow(clock),
-  };
-  await tx.insertInto('users').values(user).execute();
-  return user;
-}
+import { createUser, userLanguageOf, userWithPhone } from './create-user.js';
 
 /** During an order the role stays, so that a wrong tap on a new phone cannot hide the order. */
 async function switchRole(tx, user, role = user.role) {
@@ -56,12 +30,13 @@ export function createSignIn({
       const { refusal, user, switched, ...proofs } = await database.transaction(async (tx) => {
         const refusal = !isRepeat && (await checkCode(tx, { phone, address, device }, code));
         if (refusal) return { refusal };
-        const known = await tx
-          .selectFrom('users')
-          .select(['id', 'role'])
-          .where('phone', '=', phone)
-          .forNoKeyUpdate()
-          .executeTakeFirst();
+        const known = await userWithPhone(tx, phone).forNoKeyUpdate().executeTakeFirst();
+        if (known?.neverSignedIn) {
+          await updateUser(tx, known.id, {
+            neverSignedIn: false,
+            language: userLanguageOf(language),
+          });
+        }
         const user = known
           ? await switchRole(tx, known, role)
           : await createUser(tx, { clock, keyedHash }, { phone, role, language });

@@ -8,6 +8,7 @@ import { signIn } from './0007-sign-in.js';
 import { operatorGuards } from './0008-operator-guards.js';
 import { answeredWrites } from './0009-answered-writes.js';
 import { orderCar } from './0010-order-car.js';
+import { desk } from './0011-desk.js';
 
 /**
  * The migrations, in order. Never edit one that has been released.
@@ -61,6 +62,7 @@ export const MIGRATIONS = {
   '0008-operator-guards': operatorGuards,
   '0009-answered-writes': answeredWrites,
   '0010-order-car': orderCar,
+  '0011-desk': desk,
 };
 
 const inAll = (key) => Object.values(MIGRATIONS).flatMap((migration) => migration[key] ?? []);
