@@ -11,8 +11,8 @@ export async function loadRegion(dir) {
 
   function placesFrom(data) {
     const { search, reverse, relabel } = openPlaces(data);
-    const searchNear = (query) =>
-      search({ ...query, lat: query.lat ?? centre.lat, lng: query.lng ?? centre.lng });
+    const searchNear = ({ q, lat, lng, language, limit }) =>
+      search({ q, lat: lat ?? centre.lat, lng: lng ?? centre.lng, language, limit });
     return { search: searchNear, reverse, relabel };
   }
   const mapPlaces = placesFrom(places);

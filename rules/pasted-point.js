@@ -4,6 +4,8 @@ import { SHORT_LINK, pairsInLink } from './pasted-links.js';
 /** The longest text that is read. */
 export const MAX_PASTED_LENGTH = 500;
 
+/** A link or an escape has one of these marks, and coordinates have two numbers. */
+const MAY_BE_PASTED = /[.:%]|\d\D+\d/;
 const SENTENCE_MARKS = /[.,!?)»]{1,3}$/;
 
 function decodeEscapes(text) {
@@ -32,8 +34,9 @@ const pointOf = ([lat, lng]) => ({ lat, lng });
  * text. With `isServed(point)`, numbers in the wrong order are swapped when only that fits.
  */
 export function readPastedPoint(text, isServed = () => false) {
-  const words = text
-    .slice(0, MAX_PASTED_LENGTH)
+  const read = text.slice(0, MAX_PASTED_LENGTH);
+  if (!MAY_BE_PASTED.test(read)) return null;
+  const words = read
     .replace(/(\.\d+,) (?=-?\d+\.)/g, '$1')
     .split(/\s+/)
     .map(decode);

@@ -45,13 +45,13 @@ const LONG_MARKERS = [
   .map((token) => ({ token, sound: soundOf(token.spelling) }));
 
 /** "б/н" and "р/з" stand where a house has no number. */
-const NO_NUMBER = /[бb][/\\][нn]|(?<!\p{L})[рr][/\\][зz]/iu;
+const NO_NUMBER = /[бb][/\\][нn]|[рr][/\\][зz](?<!\p{L}...)/iu;
 const DOTTED_ACRONYM = /(?<!\p{L})(\p{L})[.,](\p{L})[.,](\p{L})(?!\p{L})/gu;
 /** On a keyboard, ; and " lie beside the apostrophe of oʻ and gʻ. */
 const APOSTROPHE_SLIP = /(?<=[og])[;"](?=[a-z])/gi;
 const QUOTED_LETTER = /(?<=\d) ?["«“](\p{L})["»”]/gu;
 /** A dot ends a part only after a whole word. After a short one it marks a shortening. */
-const BETWEEN_PARTS = /[,;:()"«»“”&\n]|(?<=\p{L}{5})\./u;
+const BETWEEN_PARTS = /[,;:()"«»“”&\n]|\.(?<=\p{L}{5}\.)/u;
 const LETTER = /^(\p{L}|[sc]h)$/u;
 
 /** Nobody types these in a name. */

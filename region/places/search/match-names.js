@@ -4,11 +4,15 @@ import { COST, NO_MATCH } from './costs.js';
 /**
  * Returns `matchNames(words, found)`, which calls `found(entry, cost, isWholeName)` for each name
  * that has the words in any order.
- * A word whose `costIfAbsent` is not NO_MATCH may be missing from the name.
+ * A word whose `costIfAbsent` is not NO_MATCH may be missing from the name. A third argument,
+ * `accepts(entry)`, spares the comparison for entries that the caller has no use for.
  */
 export function nameMatcher(data, { costOf, forEachTerm }) {
   const { termNameStarts, termNames, nameTermStarts, nameTerms, nameEntries, nameTelling } = data;
   const { entryKinds, entryCategories } = data;
+  /** By name, the last call that compared it. A name is listed under each of its terms. */
+  const comparedIn = new Float64Array(nameEntries.length);
+  let call = 0;
 
   function nameCount({ from, to, others }) {
     let count = termNameStarts[to] - termNameStarts[from];
@@ -53,7 +57,7 @@ export function nameMatcher(data, { costOf, forEachTerm }) {
     return termCost + (nameTelling[name] === 0 ? COST.namedAfterKind : COST.onlyMentionsKind);
   }
 
-  return function matchNames(words, found) {
+  return function matchNames(words, found, accepts) {
     let rarest;
     let fewest = Infinity;
     for (const word of words) {
@@ -64,12 +68,17 @@ export function nameMatcher(data, { costOf, forEachTerm }) {
     // Whoever types "pharmacy" wants the nearest one, whatever else its name says.
     const asksForKind = words.every(({ meaning }) => meaning && meaning === rarest.meaning);
 
+    call++;
     forEachTerm(rarest, (term, termCost) => {
-      for (let i = termNameStarts[term]; i < termNameStarts[term + 1]; i++) {
+      for (let i = termNameStarts[term], end = termNameStarts[term + 1]; i < end; i++) {
         const name = termNames[i];
-        if (asksForKind)
+        if (accepts && !accepts(nameEntries[name])) continue;
+        if (asksForKind) {
           found(nameEntries[name], costOfKind(name, rarest.meaning, termCost), false);
-        else matchName(name, words, found);
+        } else if (comparedIn[name] !== call) {
+          comparedIn[name] = call;
+          matchName(name, words, found);
+        }
       }
     });
   };

@@ -5,28 +5,29 @@ import { COST, NO_MATCH, SHOWN_WITHIN } from './costs.js';
  * or the count of entries plus a house's number.
  */
 export class Matches {
-  ids = [];
+  /** The first `count` of `ids` are the matches. */
+  count = 0;
   best = NO_MATCH;
 
   constructor(data) {
     this.data = data;
     this.firstHouse = data.entryKinds.length;
     this.costs = new Uint8Array(this.firstHouse + data.houseKeys.length).fill(NO_MATCH);
+    this.ids = new Int32Array(this.costs.length);
     /** For each house that matches, the street or block in which it was found. */
     this.foundIn = new Uint32Array(data.houseKeys.length);
   }
 
   clear() {
-    for (const id of this.ids) this.costs[id] = NO_MATCH;
-    this.ids = [];
+    while (this.count > 0) this.costs[this.ids[--this.count]] = NO_MATCH;
     this.best = NO_MATCH;
   }
 
   add(id, cost) {
     if (cost >= this.costs[id] || cost > this.best + SHOWN_WITHIN) return;
-    if (this.costs[id] === NO_MATCH) this.ids.push(id);
+    if (this.costs[id] === NO_MATCH) this.ids[this.count++] = id;
     this.costs[id] = cost;
-    this.best = Math.min(this.best, cost);
+    if (cost < this.best) this.best = cost;
   }
 
   /**

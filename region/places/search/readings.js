@@ -20,7 +20,10 @@ function likeliestHouseNumber(words) {
 }
 
 export function readings(data, { lookUp, knows, halvesOf }, matchNames, matches) {
-  const { entryKinds, entryStreets, entryAreas } = data;
+  const { entryKinds, entryStreets, entryAreas, entryHouseStarts } = data;
+  const hasHouses = (entry) => entryHouseStarts[entry + 1] > entryHouseStarts[entry];
+  const isStreet = (entry) => entryKinds[entry] === 'street';
+  const isStreetOrArea = (entry) => entryKinds[entry] !== 'place';
 
   /** A number may be part of a name, as in "Chilonzor 7", or a house in what the rest names. */
   function asAddress(words, extraCost = 0) {
@@ -32,10 +35,11 @@ export function readings(data, { lookUp, knows, halvesOf }, matchNames, matches)
       const readingCost = extraCost + (isInPlace ? 0 : COST.houseNumberOutOfPlace);
       const namesBlock = rest.some((word) => word.isNumber);
       const costIfNearby = namesBlock ? COST.houseInNumberedBlock : COST.houseInOtherArea;
-      matchNames(rest, (entry, cost, isWholeName) => {
+      const addHouses = (entry, cost, isWholeName) => {
         if (entryKinds[entry] === 'area' && !isWholeName) return;
         matches.addHouses(entry, number.spelling, cost + readingCost, costIfNearby);
-      });
+      };
+      matchNames(rest, addHouses, hasHouses);
     }
   }
 
@@ -63,10 +67,9 @@ export function readings(data, { lookUp, knows, halvesOf }, matchNames, matches)
   function withoutFirstName(words) {
     const nameWords = words.filter(isNameWord);
     if (nameWords.length !== 2 || !isAnchor(nameWords[1]) || matches.best > COSTLIEST_EXACT) return;
-    matchNames(words.toSpliced(words.indexOf(nameWords[0]), 1), (entry, cost, isWholeName) => {
-      if (!isWholeName || entryKinds[entry] !== 'street') return;
-      matches.add(entry, cost + COST.firstNameNotMatched);
-    });
+    const addWhole = (entry, cost, isWholeName) =>
+      isWholeName && matches.add(entry, cost + COST.firstNameNotMatched);
+    matchNames(words.toSpliced(words.indexOf(nameWords[0]), 1), addWhole, isStreet);
   }
 
   /** Only when the words match nothing as they stand, since "кв" may also mean a block. */
@@ -93,19 +96,22 @@ export function readings(data, { lookUp, knows, halvesOf }, matchNames, matches)
     const isOnlyStreetWords = what.every(({ meaning }) => meaning?.group === 'street');
     if (isOnlyStreetWords || !where.some(isAnchor)) return;
     const costsOfWhere = new Map();
-    matchNames(where, (entry, cost, isWholeName) => {
+    const addWhere = (entry, cost, isWholeName) => {
       const costOfWords = isWholeName ? cost : cost - COST.nameHasMoreWords;
-      if (entryKinds[entry] === 'place' || costOfWords > COST.beginning) return;
+      if (costOfWords > COST.beginning) return;
       costsOfWhere.set(entry, Math.min(costOfWords, costsOfWhere.get(entry) ?? NO_MATCH));
-    });
+    };
+    matchNames(where, addWhere, isStreetOrArea);
     if (costsOfWhere.size === 0) return;
     // Alone, a generic word is no longer one that a name may lack.
     const wanted = what.some(isNameWord) ? what : lookUp(what);
-    matchNames(wanted, (entry, cost) => {
-      const whereCost =
-        costsOfWhere.get(entryStreets[entry]) ?? costsOfWhere.get(entryAreas[entry]);
-      if (whereCost !== undefined) matches.add(entry, cost + whereCost + COST.namedWithItsStreet);
-    });
+    const costOfWhere = (entry) =>
+      costsOfWhere.get(entryStreets[entry]) ?? costsOfWhere.get(entryAreas[entry]);
+    matchNames(
+      wanted,
+      (entry, cost) => matches.add(entry, cost + costOfWhere(entry) + COST.namedWithItsStreet),
+      (entry) => costOfWhere(entry) !== undefined,
+    );
   }
 
   /** "Аптека Навои", or "Chilonzor Korzinka": a place, and its street or area. */

@@ -16,20 +16,21 @@ const NEARER = [1, 4, 4, 200];
 const NEXT_DOOR_M = 500;
 /** More are kept than are shown, since those nearer than the fifth cannot follow it. */
 const LIKELY_PER_RESULT = 2;
-const NEAR_M = 700;
+const NEAR_M = 1500;
 /** Quick distances differ a little from true ones. */
 const ROUNDING = 1.02;
 
 export const nearestFirst = (a, b) => a.metres - b.metres;
+const likeliestFirst = (a, b) => a.rank - b.rank;
 const remoteness = (metres, cost, importance) =>
   ((metres + NEXT_DOOR_M) * FARTHER[cost]) / NEARER[importance];
 const metresAtRank = (rank, cost, importance) =>
   (rank * NEARER[importance]) / FARTHER[cost] - NEXT_DOOR_M;
 
-/** Keeps `list` sorted by `key` and at most `count` long. */
-function insert(list, match, key, count) {
+/** Keeps `list` sorted by `compare` and at most `count` long. */
+function insert(list, match, compare, count) {
   let position = list.length;
-  for (; position > 0 && list[position - 1][key] > match[key]; position--)
+  for (; position > 0 && compare(list[position - 1], match) > 0; position--)
     list[position] = list[position - 1];
   list[position] = match;
   if (list.length > count) list.pop();
@@ -43,6 +44,10 @@ function insert(list, match, key, count) {
 export function shortlister(data) {
   const { houseCoords, houseSources, entryImportance } = data;
   const { nearestPoint, metresToBox } = entryPoints(data);
+  const importanceOf = (id) =>
+    id < entryImportance.length ? entryImportance[id] : IMPORTANCE.none;
+  const farIds = new Int32Array(entryImportance.length);
+  const farMetres = new Float64Array(entryImportance.length);
 
   /** Gives nothing for an entry that is farther than `withinM`. */
   function located(id, cost, matches, from, withinM) {
@@ -61,36 +66,50 @@ export function shortlister(data) {
     return { entry: matches.foundIn[house], house, lat, lng, metres, approximate, rank };
   }
 
-  /** Near matches fill the lists, so that most far ones need no close look. */
-  function nearOnesFirst({ ids, firstHouse }, from) {
-    const [near, far] = [[], []];
-    for (const id of ids) (id < firstHouse && metresToBox(id, from) > NEAR_M ? far : near).push(id);
-    return near.concat(far);
-  }
-
   return function shortlist(matches, from, limit, isBeginning) {
     const leastImportance = isBeginning ? IMPORTANCE.first : IMPORTANCE.major;
     const [best, important, likely] = [[], [], []];
     const likelyCount = LIKELY_PER_RESULT * limit;
     // A match must beat these to get into a list that is full.
-    let [worstBestM, worstLikelyRank] = [Infinity, Infinity];
-    for (const id of nearOnesFirst(matches, from)) {
+    const worst = { bestM: Infinity, importantRank: Infinity, likelyRank: Infinity };
+
+    /** From farther away than this, a match gets into no list. */
+    function reachOf(id) {
       const cost = matches.costs[id] - matches.best;
-      if (cost > SHOWN_WITHIN) continue;
-      const importance = id < matches.firstHouse ? entryImportance[id] : IMPORTANCE.none;
+      const importance = importanceOf(id);
       const isImportant = importance >= leastImportance;
-      const likelyWithinM = metresAtRank(worstLikelyRank, cost, importance);
-      const withinM = isImportant ? Infinity : Math.max(cost === 0 ? worstBestM : 0, likelyWithinM);
-      // Finding a street's nearest point is slow, so its box rules most streets out first.
-      if (id < matches.firstHouse && metresToBox(id, from) > withinM) continue;
-      const match = located(id, cost, matches, from, withinM);
-      if (!match) continue;
-      if (cost === 0) insert(best, match, 'metres', ALWAYS_SHOWN);
-      insert(likely, match, 'rank', likelyCount);
-      if (isImportant) insert(important, match, 'rank', FIRST_SCREEN);
-      if (best.length === ALWAYS_SHOWN) worstBestM = best.at(-1).metres;
-      if (likely.length === likelyCount) worstLikelyRank = likely.at(-1).rank;
+      const rank = isImportant ? Math.max(worst.likelyRank, worst.importantRank) : worst.likelyRank;
+      const metres = metresAtRank(rank, cost, importance);
+      return cost === 0 && worst.bestM > metres ? worst.bestM : metres;
     }
+
+    function consider(id) {
+      const cost = matches.costs[id] - matches.best;
+      const match = located(id, cost, matches, from, reachOf(id));
+      if (!match) return;
+      if (cost === 0) insert(best, match, nearestFirst, ALWAYS_SHOWN);
+      insert(likely, match, likeliestFirst, likelyCount);
+      if (importanceOf(id) >= leastImportance)
+        insert(important, match, likeliestFirst, FIRST_SCREEN);
+      if (best.length === ALWAYS_SHOWN) worst.bestM = best.at(-1).metres;
+      if (likely.length === likelyCount) worst.likelyRank = likely.at(-1).rank;
+      if (important.length === FIRST_SCREEN) worst.importantRank = important.at(-1).rank;
+    }
+
+    // Finding a street's nearest point is slow. Near matches fill the lists first, and then the box
+    // of a far one mostly rules it out.
+    let farCount = 0;
+    for (let i = 0; i < matches.count; i++) {
+      const id = matches.ids[i];
+      if (matches.costs[id] - matches.best > SHOWN_WITHIN) continue;
+      const boxM = id < matches.firstHouse ? metresToBox(id, from) : 0;
+      if (boxM > NEAR_M) {
+        farIds[farCount] = id;
+        farMetres[farCount++] = boxM;
+      } else if (boxM <= reachOf(id)) consider(id);
+    }
+    for (let i = 0; i < farCount; i++) if (farMetres[i] <= reachOf(farIds[i])) consider(farIds[i]);
+
     const likeliest = [...new Set([...best, ...important, ...likely])];
     const first = likeliest.slice(0, Math.min(limit, FIRST_SCREEN)).sort(nearestFirst);
     const beyond = likeliest

@@ -64,9 +64,9 @@ export function typoFinder(data, { allow, meaningTerms }) {
     for (const key of new Set(typoKeysOf(word.spelling).concat(typoKeysOf(word.sound)))) {
       for (let i = typoTermStarts[key]; i < typoTermStarts[key + 1]; i++) {
         const term = typoTerms[i];
+        if (!lacksAtMost(twoInLongWord ? 2 : 1, letters, termLetters[term])) continue;
         if (isCompared[term]) continue;
         isCompared[term] = 1;
-        if (!lacksAtMost(twoInLongWord ? 2 : 1, letters, termLetters[term])) continue;
         let cost = lacksAtMost(1, letters, termLetters[term]) ? typoCost(word, term) : NO_MATCH;
         if (cost === NO_MATCH && twoInLongWord) cost = twoTyposCost(word, term);
         if (cost !== NO_MATCH) allow(word, term, cost);

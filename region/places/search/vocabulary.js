@@ -50,8 +50,9 @@ export function openVocabulary(data) {
   );
 
   function allow(word, term, cost) {
-    if (term !== undefined && cost < (word.others.get(term) ?? NO_MATCH))
-      word.others.set(term, cost);
+    if (term === undefined || cost >= (word.others.get(term) ?? NO_MATCH)) return;
+    word.others.set(term, cost);
+    word.otherBits |= 1 << term;
   }
 
   function allowMeanings(word, isAlone) {
@@ -75,6 +76,8 @@ export function openVocabulary(data) {
     allowAll(begun.filter(isUseful), COST.beginning);
   }
 
+  let wordCount = 0;
+
   /** The word's terms are some of those from `from` to `to`, and the `others`. */
   function lookUpWord({ spelling, meaning }, isAlone = false, costIfAbsent = NO_MATCH) {
     const number = isNumber(spelling);
@@ -82,6 +85,7 @@ export function openVocabulary(data) {
     const stem = stemOf(sound);
     const shared = number ? spelling : outlineOf(stem);
     const word = {
+      id: ++wordCount,
       spelling,
       meaning,
       isNumber: number,
@@ -91,6 +95,8 @@ export function openVocabulary(data) {
       from: firstFrom(shared),
       to: firstFrom(`${shared}\uffff`),
       others: new Map(),
+      // A bit for each of them, by its number modulo 32, which spares most look-ups.
+      otherBits: 0,
       costIfAbsent,
     };
     if (!number) allowMeanings(word, isAlone);
@@ -128,9 +134,19 @@ export function openVocabulary(data) {
     return isLongEnough && sound.startsWith(word.sound) ? COST.beginningOfSound : NO_MATCH;
   }
 
+  // Many names share a term, so each term keeps its last comparison.
+  const comparedWith = new Float64Array(termSpellings.length);
+  const comparedCosts = new Uint8Array(termSpellings.length);
+
   function costOf(word, term) {
-    const cost = term >= word.from && term < word.to ? costInRange(word, term) : NO_MATCH;
-    return cost === NO_MATCH && word.others.size > 0 ? (word.others.get(term) ?? NO_MATCH) : cost;
+    if (term >= word.from && term < word.to) {
+      if (comparedWith[term] !== word.id) {
+        comparedWith[term] = word.id;
+        comparedCosts[term] = costInRange(word, term);
+      }
+      if (comparedCosts[term] !== NO_MATCH) return comparedCosts[term];
+    }
+    return word.otherBits & (1 << term) ? (word.others.get(term) ?? NO_MATCH) : NO_MATCH;
   }
 
   /** Whether some name has this word, or one that sounds like it. */

@@ -16,7 +16,7 @@ function foldCharacter(character) {
   return /[\p{L}\d]/u.test(character) ? character : ' ';
 }
 
-const foldedByCode = new Map();
+const foldedByCode = new Array(2 ** 16);
 
 /** Lower-case Latin without apostrophes, in which x is h and q is k. */
 export function foldSpelling(text) {
@@ -24,8 +24,7 @@ export function foldSpelling(text) {
   let folded = '';
   for (let i = 0; i < lower.length; i++) {
     const code = lower.charCodeAt(i);
-    if (!foldedByCode.has(code)) foldedByCode.set(code, foldCharacter(lower[i]));
-    folded += foldedByCode.get(code);
+    folded += foldedByCode[code] ??= foldCharacter(lower[i]);
   }
   return folded;
 }
@@ -36,33 +35,45 @@ const SOUNDS = {
   ...{ ssk: 'sK', tsk: 'tK' },
   ...{ ts: 's', ce: 'si', ci: 'si', c: 'k', o: 'a', u: 'a', e: 'i', y: 'i' },
 };
-const SOUND = new RegExp(Object.keys(SOUNDS).join('|'), 'g');
 
-function withoutRepeats(text, letterFor) {
-  let result = '';
-  let last = '';
-  for (let i = 0; i < text.length; i++) {
-    const letter = letterFor(text[i]);
-    if (letter !== last) result += letter;
-    last = letter;
+/** Gives a function that replaces letters by `table`, the first that fits, and drops repeats. */
+function respeller(table) {
+  const rulesByCode = Array.from({ length: 128 }, () => []);
+  for (const [from, to] of Object.entries(table))
+    rulesByCode[from.charCodeAt(0)].push({ from, to });
+  function ruleAt(text, at) {
+    for (const rule of rulesByCode[Math.min(text.charCodeAt(at), 127)]) {
+      if (rule.from.length === 1 || text.startsWith(rule.from, at)) return rule;
+    }
   }
-  return result;
+  return (text) => {
+    let result = '';
+    let last = '';
+    for (let at = 0; at < text.length;) {
+      const rule = ruleAt(text, at);
+      const letters = rule ? rule.to : text[at];
+      at += rule ? rule.from.length : 1;
+      for (let i = 0; i < letters.length; i++) {
+        if (letters[i] !== last) result += letters[i];
+        last = letters[i];
+      }
+    }
+    return result;
+  };
 }
 
-/** Blind to what differs between Uzbek and Russian spellings: Choʻponota and Чупаната. */
-export const soundOf = (spelling) =>
-  withoutRepeats(
-    // The blocks called Ц-5 are written C-5 in Latin.
-    (spelling === 'c' ? 's' : spelling).replace(SOUND, (letters) => SOUNDS[letters]),
-    (letter) => letter,
-  );
+const inSounds = respeller(SOUNDS);
 
-const OUTLINES = { i: 'a', S: 's', C: 'k', K: 'k' };
+/**
+ * Blind to what differs between Uzbek and Russian spellings: Choʻponota and Чупаната. The blocks
+ * called Ц-5 are written C-5 in Latin.
+ */
+export const soundOf = (spelling) => (spelling === 'c' ? 's' : inSounds(spelling));
 
 /** Blind to which vowels a word has: Sirgʻali and Сергели. */
-export const outlineOf = (sound) => withoutRepeats(sound, (letter) => OUTLINES[letter] ?? letter);
+export const outlineOf = respeller({ i: 'a', S: 's', C: 'k', K: 'k' });
 
-export const withOneVowel = (sound) => sound.replace(/[ai]+/g, 'a');
+export const withOneVowel = respeller({ i: 'a' });
 
 export const differInVowels = (a, b) => withOneVowel(a) === withOneVowel(b);
 

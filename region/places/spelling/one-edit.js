@@ -12,10 +12,15 @@ function endOfRest(typed, typedAt, word, wordAt) {
  * swapped with the next; 0 when it takes more than that.
  */
 export function lettersCoveredWithTypo(typed, word) {
+  if (typed.length > word.length + 1) return 0;
+  const shared = Math.min(typed.length, word.length);
   let at = 0;
-  while (at < typed.length && typed.charCodeAt(at) === word.charCodeAt(at)) at++;
+  while (at < shared && typed.charCodeAt(at) === word.charCodeAt(at)) at++;
   if (at === typed.length) return Math.min(at + 1, word.length);
-  const isSwap = typed[at] === word[at + 1] && typed[at + 1] === word[at];
+  const isSwap =
+    at + 1 < shared &&
+    typed.charCodeAt(at) === word.charCodeAt(at + 1) &&
+    typed.charCodeAt(at + 1) === word.charCodeAt(at);
   return (
     endOfRest(typed, at, word, at + 1) ||
     endOfRest(typed, at + 1, word, at + 1) ||
