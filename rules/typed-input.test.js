@@ -1,5 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { parseAmount, parsePercent } from './amount.js';
 import { formatPhone, parsePhone } from './phone.js';
 import { parsePlate } from './plate.js';
 import { parseReferralCode } from './referral-code.js';
@@ -40,4 +41,37 @@ test('plates are read in any case, spacing and keyboard', () => {
 test('a referral code is read in any case, with spaces and Cyrillic look-alikes', () => {
   assertReads(parseReferralCode, 'K7M43X', 'k7m43x', ' K7M 43X ', 'К7М4ЗХ', 'к7м4зх');
   assertReads(parseReferralCode, null, '', 'K7M4', 'K7M43XX', 'Ж7М43Х');
+});
+
+test('an amount may have separators, but no fraction or sign', () => {
+  assertReads(
+    parseAmount,
+    7000,
+    7000,
+    ' 7000 ',
+    '7 000',
+    '7\u00A0000',
+    '7\u202F000',
+    '7.000',
+    '7,000',
+  );
+  assertReads(parseAmount, 1_250_000, '1 250 000', '1.250.000');
+  assertReads(
+    parseAmount,
+    null,
+    '',
+    '7.5',
+    '7.00',
+    '0.500',
+    '70 00',
+    '7 000.500',
+    '-7000',
+    '7e3',
+    7.125,
+  );
+});
+
+test('a percentage takes a comma or a point', () => {
+  assertReads(parsePercent, 7.5, 7.5, '7.5', '7,5', ' 7,50 % ');
+  assertReads(parsePercent, null, '', '101', '-1', '7.125', 'ten');
 });

@@ -10,7 +10,9 @@ import { promisify } from 'node:util';
 import { payOut } from '../5-features/disputes/testing/rides.js';
 import { loadSampleTown, townFor } from '../testing/index.js';
 import closeOrder from './close-order.js';
+import operator from './operator.js';
 import { lockForServing } from './serving-lock.js';
+import smsTexts from './sms-texts.js';
 import { emptySettings, printedBy, settingsOf } from './testing/commands.js';
 
 const BIN = fileURLToPath(new URL('../../bin/regional-taxi.js', import.meta.url));
@@ -101,4 +103,23 @@ test('close-order refunds or charges by the normal rules, once', async (t) => {
   assert.match(await close(id, 'void'), /is cancelled[^]*owes 5000 so'm/);
   await assert.rejects(close(id, 'void'), /is cancelled, and void needs/);
   assert.equal(await balance(), 5000);
+});
+
+test('operator adds, lists and removes a phone however it is typed', async (t) => {
+  const { server, passenger } = await townFor(t, { onDisk: true });
+  const env = { DATA_DIR: server.settings.dataDir, DATABASE_URL: server.location.url };
+  const command = (words, options = {}) =>
+    printedBy(t, operator, settingsOf(server), words, options);
+  const { stdout } = await run(['operator', '93', '555', '00', '11'], env);
+  assert.match(stdout, /^\+998 93 555 00 11 is now an operator/);
+  assert.match(await command(['+998935550011']), /already/);
+  assert.equal(await command([]), '+998 93 555 00 11');
+
+  const desk = await server.signIn({ phone: '+998935550011' });
+  await desk.patch('/desk/settings', { firmName: 'Yangi' });
+  assert.match(await printedBy(t, smsTexts, settingsOf(server)), /Yangi: /);
+  await assert.rejects(command([passenger.phone], { remove: true }), /is not an operator/);
+  await assert.rejects(command(['12345']), /is not a phone/);
+  assert.match(await command(['935550011'], { remove: true }), /no longer/);
+  assert.equal(await desk.outcome('GET', '/desk/now'), 'forbidden');
 });

@@ -153,13 +153,16 @@ test("the operator's page of SQL does what it says", async (t) => {
   const { id } = await bonusRide(server, passenger, driver);
   await run('Record a payout');
   const account = { earned: 5000, held: 0, paid: 3000, commission: 0, owed: 2000 };
-  assert.deepEqual(await run('What the service owes'), [
+  assert.deepEqual(await run("Each driver's balance"), [
     { name: 'Bobur', phone: driver.phone, ...account },
   ]);
   assert.deepEqual(await run('Where all bonuses are'), [
     { issued: 5000, inBalances: 0, reserved: 0, spent: 5000 },
   ]);
   assert.deepEqual(await run('Reconcile'), []);
+
+  await run('Set the commission');
+  assert.equal((await driver.get('/driver/earnings')).commissionPercent, 7.5);
 
   await server.sql('update orders set bonus_applied = 4000');
   assert.deepEqual(await run('Reconcile'), [{ problem: 'order differs from its entries', id }]);

@@ -108,13 +108,21 @@ test('two callers order at once, each is texted twice, and the driver can call',
   assertHas(await caller.get('/me'), { name: 'Гуля', language: 'uz' });
 });
 
-test('a hotel that calls often gets every SMS, and a refused order leaves nothing', async (t) => {
+test('a hotel that calls often gets every SMS, and a refused or doubled order leaves nothing', async (t) => {
   const { server, driver, operator, orderFor, textsTo, itemsOf } = await deskFor(t);
   const phone = newPhone();
   const far = server.orderRequest({ phone, destination: server.placeAt(900_000, 0) });
   assert.equal(await operator.outcome('POST', '/desk/orders', far), 'outside_service_area');
   assert.equal((await operator.get(`/desk/caller?phone=${phone.slice(1)}`)).person, null);
   assert.equal((await itemsOf('/desk/log')).length, 1);
+
+  const order = server.orderRequest({ phone: newPhone(), pickup: server.placeAt(0, 900) });
+  const together = await Promise.all(
+    [1, 2].map(() => operator.call('POST', '/desk/orders', order)),
+  );
+  assert.deepEqual(together.map(({ status }) => status).sort(), [201, 409]);
+  await server.closeOrder(together.find(({ body }) => body.id).body.id, 'void');
+  await server.tick();
 
   for (let call = 0; call < 4; call++) {
     const { id: orderId } = await orderFor(phone);
