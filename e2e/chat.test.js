@@ -50,11 +50,12 @@ scenario(
     await phone.page.reload();
     await phone.tap('chat.withUnread', { count: 2 });
     await phone.counts('message', 2);
+    // A message counts as read only after a moment in view.
+    await driver.next('chat:read', ({ seq }) => seq === 2);
     await phone.tap('common.back');
     await phone.button('chat.title').waitFor();
 
     // Another phone has stored nothing, and takes the read mark from the server.
-    await driver.next('chat:read', ({ seq }) => seq === 2);
     await sendText(driver, order, 'Found it');
     await (await open(passenger)).button('chat.withUnread', { count: 1 }).waitFor();
   },
