@@ -1,4 +1,6 @@
+import { LANGUAGES } from '../../../rules/vocabulary.js';
 import { ApiError } from '../errors/api-error.js';
+import { languageOf } from './language.js';
 
 /** Refusing starts when a request has waited this long, and ends when one waits half as long. */
 const LONGEST_WAIT_MS = 500;
@@ -11,17 +13,38 @@ const SLICE_TO_OTHER_WORK = 1 / 4;
 /** One error for all, because making a stack trace would double the cost of a refusal. */
 export const OVERLOADED = new ApiError('unavailable', { retryAfter: 2 });
 
+const READY_REFUSALS = Object.fromEntries(
+  LANGUAGES.map((language) => {
+    const body = JSON.stringify(OVERLOADED.toBody(language));
+    const headers = {
+      'content-type': 'application/json; charset=utf-8',
+      'content-length': Buffer.byteLength(body),
+      'cache-control': 'no-store',
+      'retry-after': OVERLOADED.details.retryAfter,
+    };
+    return [language, { headers, body }];
+  }),
+);
+
+/** Past Fastify's error handling, which costs as much as the rest of a refusal. */
+function refuse({ request, reply }) {
+  const { headers, body } = READY_REFUSALS[languageOf(request)];
+  reply.hijack().raw.writeHead(OVERLOADED.status, headers).end(body);
+}
+
 /**
- * The queue of requests that a ride under way does not need. They run in short slices, and all other
- * work runs between the slices. `wait(go)` calls `go()` in its turn, or `go(OVERLOADED)`.
+ * The queue of requests that a ride under way does not need. They run in short slices, and so do
+ * their refusals. All other work runs between the slices.
  */
 function createOverloadQueue({ clock, httpServer }) {
   const waiting = [];
+  const refused = [];
   let room = Infinity;
   let served = 0;
   let sliceEndedAt = -Infinity;
   let hasJustAccepted = false;
   httpServer.on('connection', () => (hasJustAccepted = true));
+  const isEmpty = () => waiting.length + refused.length === 0;
 
   /** There is room for as many as can be served in the longest wait, at the speed that `last` saw. */
   function measureRoom(last, now) {
@@ -32,15 +55,10 @@ function createOverloadQueue({ clock, httpServer }) {
     return Math.max(ALWAYS_ROOM_FOR, Math.floor(servedInTime));
   }
 
-  function runSlice() {
+  function serveSome() {
     const startedAt = clock.steady();
     const pauseMs = startedAt - sliceEndedAt;
-    // Node accepts one connection in each turn of its loop. Those that wait for it cannot be refused
-    // or told from a ride's, so they go first.
-    if (hasJustAccepted && pauseMs < LONGEST_SLICE_MS) {
-      hasJustAccepted = false;
-      return setImmediate(runSlice);
-    }
+    if (waiting.length === 0 || (hasJustAccepted && pauseMs < LONGEST_SLICE_MS)) return;
     const endsAt = startedAt + Math.min(LONGEST_SLICE_MS, pauseMs * SLICE_TO_OTHER_WORK);
     let last;
     do {
@@ -51,27 +69,51 @@ function createOverloadQueue({ clock, httpServer }) {
     } while (waiting.length > 0 && sliceEndedAt <= endsAt);
 
     room = measureRoom(last, sliceEndedAt);
-    while (waiting.length > room) waiting.pop().go(OVERLOADED);
-    if (waiting.length > 0) setImmediate(runSlice);
+    while (waiting.length > room) refused.push(waiting.pop());
+  }
+
+  /** A connection asks again once it is refused, so a late refusal keeps the loop's turns short. */
+  function refuseSome() {
+    const startedAt = clock.steady();
+    const cameBefore = hasJustAccepted ? startedAt - LONGEST_WAIT_MS : Infinity;
+    while (refused[0]?.at < cameBefore && clock.steady() - startedAt < LONGEST_SLICE_MS) {
+      refuse(refused.shift());
+    }
+  }
+
+  /**
+   * Node accepts one connection in each turn of its loop. One that waits to be accepted cannot be
+   * told from a ride's, so serving and refusing give way for as long as connections come in.
+   */
+  function takeTurn() {
+    serveSome();
+    refuseSome();
+    hasJustAccepted = false;
+    if (!isEmpty()) setImmediate(takeTurn);
+  }
+
+  function addTo(list, entry) {
+    if (isEmpty()) setImmediate(takeTurn);
+    list.push(entry);
   }
 
   return {
-    isFull: () => waiting.length >= room,
-    wait(go) {
-      const entry = { go, at: clock.steady(), servedBefore: served };
-      if (waiting.push(entry) === 1) setImmediate(runSlice);
+    refuseIfFull(request, reply, go) {
+      if (waiting.length < room) go();
+      else addTo(refused, { request, reply, at: clock.steady() });
+    },
+    waitForTurn(request, reply, go) {
+      addTo(waiting, { request, reply, go, at: clock.steady(), servedBefore: served });
     },
   };
 }
 
 /** Gives `makeSheddable(route)`, which puts a route behind one such queue. */
 export function createShedding({ clock, httpServer }) {
-  const queue = createOverloadQueue({ clock, httpServer });
-  const refuseEarly = (request, reply, done) => done(queue.isFull() ? OVERLOADED : undefined);
-  const waitForTurn = (request, reply, done) => queue.wait(done);
+  const { refuseIfFull, waitForTurn } = createOverloadQueue({ clock, httpServer });
   // First and last: a refusal reads no token or body, and the handler runs inside its slice.
   return function makeSheddable(route) {
-    route.onRequest = [refuseEarly, route.onRequest].flat();
+    route.onRequest = [refuseIfFull, route.onRequest].flat();
     route.preHandler = [route.preHandler ?? [], waitForTurn].flat();
   };
 }
