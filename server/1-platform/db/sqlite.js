@@ -3,6 +3,7 @@ import path from 'node:path';
 import Sqlite from 'better-sqlite3';
 import { Kysely, sql, SqliteDialect } from 'kysely';
 import { LRUCache } from 'lru-cache';
+import { createCheckpoints } from './checkpoints.js';
 import { ColumnsPlugin } from './columns.js';
 import { groupCommit } from './group-commit.js';
 import { LOCK_WAIT_MS } from './transaction.js';
@@ -20,12 +21,13 @@ const forSqlite = (columns) => ({
 });
 
 /** Takes the write lock at the start, so that a transaction never fails halfway for lack of it. */
-const transactionsOn = (db, connection) => (work) =>
+const transactionsOn = (db, connection, checkpoints) => (work) =>
   db.connection().execute(async (tx) => {
     await sql`begin immediate`.execute(tx);
     try {
       const result = await work(tx);
       connection.exec('commit');
+      checkpoints.noteCommit();
       return result;
     } finally {
       if (connection.inTransaction) connection.exec('rollback');
@@ -87,7 +89,8 @@ export function openSqlite(file) {
   const columns = new ColumnsPlugin();
   const dialect = new SqliteDialect({ database: adapt(connection, columns) });
   const db = new Kysely({ dialect, plugins: [forSqlite(columns)] });
-  const inTransaction = transactionsOn(db, connection);
+  const checkpoints = createCheckpoints(connection);
+  const inTransaction = transactionsOn(db, connection, checkpoints);
   return {
     dialect: 'sqlite',
     db,
@@ -98,11 +101,15 @@ export function openSqlite(file) {
     startServing: () => connection.pragma('busy_timeout = 0'),
     // `secure_delete` clears a page, but the log still has its older copies. While a backup or a
     // console reads, this does nothing, and a later call does it.
-    wipeDeleted: () => sql`pragma wal_checkpoint(truncate)`.execute(db),
+    wipeDeleted: () =>
+      db.connection().execute(async (alone) => {
+        await checkpoints.settled();
+        await sql`pragma wal_checkpoint(truncate)`.execute(alone);
+      }),
     isWorthRetrying: (error) => /^SQLITE_BUSY/.test(error.code),
     isUnavailable: (error) => /^SQLITE_(BUSY|FULL|IOERR|READONLY|CANTOPEN)/.test(error.code),
     readChanges: changeReader(db),
     openSocketAdapter: () => null,
-    close: () => db.destroy(),
+    close: () => checkpoints.close().then(() => db.destroy()),
   };
 }

@@ -1,0 +1,41 @@
+import assert from 'node:assert/strict';
+import { copyFileSync, mkdtempSync, rmSync, statSync } from 'node:fs';
+import { tmpdir } from 'node:os';
+import path from 'node:path';
+import { test } from 'node:test';
+import Sqlite from 'better-sqlite3';
+import { createTestClock } from '../../testing/test-clock.js';
+import { createCheckpoints } from './checkpoints.js';
+
+test('a busy log is copied into the database by another thread, and a quiet one is left', async (t) => {
+  const dir = mkdtempSync(path.join(tmpdir(), 'taxi-test-'));
+  const connection = new Sqlite(path.join(dir, 'live.sqlite'));
+  connection.pragma('journal_mode = WAL');
+  connection.exec('create table notes (text)');
+  const clock = createTestClock();
+  const checkpoints = createCheckpoints(connection, clock);
+  t.after(async () => {
+    await checkpoints.close();
+    connection.close();
+    rmSync(dir, { recursive: true });
+  });
+
+  async function commitFifty(msApart) {
+    for (let i = 0; i < 50; i++) {
+      clock.jump(msApart);
+      connection.exec(`insert into notes values ('note')`);
+      checkpoints.noteCommit();
+    }
+    await checkpoints.settled();
+  }
+
+  const emptySize = statSync(connection.name).size;
+  await commitFifty(1000);
+  assert.equal(statSync(connection.name).size, emptySize);
+
+  await commitFifty(10);
+  copyFileSync(connection.name, path.join(dir, 'without-log.sqlite'));
+  const withoutLog = new Sqlite(path.join(dir, 'without-log.sqlite'));
+  assert.equal(withoutLog.prepare('select count(*) from notes').pluck().get(), 100);
+  withoutLog.close();
+});
