@@ -66,7 +66,9 @@ export function createFleet({ clock, jobs }) {
     },
     move(car, fix) {
       car.fix = fix;
-      reindex(car);
+      // Most fixes come from a free car that stays free, and change nothing but its cell.
+      if (car.freeSince === null || !hasFreshFix(car)) reindex(car);
+      else for (const code of car.driver.tariffs) grids.get(code).put(car);
     },
   };
 }

@@ -45,7 +45,6 @@ async function upsert(tx, cars) {
 export async function openPositions({ database, clock, jobs, fleet, peers, topSpeed }) {
   const unshared = new Set();
   const unsaved = new Set();
-  const savedAt = new WeakMap();
   const doubts = new WeakMap();
 
   /** After the machine's clock is set back, the last fix would look newer than all that follow. */
@@ -68,23 +67,19 @@ export async function openPositions({ database, clock, jobs, fleet, peers, topSp
     if (fixes.length > 0) peers.tell('fixes', fixes);
   }
 
-  async function save(cars) {
+  /** Always in the same order, so that a batch changes few pages of the database. */
+  async function save() {
+    const cars = [...fleet.cars()].filter((car) => unsaved.has(car));
+    unsaved.clear();
     for (const batch of inBatches(cars)) {
-      for (const car of batch) {
-        unsaved.delete(car);
-        savedAt.set(car, clock.steady());
-      }
       const present = batch.filter(({ id }) => fleet.carOf(id));
       if (present.length > 0) await database.transaction((tx) => upsert(tx, present));
     }
   }
 
   jobs.every(TICK_MS, share);
-  jobs.every(TICK_MS, () => {
-    const now = clock.steady();
-    return save([...unsaved].filter((car) => !(Math.abs(now - savedAt.get(car)) < SAVE_EVERY_MS)));
-  });
-  jobs.onStop(() => save([...unsaved]));
+  jobs.every(SAVE_EVERY_MS, save);
+  jobs.onStop(save);
   // A fix can be saved just after its driver's account was deleted.
   jobs.cleanUp((tx) =>
     tx

@@ -42,6 +42,7 @@ export function createUnseenArrivals({ database, clock, settings, jobs, smsQueue
     }
   });
 
+  // A command that closes an order does not run `noteArrival`.
   jobs.cleanUp((tx) =>
     tx
       .deleteFrom('unseenArrivals')
@@ -55,12 +56,13 @@ export function createUnseenArrivals({ database, clock, settings, jobs, smsQueue
   return {
     /** An order step. It runs after the rider's, which sets `smsStatus` when someone is texted. */
     async noteArrival(tx, order, before) {
+      if (before?.status === 'arrived' && order.status !== 'arrived') {
+        await forgetArrival(tx, order.id, before.version);
+      }
       if (!becomes('arrived', order, before)) return null;
-      const version = before.version + 1;
-      await forgetArrival(tx, order.id, version); // That of an earlier driver.
       if (!settings.arrivalSmsToPassenger || order.smsStatus) return null;
       const smsDueAt = isoNow(clock, CONFIRM_WITHIN_MS);
-      await insertArrival(tx, { orderId: order.id, version, smsDueAt });
+      await insertArrival(tx, { orderId: order.id, version: before.version + 1, smsDueAt });
       return null;
     },
 

@@ -1,6 +1,7 @@
 import { canEditRating, canRate } from '../../../rules/rating.js';
 import { isoNow } from '../../1-platform/clock.js';
 import { toRow } from '../../1-platform/db/columns.js';
+import { prepared, preparedFirst } from '../../1-platform/db/prepared.js';
 import { ApiError } from '../../1-platform/errors/api-error.js';
 import { lockDriver, updateDriver } from '../../2-people/drivers/queries.js';
 import { lockCaller } from '../../2-people/users/queries.js';
@@ -12,12 +13,16 @@ import { addFavourite, removeFavourite } from '../favourites/queries.js';
 const fieldsOf = ({ stars, reactions, review }) =>
   toRow({ stars, reactions: [...new Set(reactions)], review: review?.trim() || null });
 
-async function recomputeAverage(tx, driverId) {
-  const { total, count } = await tx
+const insertRating = prepared((tx, row) => tx.insertInto('ratings').values(row));
+const sumStars = preparedFirst((tx, driverId) =>
+  tx
     .selectFrom('ratings')
     .select((eb) => [eb.fn.sum('stars').as('total'), eb.fn.countAll().as('count')])
-    .where('driverId', '=', driverId)
-    .executeTakeFirst();
+    .where('driverId', '=', driverId),
+);
+
+async function recomputeAverage(tx, driverId) {
+  const { total, count } = await sumStars(tx, driverId);
   const ratingAvg = Math.round((100 * total) / count) / 100;
   await updateDriver(tx, driverId, { ratingAvg, ratingCount: count });
 }
@@ -47,10 +52,8 @@ export function createRatings({ database, clock, feed }) {
         if (rating) throw new ApiError('already_rated');
         if (!canRate(order, clock.now())) throw new ApiError('rating_closed');
         const { passengerId, driverId } = order;
-        return tx
-          .insertInto('ratings')
-          .values({ orderId, passengerId, driverId, ...fieldsOf(form), createdAt: isoNow(clock) })
-          .execute();
+        const createdAt = isoNow(clock);
+        return insertRating(tx, { orderId, passengerId, driverId, ...fieldsOf(form), createdAt });
       }),
 
     edit: (orderId, form) =>
