@@ -17,6 +17,15 @@ export const colors = {
   mapGround: '#0E161B',
 };
 
+/** For the drawings of cars. */
+export const paints = {
+  black: '#23272E',
+  chrome: '#B8C2CC',
+  glass: '#173042',
+  headlamp: '#FFF6D6',
+  rose: '#F48FB1',
+};
+
 export const space = { xxs: 2, xs: 4, sm: 8, md: 12, lg: 16, screen: 20, xl: 24, xxl: 32 };
 
 export const radius = {
@@ -59,6 +68,7 @@ export const sizes = {
   bubble: 240,
   narrowPhone: 360,
   page: 480,
+  lowPhone: 640,
   deskColumn: 88,
   deskField: 120,
   deskMenu: 208,

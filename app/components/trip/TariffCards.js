@@ -1,12 +1,11 @@
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { TARIFF_ICONS } from '../../constants/icons';
 import { colors, FOUR_ABREAST_SCALE, radius, sizes, space } from '../../constants/theme';
 import { formatMinutes, formatMoney, formatNumber } from '../../locales/format';
 import { priceIn } from '../../services/quotes.service';
 import AppText from '../AppText';
-import Icon from '../Icon';
 import Tappable from '../Tappable';
+import TariffCar from './TariffCar';
 
 export function etaText(t, { etaMin, busy }) {
   if (etaMin !== null) return formatMinutes(etaMin);
@@ -52,7 +51,7 @@ export default function TariffCards({
             onPress={() => (checked ? onExplain?.() : onChange(code))}
             style={[styles.card, checked && styles.checked]}
           >
-            <Icon name={TARIFF_ICONS[code]} tone={checked ? 'accent' : 'muted'} />
+            <TariffCar code={code} />
             <AppText size="caption" {...line}>
               {name}
             </AppText>
@@ -77,7 +76,7 @@ const styles = StyleSheet.create({
   cards: { flexDirection: 'row', gap: space.xs },
   card: {
     flex: 1,
-    paddingVertical: space.sm,
+    paddingVertical: space.xs,
     paddingLeft: space.xs + space.xxs,
     borderRadius: radius.control,
     borderWidth: sizes.line,

@@ -1,16 +1,16 @@
 import { useTranslation } from 'react-i18next';
-import { TARIFF_ICONS } from '../../constants/icons';
+import { sizes } from '../../constants/theme';
 import { formatMoney } from '../../locales/format';
 import { priceIn } from '../../services/quotes.service';
 import AppText from '../AppText';
 import Button from '../Button';
 import Hairline from '../Hairline';
-import Icon from '../Icon';
 import Row from '../Row';
 import Sheet from '../Sheet';
 import Stack from '../Stack';
 import FareParts from './FareParts';
 import SumLine from './SumLine';
+import TariffCar from './TariffCar';
 import TariffCards from './TariffCards';
 
 /** What each tariff is, and how its fare adds up. */
@@ -22,7 +22,7 @@ export default function TariffSheet({ onClose, ...cards }) {
     <Sheet title={t('tariff.title')} onClose={onClose}>
       <TariffCards {...cards} />
       <Row gap="md">
-        <Icon name={TARIFF_ICONS[value]} size="largeIcon" />
+        <TariffCar code={value} width={2 * sizes.touch} />
         <AppText size="small">{t(`tariff.about.${value}`)}</AppText>
       </Row>
       {price && (
