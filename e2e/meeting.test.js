@@ -40,13 +40,21 @@ scenario(
     assert.match(navigator, new RegExp(`^geo:${gate.lat},${gate.lng}`));
 
     await phone.row('meeting.keepSharing').click();
-    const start = await car.id('map-passenger').boundingBox();
+    // Measured against the way east, because the map moves and zooms.
+    const northOfPickup = async () => {
+      const [pickup, walker] = await Promise.all(
+        ['pickup', 'passenger'].map((name) => car.id(`map-${name}`).boundingBox()),
+      );
+      const gap = (start, size) =>
+        walker[start] + walker[size] / 2 - pickup[start] - pickup[size] / 2;
+      return -gap('y', 'height') / gap('x', 'width');
+    };
+    await eventually(async () => assert.ok((await northOfPickup()) > 1));
     await phone.gps.moveTo({ ...server.placeAt(90, 60), accuracy: 7 });
     await car.seesIn('passenger-whereabouts', '±7 m');
     await car.seesIn('passenger-whereabouts', 'meeting.ago');
-    assert.ok(
-      (await car.id('map-passenger').boundingBox()).y > start.y + 5,
-      'The passenger walks south',
+    await eventually(async () =>
+      assert.ok((await northOfPickup()) < 1, 'The passenger walks south'),
     );
 
     await openChat(phone);

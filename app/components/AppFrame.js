@@ -77,8 +77,9 @@ export default function AppFrame({ children }) {
       )}
       <SafeAreaInsetsContext value={innerInsets}>
         <View role="main" style={[styles.page, !wide && styles.phoneWide]}>
-          <CrashGuard>{children}</CrashGuard>
-          <NoticeHost />
+          <NoticeHost>
+            <CrashGuard>{children}</CrashGuard>
+          </NoticeHost>
         </View>
       </SafeAreaInsetsContext>
       <DialogHost />

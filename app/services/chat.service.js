@@ -3,7 +3,6 @@ import i18n from 'i18next';
 import { isMeetingPointOf } from '../../rules/meeting';
 import { allows } from '../../rules/order-states';
 import { isMine, useChat, useChatActivity, useChatDraft } from '../stores/chat';
-import { hideNotice } from '../stores/notice';
 import { currentOrder } from '../stores/order';
 import { useSession } from '../stores/session';
 import { api, pagedList } from './api';
@@ -86,7 +85,6 @@ let lastPointAt = 0;
 export async function sendMyLocation() {
   if (useChatActivity.getState().locating || Date.now() - lastPointAt < DOUBLE_TAP_MS)
     return 'repeat';
-  hideNotice(); // On a small phone it would cover the confirmation.
   let fix = warmFix();
   if (!fix) {
     const { party } = useChat.getState();
