@@ -1,8 +1,10 @@
 import { Modal, Pressable, StyleSheet, View } from 'react-native';
 import { colors } from '../constants/theme';
+import useBack from '../hooks/useBack';
 
-/** Dims the app behind a sheet or a dialog. Android's back button and Escape close it. */
+/** Dims the app behind a sheet or a dialog. Back and Escape close it. */
 export default function Overlay({ label, onClose, children }) {
+  useBack(onClose, { onTop: true });
   return (
     <Modal
       transparent

@@ -8,8 +8,13 @@ export function watchLinks(onLink) {
   return () => {};
 }
 
+const dropCode = () => window.history.replaceState(window.history.state, '', '/');
+
 /** Until then the address keeps the code, for someone who moves from Telegram's browser to their own. */
-export const leaveLink = () => window.history.replaceState(null, '', '/');
+export function leaveLink() {
+  dropCode();
+  window.addEventListener('popstate', dropCode); // The entries that Back leads to have it too.
+}
 
 export const openInInstalledApp = /Android|iPhone|iPad/.test(navigator.userAgent)
   ? (code) => window.location.assign(`${APP_SCHEME}:/${invitationPath(code)}`)

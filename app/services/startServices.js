@@ -6,6 +6,7 @@ import { useConnection } from '../stores/connection';
 import { startAlerts } from './alerts/announce';
 import { startDriverAlerts } from './alerts/driverAlerts';
 import { keepSession, restoreSession } from './auth.service';
+import { followBrowserBack } from './backButton';
 import { followInvitationLinks } from './invitation.service';
 import { followOrder } from './orderConsequences';
 import { loadRegion } from './places.service';
@@ -44,6 +45,7 @@ export function startServices() {
     keepSession(),
     followLanguage(),
     followInvitationLinks(),
+    followBrowserBack(),
     followOrder(),
     startAlerts(),
     startDriverAlerts(),
