@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { eventually } from './support/eventually.js';
 import { acceptNextOffer, fixStandardFare, rideUntil } from './support/rides.js';
 import { OFFER_MS, scenario } from './support/scenario.js';
-import { driveOn } from './support/steps.js';
+import { driveOn, unfold } from './support/steps.js';
 import { som } from './support/texts.js';
 
 scenario(
@@ -73,6 +73,7 @@ scenario('the driver is told of each edit and of a change of payment', async ({ 
   const { passenger, driver, path } = await rideUntil(server, 'assigned', { bonuses: 5000 });
   const car = await open(driver);
   await car.id('map-car').waitFor();
+  await unfold(car);
   const destination = server.placeAt(3000, 2000, 'Aeroport');
   const edits = [
     [{ destination }, 'news.destination', { label: 'Aeroport' }],

@@ -1,5 +1,5 @@
 import { RIDER } from './support/rides.js';
-import { driveOn, fillCarForm, openChat } from './support/steps.js';
+import { driveOn, fillCarForm, openChat, unfold } from './support/steps.js';
 import { ALL_WISHES, LONG_ADDRESS, LONG_CAR, tour } from './support/tour.js';
 
 tour("the driver's day", async ({ server, open, look }) => {
@@ -43,6 +43,8 @@ tour("the driver's day", async ({ server, open, look }) => {
   await phone.tap('driver.accept');
   await phone.on('DriverTrip');
   await look(phone, 'driver-trip');
+  await unfold(phone);
+  await look(phone, 'driver-trip-unfolded');
   await phone.tap('driver.backOut');
   await look(phone, 'driver-back-out');
   await phone.answer('order.keep');

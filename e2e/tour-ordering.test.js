@@ -37,8 +37,10 @@ tour('putting an order together', async ({ server, open, look, passTime }) => {
   await server.grantBonuses(passenger, 5000);
   await server.addDriver({ tariffs: ['comfort', 'business'] });
   const phone = await open(passenger);
-  await homeIsReady(phone);
+  await phone.seesIn('centre-pin', 'tariff.noCars');
   await look(phone, 'home');
+  await homeIsReady(phone);
+  await look(phone, 'home-unfolded');
 
   await phone.id('trip-destination').click();
   await phone.sees('search.prompt');

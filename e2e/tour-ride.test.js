@@ -86,6 +86,8 @@ tour('meeting the car', async ({ server, open, look, passTime }) => {
   await phone.id('send-location').click();
   await phone.sees('meeting.comesHere');
   await look(phone, 'meeting-point-sent');
+  await phone.id('panel-handle').click();
+  await look(phone, 'meeting-folded');
   await phone.row('meeting.keepSharing').click();
   await car.id('map-passenger').waitFor();
   await car.sees(pickupNote);

@@ -5,11 +5,13 @@ import { colors, radius, sizes, space } from '../constants/theme';
 import useNarrow from '../hooks/useNarrow';
 import { useRegion } from '../stores/region';
 import AppText from './AppText';
+import Panel from './Panel';
 import Row from './Row';
-import Scroller from './Scroller';
-import Stack from './Stack';
 
-function MapCredit() {
+/** Room for the controls on it, also under a notice. */
+const LEAST_MAP = 2 * sizes.touch;
+
+export function MapCredit() {
   const { t } = useTranslation();
   const region = useRegion();
   return (
@@ -19,19 +21,8 @@ function MapCredit() {
   );
 }
 
-/**
- * A map above a panel. `topControls` and `mapControl` float on the map. The panel's content
- * scrolls when the phone is too small for it, and its `footer` stays in view.
- */
-export default function MapScreen({
-  map,
-  topControls,
-  mapControl,
-  footer,
-  aboveTabs,
-  testID,
-  children,
-}) {
+/** A map above a `Panel`, which gets the other props. `topControls` and `mapControl` float on the map. */
+export default function MapScreen({ map, topControls, mapControl, aboveTabs, testID, ...panel }) {
   const { top, bottom } = useSafeAreaInsets();
   const narrow = useNarrow();
   const sides = { paddingHorizontal: narrow ? space.md : space.screen };
@@ -47,40 +38,25 @@ export default function MapScreen({
           <View style={styles.mapControl}>{mapControl}</View>
         </Row>
       </View>
-      <View style={[styles.panel, { paddingBottom: space.md + (aboveTabs ? 0 : bottom) }]}>
-        <Scroller focusable contentContainerStyle={[styles.content, sides]}>
-          {children}
-        </Scroller>
-        {footer && (
-          <Stack gap="sm" style={[styles.footer, sides]}>
-            {footer}
-          </Stack>
-        )}
-      </View>
+      <Panel {...panel} sides={sides} bottomInset={aboveTabs ? 0 : bottom} />
     </View>
   );
 }
 
-export const { sheetStyle } = StyleSheet.create({
-  sheetStyle: {
-    borderTopLeftRadius: radius.sheet,
-    borderTopRightRadius: radius.sheet,
-    borderTopWidth: sizes.line,
-    borderColor: colors.accent,
-    backgroundColor: colors.sheet,
-  },
-});
+export { sheetStyle } from './Panel';
 
 const styles = StyleSheet.create({
   screen: { flex: 1, backgroundColor: colors.background },
-  map: { flex: 1, marginBottom: -radius.sheet, backgroundColor: colors.mapGround },
+  map: {
+    flex: 1,
+    minHeight: LEAST_MAP + radius.sheet,
+    marginBottom: -radius.sheet,
+    backgroundColor: colors.mapGround,
+  },
   floating: { position: 'absolute', left: 0, right: 0, pointerEvents: 'box-none' },
   // A wide control goes above the credit.
   low: { bottom: radius.sheet + space.xs, flexWrap: 'wrap-reverse', alignItems: 'flex-start' },
   mapControl: { marginLeft: 'auto', flexShrink: 1 },
-  panel: { ...sheetStyle, maxHeight: '76%', paddingTop: space.lg },
-  content: { gap: space.sm },
-  footer: { paddingTop: space.sm },
   credit: {
     paddingHorizontal: space.xs,
     borderRadius: radius.tag,

@@ -24,9 +24,10 @@ function Cue({ horizontal, onPress }) {
 
 /**
  * Every area that scrolls. It shows an arrow while more is hidden below it, or beside it. `as` is
- * another scrolling view, such as a list, and `style` places the whole area.
+ * another scrolling view, such as a list, and `style` places the whole area. `onOverflow` learns whether
+ * there is more than fits, and `onTouch` that a finger has come down on it.
  */
-export default function Scroller({ as: Area = ScrollView, style, ...props }) {
+export default function Scroller({ as: Area = ScrollView, style, onOverflow, onTouch, ...props }) {
   const { horizontal, contentContainerStyle } = props;
   const [side, axis] = horizontal ? ['width', 'x'] : ['height', 'y'];
   const padding = StyleSheet.flatten(contentContainerStyle)?.paddingBottom ?? 0;
@@ -37,6 +38,7 @@ export default function Scroller({ as: Area = ScrollView, style, ...props }) {
   function measure(change) {
     const { window, content, offset } = Object.assign(measured.current, change);
     setHasMore(window > 0 && content - window - offset > padding + space.xs);
+    onOverflow?.(content - window > 1);
   }
 
   function scrollOn() {
@@ -48,6 +50,7 @@ export default function Scroller({ as: Area = ScrollView, style, ...props }) {
   return (
     <View
       style={[styles.frame, horizontal && styles.row, style]}
+      onStartShouldSetResponderCapture={onTouch && (() => void onTouch())}
       onLayout={({ nativeEvent }) => measure({ window: nativeEvent.layout[side] })}
     >
       <Area

@@ -18,13 +18,19 @@ export async function fillCarForm(phone, { name, car, plate }) {
   await phone.field('driver.plate').fill(plate);
 }
 
+/** Opens the panel under the map, if it is folded. */
+export async function unfold(phone) {
+  const handle = phone.id('panel-handle');
+  if ((await handle.getAttribute('aria-expanded')) === 'false') await handle.click();
+}
+
 /** Home has found the address of the pickup, and its prices. */
-export const homeIsReady = (phone) =>
-  phone
-    .id('tariff-standard')
-    .filter({ hasText: /\d/ })
-    .waitFor()
-    .then(() => phone.noLongerSees('trip.findingPickup'));
+export async function homeIsReady(phone) {
+  await phone.on('Home');
+  await unfold(phone);
+  await phone.id('tariff-standard').filter({ hasText: /\d/ }).waitFor();
+  await phone.noLongerSees('trip.findingPickup');
+}
 
 /** On Address search: types `query`, takes the first result and gives its label. */
 export async function pickAddress(phone, query) {

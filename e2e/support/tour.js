@@ -1,8 +1,13 @@
 import assert from 'node:assert/strict';
 import { USER_LANGUAGES } from '../../rules/vocabulary.js';
 import { inspect } from './inspect.js';
-import { SMALL_PHONE_SIZE } from './open-phone.js';
+import { PHONE_SIZE, SMALL_PHONE_SIZE } from './open-phone.js';
 import { scenario } from './scenario.js';
+
+/** TOUR_PICTURES=small or large is for looking at the pictures: each waits until its screen is whole. */
+const PICTURES = process.env.TOUR_PICTURES;
+const SIZE = PICTURES === 'large' ? PHONE_SIZE : SMALL_PHONE_SIZE;
+const SETTLE_MS = 800;
 
 /**
  * A scenario on the smallest phone, once in each language. `look(phone, screen)` inspects what is
@@ -14,10 +19,10 @@ export function tour(name, run) {
       const faults = [];
       async function look(phone, screen) {
         for (const fault of await inspect(phone)) faults.push(`${screen}: ${fault}`);
-        await phone.screenshot(`${language}/${screen}`);
+        if (PICTURES) await phone.page.waitForTimeout(SETTLE_MS);
+        await phone.screenshot(`${language}${PICTURES === 'large' ? '-large' : ''}/${screen}`);
       }
-      const open = (account, options) =>
-        town.open(account, { language, size: SMALL_PHONE_SIZE, ...options });
+      const open = (account, options) => town.open(account, { language, size: SIZE, ...options });
       await run({ ...town, open, look });
       assert.deepEqual(faults, []);
     });

@@ -101,6 +101,7 @@ export default {
     menu: { uz: 'Menyu', ru: 'Меню', en: 'Menu' },
   },
   map: {
+    details: { uz: 'Tafsilotlar', ru: 'Подробности', en: 'Details' },
     label: { uz: 'Xarita', ru: 'Карта', en: 'Map' },
     moveToPickup: { uz: 'Xaritani suring', ru: 'Передвиньте карту', en: 'Move the map' },
     sampleCredit: {

@@ -1,13 +1,14 @@
-import { useFocusEffect } from '@react-navigation/native';
-import { useCallback } from 'react';
+import { useIsFocused } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
-import { BackHandler, Platform } from 'react-native';
 import Chip from '../../components/Chip';
 import MapScreen from '../../components/MapScreen';
+import { Details } from '../../components/Panel';
 import RoundButton from '../../components/RoundButton';
 import PlanChips from '../../components/trip/PlanChips';
 import PlanFailure from '../../components/trip/PlanFailure';
 import TariffPicker from '../../components/trip/TariffPicker';
+import useBack from '../../hooks/useBack';
+import useLow from '../../hooks/useLow';
 import useTripEditor from '../../hooks/useTripEditor';
 import { formatDistance } from '../../locales/format';
 import { useRecentPlaces } from '../../services/places.service';
@@ -23,20 +24,6 @@ import useNamedPlace from './useNamedPlace';
 import usePickupFinder from './usePickupFinder';
 import usePickupWalk from './usePickupWalk';
 
-/** While `onBack` is given, Android's back button calls it instead of leaving the app. */
-function useAndroidBack(onBack) {
-  useFocusEffect(
-    useCallback(() => {
-      if (!onBack || Platform.OS !== 'android') return;
-      const watch = BackHandler.addEventListener('hardwareBackPress', () => {
-        onBack();
-        return true;
-      });
-      return () => watch.remove();
-    }, [onBack]),
-  );
-}
-
 export default function Home() {
   const { t } = useTranslation();
   const plan = usePlan();
@@ -50,12 +37,16 @@ export default function Home() {
   const fare = trip.destination ? priceIn(quote.data, trip.tariff)?.fare : undefined;
   const { walk, isClose, toggle } = usePickupWalk(plan.pickup, quote.data?.route);
   useRecentPlaces(); // Ready by the time "Where to?" is tapped.
-  useAndroidBack(trip.destination && clearTrip);
+  useBack(useIsFocused() && trip.destination && clearTrip);
+  const isLow = useLow();
+  const isPricing = Boolean(trip.destination);
 
   return (
     <MapScreen
       testID="screen-Home"
-      aboveTabs
+      aboveTabs={!(isLow && isPricing)}
+      // Until there are prices, a low screen gives its room to the map, on which the pickup is set.
+      fold={{ stage: isPricing, atFirst: isLow && !isPricing }}
       map={
         <HomeMap
           plan={plan}
@@ -88,7 +79,9 @@ export default function Home() {
       footer={
         <>
           <RiderLine trip={trip} onPress={editor.onWishes} />
-          <PlanChips trip={trip} fare={fare} update={updatePlan} onWishes={editor.onWishes} />
+          <Details>
+            <PlanChips trip={trip} fare={fare} update={updatePlan} onWishes={editor.onWishes} />
+          </Details>
           <OrderButton trip={trip} fare={fare} editor={editor} queries={[quote, address]} />
         </>
       }
@@ -97,13 +90,15 @@ export default function Home() {
       <HomeRoute trip={trip} editor={editor} quote={quote.data} looking={outcome === 'looking'} />
       <PlanFailure query={quote.error ? quote : address} editor={editor} />
       {!trip.destination && <Shortcuts pickup={plan.pickup} waiting={outcome === 'looking'} />}
-      <TariffPicker
-        codes={codes}
-        value={trip.tariff}
-        wanted={plan.tariff}
-        onChange={(tariff) => updatePlan({ tariff })}
-        quote={quote.data}
-      />
+      <Details>
+        <TariffPicker
+          codes={codes}
+          value={trip.tariff}
+          wanted={plan.tariff}
+          onChange={(tariff) => updatePlan({ tariff })}
+          quote={quote.data}
+        />
+      </Details>
     </MapScreen>
   );
 }

@@ -6,6 +6,7 @@ import LocationHint from '../../components/LocationHint';
 import MovingCar from '../../components/map/MovingCar';
 import RegionMap from '../../components/map/RegionMap';
 import MapScreen from '../../components/MapScreen';
+import { Details } from '../../components/Panel';
 import Row from '../../components/Row';
 import useServerNow from '../../hooks/useServerNow';
 import { dotted } from '../../locales/format';
@@ -67,6 +68,7 @@ export default function DriverQueue({ driver }) {
     <MapScreen
       testID="screen-DriverQueue"
       aboveTabs
+      fold={{ stage: driver.online }}
       map={<OwnCarMap />}
       topControls={<DutyPill online={driver.online} />}
       mapControl={
@@ -88,7 +90,9 @@ export default function DriverQueue({ driver }) {
       <OfferUnconfirmed />
       <Standing driver={driver} />
       {driver.online && <BatteryHint />}
-      <Earnings />
+      <Details>
+        <Earnings />
+      </Details>
     </MapScreen>
   );
 }

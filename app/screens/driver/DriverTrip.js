@@ -4,6 +4,7 @@ import AppText from '../../components/AppText';
 import Hint from '../../components/Hint';
 import RideMap from '../../components/map/RideMap';
 import MapScreen from '../../components/MapScreen';
+import { Details, Summary } from '../../components/Panel';
 import Row from '../../components/Row';
 import Stack from '../../components/Stack';
 import Tag from '../../components/Tag';
@@ -23,6 +24,7 @@ import OtherTabsButton from '../ride/OtherTabsButton';
 import RiderHint from '../ride/RiderHint';
 import BackOutAction from './BackOutAction';
 import CashToCollect from './CashToCollect';
+import NextPlace from './NextPlace';
 import NextStepButton from './NextStepButton';
 
 export default function DriverTrip({ order }) {
@@ -33,6 +35,8 @@ export default function DriverTrip({ order }) {
   return (
     <MapScreen
       testID="screen-DriverTrip"
+      // A driver who is driving needs the map, and one who waits needs to know for whom.
+      fold={{ stage: order.status, atFirst: order.status !== 'arrived' }}
       map={<RideMap order={order} />}
       topControls={
         <>
@@ -54,25 +58,34 @@ export default function DriverTrip({ order }) {
     >
       {order.status === 'assigned' && <WayToPassenger order={order} />}
       {order.status === 'arrived' && <WaitingTimer order={order} />}
+      <Summary>
+        <NextPlace order={order} />
+      </Summary>
       {!aboard && order.pickupNote ? <Hint icon="enter" text={order.pickupNote} /> : null}
       {!aboard && comment ? <Hint icon="chatbox-ellipses" text={comment} /> : null}
       {!aboard && <PassengerWhereabouts order={order} />}
-      <Row spread style={styles.heading}>
-        <Stack grow>
-          <CashToCollect order={order} size="title" />
-        </Stack>
-        <Stack gap="xs" style={styles.who}>
-          <Tag label={t(`tariff.name.${order.tariff}`)} />
-          <AppText size="small" lines={1}>
-            {order.passengerName}
-          </AppText>
-        </Stack>
-      </Row>
-      <RiderHint forOther={order.forOther} />
-      <WishChips wishes={aboard ? order.wishes : { ...order.wishes, comment: '' }} />
-      <RouteCard trip={order} summary={formatTrip(order)} />
-      {!aboard && <SendLocation order={order} secondary />}
-      {!aboard && <LocationDelivery order={order} />}
+      <Details>
+        <Row spread style={styles.heading}>
+          <Stack grow>
+            <CashToCollect order={order} size="title" />
+          </Stack>
+          <Stack gap="xs" style={styles.who}>
+            <Tag label={t(`tariff.name.${order.tariff}`)} />
+            <AppText size="small" lines={1}>
+              {order.passengerName}
+            </AppText>
+          </Stack>
+        </Row>
+      </Details>
+      <Details unless={!aboard}>
+        <RiderHint forOther={order.forOther} />
+      </Details>
+      <Details>
+        <WishChips wishes={aboard ? order.wishes : { ...order.wishes, comment: '' }} />
+        <RouteCard trip={order} summary={formatTrip(order)} />
+        {!aboard && <SendLocation order={order} secondary />}
+        {!aboard && <LocationDelivery order={order} />}
+      </Details>
     </MapScreen>
   );
 }

@@ -5,10 +5,12 @@ import Button from '../../components/Button';
 import RideMap from '../../components/map/RideMap';
 import TripMap from '../../components/map/TripMap';
 import MapScreen from '../../components/MapScreen';
+import { Details } from '../../components/Panel';
 import Row from '../../components/Row';
 import Spinner from '../../components/Spinner';
 import DriverRow from '../../components/trip/DriverRow';
 import RouteCard from '../../components/trip/RouteCard';
+import useLow from '../../hooks/useLow';
 import useServerNow from '../../hooks/useServerNow';
 import { formatCountdown, formatMoney, formatTrip } from '../../locales/format';
 import { reopenOnHome, useRetryOrder } from '../../services/orders.service';
@@ -70,7 +72,9 @@ function TheCar({ order }) {
       {isNear && <CarFinder order={order} />}
       <SilentCarHint order={order} />
       <RiderHint {...order} />
-      <PhoneQuestion order={order} hidden={isNear || hasSentPoint} />
+      <Details>
+        <PhoneQuestion order={order} hidden={isNear || hasSentPoint} />
+      </Details>
       <LocationDelivery order={order} />
       <SendLocation
         order={order}
@@ -84,11 +88,13 @@ function TheCar({ order }) {
 /** An order from the search for a driver to the end of the trip. */
 export default function ActiveOrder({ order }) {
   const driven = hasDriver(order.status);
+  const isLow = useLow();
   const failed = order.status === 'no_drivers';
   return (
     <MapScreen
       testID="screen-ActiveOrder"
       map={driven ? <RideMap order={order} /> : <TripMap trip={order} route={order.route} />}
+      fold={{ stage: order.status }}
       topControls={
         <>
           <OtherTabsButton />
@@ -102,19 +108,23 @@ export default function ActiveOrder({ order }) {
       {driven ? (
         <TheCar order={order} />
       ) : (
-        <>
+        <Details>
           <RiderHint {...order} />
-          <RouteCard trip={order} summary={formatTrip(order)} />
+          <RouteCard brief={isLow} trip={order} summary={formatTrip(order)} />
           <PhoneQuestion order={order} />
-        </>
+        </Details>
       )}
       {failed ? (
         <NoDrivers order={order} />
       ) : (
         <>
-          <OrderActions order={order} />
-          <FareSummary order={order} />
-          <DisputeAction order={order} />
+          <Details unless={!driven}>
+            <OrderActions order={order} />
+          </Details>
+          <Details>
+            <FareSummary order={order} />
+            <DisputeAction order={order} />
+          </Details>
         </>
       )}
     </MapScreen>
