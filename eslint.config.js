@@ -63,6 +63,7 @@ export default [
     },
   },
   { files: ['app/**/*.web.js'], languageOptions: { globals: globals.browser } },
-  { files: ['app/*.config.js'], languageOptions: { globals: globals.node } },
+  { files: ['app/web/worker.js'], languageOptions: { globals: globals.serviceworker } },
+  { files: ['app/*.config.js', 'app/web/*.mjs'], languageOptions: { globals: globals.node } },
   { files: APP_TESTS, languageOptions: { globals: { ...globals.jest, ...globals.node } } },
 ];

@@ -19,7 +19,10 @@ scenario(
     const driver = await server.addDriver({ at: server.placeAt(500, 0) });
     const order = await server.ride(passenger, driver, { until: 'assigned' });
     const gate = server.placeAt(90, 120);
-    const [phone, car] = [await open(passenger, { at: gate }), await open(driver)];
+    const [phone, car] = [
+      await open(passenger, { at: gate, worker: true }),
+      await open(driver, { worker: true }),
+    ];
     const [phoneEar, carEar] = [await listenTo(phone), await listenTo(car)];
     await car.seesIn('way-to-passenger', 'meeting.toPickup');
     await car.tap('alerts.soundOff');
@@ -155,7 +158,7 @@ scenario(
   'an offer rings until it is gone, and being set offline sounds',
   async ({ server, open }) => {
     const [passenger, driver] = [await server.signIn(), await server.addDriver()];
-    const car = await open(driver);
+    const car = await open(driver, { worker: true });
     const ear = await listenTo(car);
     await car.tap('alerts.testSound');
     await ear.hears('offer');

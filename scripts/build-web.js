@@ -8,7 +8,7 @@ import { sourceFiles } from './source-files.js';
 
 const DIST_DIR = path.join(APP_DIR, 'dist');
 const BUILT_FROM = path.join(DIST_DIR, '.built-from');
-const COMPRESSIBLE = /\.(html|js|css|json|svg|ttf|ico)$/;
+const COMPRESSIBLE = /\.(html|js|webmanifest|ico)$/;
 
 function hashSources() {
   const hash = createHash('sha256');

@@ -1,7 +1,5 @@
-import BottomSheet, { BottomSheetScrollView } from '@gorhom/bottom-sheet';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, useWindowDimensions } from 'react-native';
-import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { colors, sizes, space } from '../constants/theme';
 import useNarrow from '../hooks/useNarrow';
@@ -9,7 +7,7 @@ import { useDialog } from '../stores/dialog';
 import AppText from './AppText';
 import { sheetStyle } from './MapScreen';
 import Overlay, { Scrim } from './Overlay';
-import Scroller from './Scroller';
+import SheetPanel, { SheetRoot } from './SheetPanel';
 
 const TALLEST_SHARE = 0.92;
 
@@ -24,35 +22,23 @@ export default function Sheet({ title, onClose, children }) {
   if (underDialog) return null;
   return (
     <Overlay label={title} onClose={onClose}>
-      <GestureHandlerRootView style={styles.page}>
+      <SheetRoot style={styles.page}>
         <Scrim label={t('common.close')} onPress={onClose} />
-        <BottomSheet
-          enablePanDownToClose
+        <SheetPanel
           onClose={onClose}
-          maxDynamicContentSize={height * TALLEST_SHARE}
-          // The library's parts have English labels, and hide the content from iOS's screen reader.
-          accessible={false}
-          accessibilityRole={null}
-          accessibilityLabel={null}
-          backgroundComponent={null}
-          handleComponent={null}
+          maxHeight={height * TALLEST_SHARE}
           style={styles.sheet}
+          contentContainerStyle={[
+            styles.content,
+            { paddingHorizontal: sides, paddingBottom: space.screen + bottom },
+          ]}
         >
-          <Scroller
-            as={BottomSheetScrollView}
-            style={styles.scroll}
-            contentContainerStyle={[
-              styles.content,
-              { paddingHorizontal: sides, paddingBottom: space.screen + bottom },
-            ]}
-          >
-            <AppText role="heading" size="title" bold>
-              {title}
-            </AppText>
-            {children}
-          </Scroller>
-        </BottomSheet>
-      </GestureHandlerRootView>
+          <AppText role="heading" size="title" bold>
+            {title}
+          </AppText>
+          {children}
+        </SheetPanel>
+      </SheetRoot>
     </Overlay>
   );
 }
@@ -60,6 +46,5 @@ export default function Sheet({ title, onClose, children }) {
 const styles = StyleSheet.create({
   page: { flex: 1, width: '100%', maxWidth: sizes.page, alignSelf: 'center' },
   sheet: { ...sheetStyle, overflow: 'hidden', backgroundColor: colors.sheet },
-  scroll: { flex: 1 },
   content: { gap: space.md, paddingTop: space.screen },
 });

@@ -1,7 +1,7 @@
-import 'intl-pluralrules'; // Hermes has no Intl.PluralRules.
 import i18n from 'i18next';
 import { initReactI18next } from 'react-i18next';
 import { DEFAULT_LANGUAGE } from '../../rules/vocabulary';
+import './pluralRules';
 import { en, ru, uz } from './texts';
 
 i18n.use(initReactI18next).init({

@@ -8,28 +8,8 @@ import Tappable from '../../components/Tappable';
 import { colors, sizes } from '../../constants/theme';
 import { useOfferStore } from '../../stores/offer';
 import { useOrderStore } from '../../stores/order';
-import { useIsDriver } from '../../stores/session';
-import History from '../ride/History';
-import Profile from '../settings/Profile';
-import Bonuses from '../wallet/Bonuses';
-import DriverStart from './DriverStart';
-import PassengerStart from './PassengerStart';
 
 const { Navigator, Screen } = createBottomTabNavigator();
-
-const HISTORY = { name: 'History', screen: () => History, icon: 'time', label: 'history.title' };
-const PROFILE = { name: 'Profile', screen: () => Profile, icon: 'person', label: 'profile.title' };
-const PASSENGER_TABS = [
-  { name: 'Home', screen: () => PassengerStart, icon: 'home', label: 'tabs.home' },
-  HISTORY,
-  { name: 'Bonuses', screen: () => Bonuses, icon: 'wallet', label: 'bonuses.title' },
-  PROFILE,
-];
-const DRIVER_TABS = [
-  { name: 'Home', screen: () => DriverStart, icon: 'car', label: 'tabs.queue' },
-  HISTORY,
-  PROFILE,
-];
 
 const toneOf = (focused) => (focused ? 'accent' : 'text');
 
@@ -38,16 +18,16 @@ const tabBarButton = ({ href, android_ripple, hoverEffect, pressOpacity, ...prop
   <Tappable {...props} />
 );
 
-export default function Tabs() {
+/** A tab's `icons` are the plain one and the one for when it is open. */
+export default function Tabs({ tabs }) {
   const { t } = useTranslation();
   const { bottom } = useSafeAreaInsets();
-  const tabs = useIsDriver() ? DRIVER_TABS : PASSENGER_TABS;
   const hasOrder = useOrderStore(({ order }) => Boolean(order));
   const riding = useOrderStore(({ order }) => Boolean(order) && isActive(order.status));
   const hasOffer = useOfferStore(({ offer }) => Boolean(offer));
   const bar = { height: sizes.tabBar + bottom, borderTopWidth: 0, backgroundColor: colors.tabBar };
 
-  function optionsFor({ name, icon, label }) {
+  function optionsFor({ name, icons, label }) {
     const isHome = name === 'Home';
     const title = t(isHome && riding ? 'tabs.ride' : label);
     return {
@@ -57,7 +37,7 @@ export default function Tabs() {
       // A ride or an offer takes the whole screen.
       tabBarStyle: isHome && (hasOrder || hasOffer) ? { display: 'none' } : bar,
       tabBarIcon: ({ focused }) => (
-        <Icon name={focused ? icon : `${icon}-outline`} tone={toneOf(focused)} size="largeIcon" />
+        <Icon name={icons[focused ? 1 : 0]} tone={toneOf(focused)} size="largeIcon" />
       ),
       tabBarLabel: ({ focused }) => (
         <AppText size="caption" tone={toneOf(focused)} lines={1} allowFontScaling={false}>

@@ -1,4 +1,4 @@
-// Chrome on Android shows a page's notifications only through a service worker.
+// Chrome on Android shows a page's notifications only through a service worker: web/worker.js.
 import i18n from 'i18next';
 import { choose } from '../../stores/dialog';
 
@@ -8,7 +8,6 @@ const isSupported = Boolean(workers && globalThis.Notification);
 
 export async function readNotificationAccess() {
   if (!isSupported) return 'unsupported';
-  if (Notification.permission === 'granted') await workers.register('/notifications-worker.js');
   return ACCESS[Notification.permission];
 }
 
@@ -29,7 +28,7 @@ export async function postNotification({ text, sound, screen }) {
     body: text,
     tag: sound,
     renotify: true,
-    icon: '/favicon.ico',
+    icon: '/icon-192.png',
     data: { screen },
   });
 }

@@ -1,0 +1,1 @@
+import 'intl-pluralrules'; // Hermes has no Intl.PluralRules.

@@ -1,0 +1,1 @@
+// Every browser has Intl.PluralRules.
