@@ -1,5 +1,6 @@
 import fastifyJwt from '@fastify/jwt';
 import swagger from '@fastify/swagger';
+import compileSerializer from 'fast-json-stringify';
 import Fastify, { LogController } from 'fastify';
 import { MAX_REQUEST_BYTES } from '../rules/limits.js';
 import { readSecret } from './1-platform/db/secrets.js';
@@ -11,6 +12,12 @@ import { createPeers } from './1-platform/sockets/peers.js';
 import { openSocketServer } from './1-platform/sockets/socket-server.js';
 import { webApp } from './5-features/service/web-app.js';
 import { wireServer } from './wire.js';
+
+/** Compiled on first use, so that the server starts sooner. */
+function lazySerializer({ schema }) {
+  let serialize;
+  return (answer) => (serialize ??= compileSerializer(schema))(answer);
+}
 
 /** The whole service, not yet listening. Closing it leaves the database open. */
 export async function buildServer({
@@ -31,6 +38,7 @@ export async function buildServer({
     requestTimeout: 30_000,
     frameworkErrors: (error, request, reply) => sendRefusal(toApiError(error), request, reply),
   });
+  app.setSerializerCompiler(lazySerializer);
   const { toApiError, report } = createFaults({ database, log: app.log });
 
   await app.register(fastifyJwt, {
