@@ -1,10 +1,10 @@
 import { makeServiceArea } from './area/service-area.js';
-import { placesPart } from './places/index.js';
+import { placesPart } from './places/build/index.js';
 import { RegionError } from './region-error.js';
 import { surveyRoads } from './routing/road-survey.js';
 import { roadsPart } from './routing/roads-part.js';
 import { writeRegion } from './storage.js';
-import { tilesPart } from './tiles/index.js';
+import { tilesPart } from './tiles/build.js';
 
 export const wantedByAnyPart = (type, tags) =>
   [roadsPart, placesPart, tilesPart].some((part) => part.wants(type, tags));

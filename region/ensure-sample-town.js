@@ -1,8 +1,6 @@
 import { createHash } from 'node:crypto';
 import fs from 'node:fs';
 import path from 'node:path';
-import { buildRegion } from './build-region.js';
-import { sampleTown } from './sample-town/index.js';
 import { findManifest } from './storage.js';
 
 const PREFIX = 'sample-town-';
@@ -37,6 +35,8 @@ function removeOldCopies(cacheDir) {
 export async function ensureSampleTown(cacheDir) {
   const dir = path.join(cacheDir, PREFIX + sourceFingerprint());
   if (!findManifest(dir)) {
+    const { buildRegion } = await import('./build-region.js');
+    const { sampleTown } = await import('./sample-town/index.js');
     buildRegion({ ...sampleTown(), dir, sample: true, attribution: 'A made-up sample town' });
     removeOldCopies(cacheDir);
   }

@@ -3,7 +3,7 @@ import { before, describe, test } from 'node:test';
 import { metresBetween } from '../../rules/geo.js';
 import { seededRandom } from '../sample-town/random.js';
 import { needsRealMaps, readRealMap } from '../testing/real-maps.js';
-import { placesPart } from './index.js';
+import { placesPart } from './build/index.js';
 import { percent, pointAway } from './testing/accuracy.js';
 import { isHeldOut, measureAddresses, nearbyNameFinder } from './testing/real-addresses.js';
 import { cutTown, openTashkent, openWholeFile, readRealJson } from './testing/real-towns.js';

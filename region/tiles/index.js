@@ -10,8 +10,6 @@ import { holdPart, readManifest } from '../storage.js';
 import { tileAt } from './mercator.js';
 import { usualTiles } from './usual-tiles.js';
 
-export { tilesPart } from './build.js';
-
 /** The map goes on this far past the service area, so that a screen at its edge is full. */
 const MARGIN_M = 3000;
 const MOST_WORKERS = 2;

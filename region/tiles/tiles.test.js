@@ -7,7 +7,8 @@ import { AREA, house, mapOf, place, street } from '../places/testing/small-map.j
 import { readManifest } from '../storage.js';
 import { boxRing, drawMap, pointAt } from '../testing/drawn-map.js';
 import { scratchFolder } from '../testing/scratch.js';
-import { createTileRenderer, tilesPart } from './index.js';
+import { tilesPart } from './build.js';
+import { createTileRenderer } from './index.js';
 import { labelsOn } from './label-layout.js';
 import { pixelsPerUnit, tileAt, worldX, worldY } from './mercator.js';
 import { tilePainter } from './painter.js';

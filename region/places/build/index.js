@@ -1,9 +1,11 @@
-import { middleOf } from '../features.js';
+import { isDistrict, kindOf, middleOf } from '../features.js';
 import { buildPointIndex } from '../point-index.js';
 import { soundOf } from '../spelling/fold.js';
 import { wordsOf } from '../spelling/words.js';
-import { addBoundaries, territoriesOf } from './boundaries.js';
+import { tellsAddress } from './addresses.js';
+import { addBoundaries, isBoundary, territoriesOf } from './boundaries.js';
 import { entryColumns, runBoundsOf } from './columns.js';
+import { isWayIn } from './entrances.js';
 import { entriesOf } from './entries.js';
 import { buildHouses } from './houses.js';
 import { buildNameIndex, namesOf } from './name-index.js';
@@ -14,7 +16,7 @@ function townSoundsOf(entries) {
   return [...new Set(names.flatMap(wordsOf).map(({ spelling }) => soundOf(spelling)))];
 }
 
-export function buildPlaces(mapData, serviceArea) {
+function buildPlaces(mapData, serviceArea) {
   const { south, west, north, east } = serviceArea.bounds;
   const origin = middleOf([south, west, north, east]);
   const entries = entriesOf(mapData, serviceArea);
@@ -54,3 +56,10 @@ export function buildPlaces(mapData, serviceArea) {
     ...buildNameIndex(entries.flatMap(namesOf)),
   };
 }
+
+export const placesPart = {
+  wants: (type, tags) =>
+    Boolean(kindOf(type, tags)) ||
+    [tellsAddress, isWayIn, isDistrict, isBoundary].some((is) => is(tags)),
+  build: buildPlaces,
+};

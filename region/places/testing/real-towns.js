@@ -3,7 +3,8 @@ import fs from 'node:fs';
 import { makeServiceArea } from '../../area/service-area.js';
 import { boundsPolygon, emptyBounds, extendBounds, inBounds, padBounds } from '../../bounds.js';
 import { readRealMap, realFile } from '../../testing/real-maps.js';
-import { openPlaces, placesPart } from '../index.js';
+import { placesPart } from '../build/index.js';
+import { openPlaces } from '../index.js';
 
 const OUTSKIRTS_M = 3000;
 

@@ -1,6 +1,7 @@
 import { makeServiceArea } from '../../area/service-area.js';
 import { boxRing, pointAt } from '../../testing/drawn-map.js';
-import { addOwnPlaces, openPlaces, placesPart } from '../index.js';
+import { placesPart } from '../build/index.js';
+import { addOwnPlaces, openPlaces } from '../index.js';
 
 /** 20 km across, around the corner from which the helpers below count metres east and south. */
 export const AREA = makeServiceArea({

@@ -1,5 +1,4 @@
 import { isMigrated, migrate } from './migrate.js';
-import { openPostgres } from './postgres.js';
 import { openSqlite } from './sqlite.js';
 import { transactionRunner } from './transaction.js';
 
@@ -11,7 +10,9 @@ export { NewerDatabaseError } from './migrate.js';
  * needs a migration is refused.
  */
 export async function openDatabase({ url, file, memory, asItIs }) {
-  const engine = url ? openPostgres(url) : openSqlite(memory ? ':memory:' : file);
+  const engine = url
+    ? (await import('./postgres.js')).openPostgres(url)
+    : openSqlite(memory ? ':memory:' : file);
   try {
     if (!(await isMigrated(engine))) {
       if (asItIs) throw new Error('It is not ready for this version. Restart the service.');

@@ -38,7 +38,8 @@ function refusalOf({ keyword, instancePath, params }) {
   return new ApiError(kind ?? 'invalid_input', { ...params, field: path.join('.') || 'body' });
 }
 
-const OPTIONS = { removeAdditional: true, allowUnionTypes: true };
+// Compiling refuses a faulty schema anyway, and the check before it would delay the first request.
+const OPTIONS = { removeAdditional: true, allowUnionTypes: true, validateSchema: false };
 const forJson = new Ajv(OPTIONS);
 // With strictNumbers, text such as 1e999 would become Infinity and skip the range checks.
 const forUrl = new Ajv({ ...OPTIONS, coerceTypes: true, strictNumbers: false });

@@ -7,7 +7,7 @@ import { PUBLIC } from '../../1-platform/http/access.js';
 import { drawInvitation, PICTURE } from './invitation-picture.js';
 
 const PICTURE_PATH = '/invite.png';
-const CREDIT = REFERRAL_CREDIT.toLocaleString('en').replaceAll(',', ' ');
+const CREDIT = String(REFERRAL_CREDIT).replace(/\B(?=(\d{3})+$)/g, ' ');
 
 /** One preview is shown to everyone in a chat, so it speaks both languages. It names nobody. */
 const previewTags = (origin, code) =>
