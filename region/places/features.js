@@ -51,19 +51,28 @@ export function categoryOf(kind, tags) {
 export const isDistrict = (tags) =>
   ['county', 'district'].includes(tags.place) && Boolean(mainName(tags));
 
+const distinct = (names) => [...new Set(names)].map(tidyName).filter(Boolean);
+
+export const mainNamesOf = (tagSets) => distinct(tagSets.map(mainName));
+
 /** The names of one place, from the tags of each of its pieces, the most trusted first. */
 export function namingOf(tagSets) {
-  const distinct = (names) => [...new Set(names)].map(tidyName).filter(Boolean);
-  const inLanguage = (code) => distinct(tagSets.map((tags) => tags[`name:${code}`] ?? ''))[0];
-  const othersOf = (tags) =>
-    Object.keys(tags).flatMap((key) => (OTHER_NAME.test(key) ? tags[key].split(';') : []));
+  const inLanguage = (key) => distinct(tagSets.map((tags) => tags[key]).filter(Boolean))[0];
   return {
-    names: distinct(tagSets.map(mainName)),
-    uz: inLanguage('uz'),
-    ru: inLanguage('ru'),
-    en: inLanguage('en'),
-    others: distinct(tagSets.flatMap(othersOf)),
+    names: mainNamesOf(tagSets),
+    uz: inLanguage('name:uz'),
+    ru: inLanguage('name:ru'),
+    en: inLanguage('name:en'),
   };
+}
+
+/** Former, short and other names, which search knows and no label shows. */
+export function otherNamesOf(tagSets) {
+  const othersOf = (tags) =>
+    Object.keys(tags)
+      .filter((key) => OTHER_NAME.test(key))
+      .flatMap((key) => tags[key].split(';'));
+  return distinct(tagSets.flatMap(othersOf));
 }
 
 /**

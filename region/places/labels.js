@@ -19,23 +19,23 @@ export const capitalised = (text) => text.charAt(0).toUpperCase() + text.slice(1
 
 export const tidyName = (name) =>
   unmixAlphabets(name.normalize('NFC'))
-    .replace(/[\s\p{Cc}]+/gu, ' ')
+    .replace(/[\s\p{Cc}]{2,}|(?! )[\s\p{Cc}]/gu, ' ')
     .trim()
     .slice(0, LONGEST_NAME)
     .toWellFormed();
 
-/** The generic word or phrase that `parts` has from `at` on, as `{ meaning, at, length }`. */
-function genericAt(parts, at) {
-  for (const length of [2, 1]) {
-    if (at + length > parts.length) continue;
-    const meaning = meaningOf(foldSpelling(parts.slice(at, at + length).join(' ')).trim());
-    if (meaning) return { meaning, at, length };
-  }
+/** The generic word or phrase that `spellings` has from `at` on, as `{ meaning, at, length }`. */
+function genericAt(spellings, at) {
+  const phrase =
+    at + 1 < spellings.length && meaningOf(`${spellings[at]} ${spellings[at + 1]}`.trim());
+  const meaning = phrase || meaningOf(spellings[at].trim());
+  return meaning && { meaning, at, length: phrase ? 2 : 1 };
 }
 
 /** In "Bozor koʻchasi" and "улица Бозор", the word that says what the place is. */
 function genericIn(parts, kind) {
-  const found = parts.map((_, at) => genericAt(parts, at)).filter(Boolean);
+  const spellings = parts.map(foldSpelling);
+  const found = spellings.map((_, at) => genericAt(spellings, at)).filter(Boolean);
   if (kind === 'place') {
     const isAtEdge = ({ at, length }) => at === 0 || at + length === parts.length;
     return found.find((generic) => isAtEdge(generic) && generic.meaning.group !== 'filler');
@@ -118,14 +118,11 @@ const isLatin = (name) => !hasCyrillic(name);
 export const uzbekLabelOf = ({ names, uz }, kind) =>
   inUzbek(uz ?? (kind === 'place' ? undefined : names.find(isLatin)) ?? names[0], kind);
 
+export const russianLabelOf = ({ names, ru }, kind) =>
+  ru ? withGenericFirst(ru, kind) : inRussian(names.find(hasCyrillic) ?? names[0], kind);
+
 /** `naming` has the map's main `names` of the place, and its `uz`, `ru` and `en` ones if any. */
 export function labelsOf(naming, kind) {
   const uz = uzbekLabelOf(naming, kind);
-  return {
-    uz,
-    ru: naming.ru
-      ? withGenericFirst(naming.ru, kind)
-      : inRussian(naming.names.find(hasCyrillic) ?? naming.names[0], kind),
-    en: naming.en ?? inEnglish(uz, kind),
-  };
+  return { uz, ru: russianLabelOf(naming, kind), en: naming.en ?? inEnglish(uz, kind) };
 }

@@ -101,11 +101,11 @@ export function isCarRoad(tags) {
 }
 
 export const roadRules = (tags) => ({
-  ...directionsOf(tags),
   rank: rankOf(tags),
   kmh: speedOf(tags),
   reluctance: reluctanceOf(tags),
   boardingPenaltyM: boardingPenaltyOf(tags),
+  ...directionsOf(tags),
 });
 
 /** The seconds that a node on a road holds a car up: 0 for most, Infinity for a barrier. */

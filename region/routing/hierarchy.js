@@ -11,7 +11,9 @@ import { NO_EDGE, STRIDE } from './shrinking-graph.js';
  * or a road's arc and NO_EDGE.
  */
 function layOutLinks({ graph, order }, numberOf, network, edges) {
-  const lists = order.toReversed().flatMap((v) => [graph.outgoing[v], graph.incoming[v]]);
+  const lists = [];
+  for (const vertex of order.toReversed())
+    lists.push(graph.outgoing[vertex], graph.incoming[vertex]);
   const firstLink = new Int32Array(lists.length + 1);
   lists.forEach((list, i) => (firstLink[i + 1] = firstLink[i] + list.length / STRIDE));
   const size = firstLink.at(-1) * 2;
@@ -29,16 +31,16 @@ function layOutLinks({ graph, order }, numberOf, network, edges) {
       links[link * 2 + 1] = lists[i][at + 1];
       if (graph.second[edge] === NO_EDGE) {
         const arc = edges.arc[graph.first[edge]];
-        const seconds =
+        linkHalves[link * 2] = arc;
+        linkHalves[link * 2 + 1] = NO_EDGE;
+        linkTotals[link * 2] = network.segmentMetres[segmentOf(arc)];
+        linkTotals[link * 2 + 1] =
           network.segmentSeconds[segmentOf(arc)] + edges.turnMs[graph.first[edge]] / 1000;
-        linkHalves.set([arc, NO_EDGE], link * 2);
-        linkTotals.set([network.segmentMetres[segmentOf(arc)], seconds], link * 2);
       } else {
-        const halves = [linkOfEdge[graph.first[edge]], linkOfEdge[graph.second[edge]]];
-        const sum = (column) =>
-          linkTotals[halves[0] * 2 + column] + linkTotals[halves[1] * 2 + column];
-        linkHalves.set(halves, link * 2);
-        linkTotals.set([sum(0), sum(1)], link * 2);
+        const first = (linkHalves[link * 2] = linkOfEdge[graph.first[edge]]);
+        const second = (linkHalves[link * 2 + 1] = linkOfEdge[graph.second[edge]]);
+        linkTotals[link * 2] = linkTotals[first * 2] + linkTotals[second * 2];
+        linkTotals[link * 2 + 1] = linkTotals[first * 2 + 1] + linkTotals[second * 2 + 1];
       }
     }
   }

@@ -11,7 +11,7 @@ function message(write) {
   return Buffer.from(writer.finish());
 }
 
-const deltas = (values) => values.map((value, i) => value - (values[i - 1] ?? 0));
+const deltas = (values) => values.map((value, i) => value - (i > 0 ? values[i - 1] : 0));
 
 function frame(type, block, compressed) {
   const blob = message((out) =>
@@ -26,7 +26,7 @@ function frame(type, block, compressed) {
   return Buffer.concat([length, header, blob]);
 }
 
-function dataBlock(field, writeElements) {
+function dataBlock(writeElements) {
   // The first string is kept empty: its number ends a node's tags.
   const strings = [''];
   const ids = new Map();
@@ -34,9 +34,7 @@ function dataBlock(field, writeElements) {
     if (!ids.has(text)) ids.set(text, strings.push(text) - 1);
     return ids.get(text);
   }
-  const group = message((out) =>
-    writeElements(stringId).forEach((bytes) => out.writeBytesField(field, bytes)),
-  );
+  const group = message((out) => writeElements(out, stringId));
   const table = message((out) => strings.forEach((text) => out.writeStringField(1, text)));
   return message((out) => {
     out.writeBytesField(1, table);
@@ -45,32 +43,31 @@ function dataBlock(field, writeElements) {
 }
 
 const nodeBlock = (points) =>
-  dataBlock(2, (stringId) => [
-    message((out) => {
+  dataBlock((out, stringId) =>
+    out.writeMessage(2, () => {
       const degrees = (key) => deltas(points.map((point) => Math.round(point[key] * 1e7)));
       out.writePackedSVarint(1, deltas(points.map(({ id }) => id)));
       out.writePackedSVarint(8, degrees('lat'));
       out.writePackedSVarint(9, degrees('lon'));
-      out.writePackedVarint(
-        10,
-        points.flatMap(({ tags }) =>
-          tags ? [...Object.entries(tags).flat().map(stringId), 0] : 0,
-        ),
-      );
+      const allTags = [];
+      for (const { tags } of points) {
+        for (const key in tags) allTags.push(stringId(key), stringId(tags[key]));
+        allTags.push(0);
+      }
+      out.writePackedVarint(10, allTags);
     }),
-  ]);
+  );
 
 const taggedBlock = (field, elements, writeRest) =>
-  dataBlock(field, (stringId) =>
-    elements.map((element) =>
-      message((out) => {
-        out.writeVarintField(1, element.id);
-        out.writePackedVarint(2, Object.keys(element.tags ?? {}).map(stringId));
-        out.writePackedVarint(3, Object.values(element.tags ?? {}).map(stringId));
-        writeRest(out, element, stringId);
-      }),
-    ),
-  );
+  dataBlock((out, stringId) => {
+    function write(element) {
+      out.writeVarintField(1, element.id);
+      out.writePackedVarint(2, Object.keys(element.tags ?? {}).map(stringId));
+      out.writePackedVarint(3, Object.values(element.tags ?? {}).map(stringId));
+      writeRest(out, element, stringId);
+    }
+    for (const element of elements) out.writeMessage(field, write, element);
+  });
 
 const wayBlock = (lines) =>
   taggedBlock(3, lines, (out, { refs }) => out.writePackedSVarint(8, deltas(refs)));

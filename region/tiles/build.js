@@ -32,7 +32,7 @@ function chained(pieces) {
     for (let piece = head; unused.delete(piece); piece = byStart.get(keyAt(piece, -2))) {
       parts.push(piece.paths[0].slice(parts.length === 0 ? 0 : 2));
     }
-    if (parts.length > 0) chains.push({ ...head, paths: [parts.flat()] });
+    if (parts.length > 0) chains.push({ ...head, paths: [[].concat(...parts)] });
   }
   return chains;
 }
@@ -40,6 +40,13 @@ function chained(pieces) {
 function labelShapes(mapData) {
   const atPoints = [];
   const alongLines = [];
+  // A street's many pieces have one name.
+  const textsByName = new Map();
+  function textsOf(naming, kind, style) {
+    const key = [style, kind, naming.names, naming.uz, naming.ru].join('\n');
+    if (!textsByName.has(key)) textsByName.set(key, labelTextsOf(naming, kind, LABELS[style]));
+    return textsByName.get(key);
+  }
   forEachFeature(mapData, (type, tags, coords) => {
     const add = (style, texts) => {
       if (LABELS[style].alongLine) alongLines.push({ style, texts, paths: [coords] });
@@ -53,9 +60,8 @@ function labelShapes(mapData) {
     };
     const style = styleIn(LABELS, nameLabelOf(type, tags));
     const naming = style >= 0 ? namingOf([tags]) : undefined;
-    const number = tidyName(tags['addr:housenumber'] ?? '');
-    if (naming?.names.length)
-      add(style, labelTextsOf(naming, kindOf(type, tags) ?? 'place', LABELS[style]));
+    const number = tags['addr:housenumber'] && tidyName(tags['addr:housenumber']);
+    if (naming?.names.length) add(style, textsOf(naming, kindOf(type, tags) ?? 'place', style));
     else if (number && number.length <= LONGEST_HOUSE_NUMBER)
       add(
         styleIn(LABELS, 'house'),

@@ -1,7 +1,7 @@
 // What a label says in each language. A name is written whole or not at all.
 import { USER_LANGUAGES } from '../../rules/vocabulary.js';
 import { meaningNamed } from '../places/generic-words.js';
-import { capitalised, labelsOf } from '../places/labels.js';
+import { capitalised, russianLabelOf, uzbekLabelOf } from '../places/labels.js';
 
 const WRAP_AT_LETTERS = 16;
 const MOST_LINES = 2;
@@ -35,7 +35,7 @@ function kindName(style, name, language) {
 
 /** A landmark with a long name is called by its kind. Other long names give an empty text. */
 export function labelTextsOf(naming, kind, style) {
-  const names = labelsOf(naming, kind);
+  const names = { uz: uzbekLabelOf(naming, kind), ru: russianLabelOf(naming, kind) };
   return inEachLanguage((language) => {
     if (style.alongLine) return shortened(names[language]);
     return wrapped(names[language]) ?? (style.icon ? kindName(style, names.uz, language) : '');

@@ -73,8 +73,10 @@ export function addressesOf(mapData, serviceArea) {
   forEachFeature(mapData, (type, tags, coords, id) => {
     for (const number of tags['addr:housenumber']?.split(BETWEEN_NUMBERS) ?? []) {
       const streetName = tidyName(streetIn(tags) ?? related.get(`${type} ${id}`) ?? '');
+      const { lat, lng } = middlePoint(coords);
       houses.push({
-        ...middlePoint(coords),
+        lat,
+        lng,
         number: tidyName(number),
         streetName,
         source: streetName ? HOUSE_SOURCE.mapped : HOUSE_SOURCE.streetGuessed,
@@ -87,7 +89,7 @@ export function addressesOf(mapData, serviceArea) {
   return (
     houses
       .concat(lines.flatMap((line) => interpolated(line, housesByNode)))
-      .map((house) => ({ ...house, key: houseNumberKey(house.number) }))
+      .map((house) => Object.assign(house, { key: houseNumberKey(house.number) }))
       .filter(
         (house) =>
           house.key && house.number.length <= LONGEST_NUMBER && serviceArea.contains(house),

@@ -1,6 +1,15 @@
 // An entry is one street, area or place, with all its names and its points inside the service area.
 import { metresApart } from '../../../rules/geo.js';
-import { categoryOf, forEachFeature, isDistrict, kindOf, middleOf, namingOf } from '../features.js';
+import {
+  categoryOf,
+  forEachFeature,
+  isDistrict,
+  kindOf,
+  mainNamesOf,
+  middleOf,
+  namingOf,
+  otherNamesOf,
+} from '../features.js';
 import { importanceOf } from '../importance.js';
 import { labelsOf } from '../labels.js';
 import { entranceFinder } from './entrances.js';
@@ -46,7 +55,7 @@ function piecesOf(mapData, serviceArea) {
       if (serviceArea.contains(point)) coords.push(point.lat, point.lng);
     }
     if (coords.length === 0) return;
-    const [name] = namingOf([tags]).names;
+    const [name] = mainNamesOf([tags]);
     if (!keysByName.has(name)) keysByName.set(name, nameKeysOf(name));
     pieces.push({ kind, tags, coords, outline, keys: keysByName.get(name) });
   });
@@ -59,15 +68,15 @@ function piecesOf(mapData, serviceArea) {
 function inSpatialOrder(coords) {
   const points = [];
   for (let i = 0; i < coords.length; i += 2) {
-    const [row, column] = [coords[i], coords[i + 1]].map((degrees) =>
-      Math.floor(degrees / ORDER_CELL),
-    );
+    const row = Math.floor(coords[i] / ORDER_CELL);
+    const column = Math.floor(coords[i + 1] / ORDER_CELL);
     let order = 0;
     for (let bit = 0; bit < 15; bit++)
       order |= ((row & (1 << bit)) << (bit + 1)) | ((column & (1 << bit)) << bit);
     points.push({ order, at: i });
   }
-  return points.sort((a, b) => a.order - b.order).flatMap(({ at }) => [coords[at], coords[at + 1]]);
+  points.sort((a, b) => a.order - b.order);
+  return coords.map((_, i) => coords[points[i >> 1].at + (i & 1)]);
 }
 
 export function toEntry(pieces) {
@@ -81,7 +90,7 @@ export function toEntry(pieces) {
   if (category && /^№? ?\d+$/.test(naming.names[0]) && category.group === 'landmark') {
     naming.names.unshift(`${category.ru} ${naming.names[0]}`.replace(/ №? ?(?=\d)/, ' №'));
   }
-  const { names, uz, ru, en, others } = naming;
+  const { names, uz, ru, en } = naming;
   return {
     kind,
     category,
@@ -91,10 +100,12 @@ export function toEntry(pieces) {
     outline: pieces[0].outline,
     isAirfield: tagSets.some(({ aeroway }) => aeroway === 'aerodrome'),
     labels: labelsOf(naming, kind),
-    names: [...new Set([...names, uz, ru, en, ...others])].filter(Boolean),
+    names: [...new Set([...names, uz, ru, en, ...otherNamesOf(tagSets)])].filter(Boolean),
     streetName: tagSets.find((tags) => tags['addr:street'])?.['addr:street'],
     coords:
-      kind === 'street' ? inSpatialOrder(pieces.flatMap(({ coords }) => coords)) : pieces[0].coords,
+      kind === 'street'
+        ? inSpatialOrder([].concat(...pieces.map(({ coords }) => coords)))
+        : pieces[0].coords,
   };
 }
 

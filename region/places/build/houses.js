@@ -41,7 +41,7 @@ export function buildHouses(mapData, serviceArea, entries, around) {
     const twin = byAddress.get(address);
     if (owner === NONE || (twin && metresBetween(twin, house) < SAME_HOUSE_M)) continue;
     byAddress.set(address, house);
-    houses.push({ ...house, owner, area });
+    houses.push(Object.assign(house, { owner, area }));
   }
 
   const listed = entries.map(() => []);
