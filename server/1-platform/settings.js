@@ -95,7 +95,7 @@ function readVariables(env) {
       schema: { type: 'object', properties: VARIABLES },
       data: Object.fromEntries(given),
       env: false,
-      ajv: { customOptions: { formats: FORMATS } },
+      ajv: { customOptions: { formats: FORMATS, validateSchema: false } },
     });
   } catch ({ errors }) {
     // The values stay out of the message, since some of them are secrets.
