@@ -99,10 +99,13 @@ test('1,000 messages arrive once and in order through cuts, lost acks and restar
   fromPassenger.forEach((number) => firstRun.send(numbered(number)));
   fromDriver.forEach((number) => driverChat.send(numbered(number)));
 
+  // Not by polling, which on a busy machine can come after the last message has gone.
+  const killed = new Promise((resolve) => {
+    firstRun.store.subscribe(({ outbox }) => outbox.length <= 250 && resolve());
+  }).then(firstRun.kill);
   await holds(driverChat, 300);
   await server.restart();
-  await holds(firstRun, 600);
-  const stored = firstRun.kill();
+  const stored = await killed;
   const secondRun = openChat(passenger, proxy.url, stored);
   await Promise.all([holds(driverChat, 1000), holds(secondRun, 1000)]);
 
