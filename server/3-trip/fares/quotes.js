@@ -25,7 +25,9 @@ export function createQuotes({ tariffs, roads }) {
       return { code: prices.code, fare, breakdown, bonusApplied: split.bonusApplied };
     });
     const { cars, arrivals } = findCars({ passengerId: caller.id, pickup, order, priced });
-    return { ...trip, cars, tariffs: priced.map((card, i) => Object.assign(card, arrivals[i])) };
+    const { distanceKm, durationMin, route } = trip;
+    const tariffs = priced.map((card, i) => Object.assign(card, arrivals[i]));
+    return { distanceKm, durationMin, route, cars, tariffs };
   }
 
   function quoteNewTrip(caller, places) {

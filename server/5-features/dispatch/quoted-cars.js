@@ -1,6 +1,5 @@
 import { wholeMinutes } from '../../../rules/fare.js';
 import { hasDriver } from '../../../rules/order-states.js';
-import { isoNow, SECOND } from '../../1-platform/clock.js';
 import { hasTariff } from '../../2-people/drivers/eligibility.js';
 import { blurred } from '../../3-trip/fleet/blur.js';
 import { LONGEST_PICKUP, rankOptions } from './policy.js';
@@ -10,15 +9,7 @@ const CARS_SHOWN = 5;
 const NEW_ORDER = { id: null, declines: [], excludedDrivers: [] };
 
 /** The cars and arrival times of a quote: in each tariff, the car that the policy would give now. */
-export function createQuotedCars({
-  clock,
-  settings,
-  fleet,
-  approaches,
-  waitingOrders,
-  finishingCars,
-  searches,
-}) {
+export function createQuotedCars({ fleet, approaches, waitingOrders, finishingCars, searches }) {
   function shortlistFor(order) {
     const { pickup, tariff } = order;
     let isAnyBusy = fleet.countBusy(tariff) > 0;
@@ -53,10 +44,8 @@ export function createQuotedCars({
 
   return function findCars({ passengerId, pickup, order, priced }) {
     const { id, declines, excludedDrivers } = order ?? NEW_ORDER;
-    const searchEndsAt =
-      order?.status === 'searching'
-        ? order.searchEndsAt
-        : isoNow(clock, settings.searchSeconds * SECOND);
+    // A search that has not begun has no end yet.
+    const searchEndsAt = order?.status === 'searching' ? order.searchEndsAt : null;
     const shortlists = priced.map(({ code: tariff, fare: fareEstimate }) =>
       shortlistFor({
         id,
@@ -71,15 +60,19 @@ export function createQuotedCars({
         missedDrivers: [],
       }),
     );
-    const timed = [...new Set(shortlists.flatMap(({ cars }) => cars))];
+    const timed = [];
+    for (const { cars } of shortlists) {
+      for (const car of cars) if (!timed.includes(car)) timed.push(car);
+    }
     const driveOf = searches.timeDrives(pickup, timed);
     const arrivals = shortlists.map((shortlist) => arrivalOf(shortlist, driveOf));
     return {
       cars: timed
-        .filter((car) => !car.busy && driveOf(car) <= LONGEST_PICKUP)
-        .sort((a, b) => driveOf(a) - driveOf(b))
+        .map((car) => ({ car, drive: driveOf(car) }))
+        .filter(({ car, drive }) => !car.busy && drive <= LONGEST_PICKUP)
+        .sort((a, b) => a.drive - b.drive)
         .slice(0, CARS_SHOWN)
-        .map(({ fix }) => blurred(fix)),
+        .map(({ car }) => blurred(car.fix)),
       arrivals: hasDriver(order?.status)
         ? arrivals.map((arrival, i) => withOwnDriver(order, priced[i].code, arrival))
         : arrivals,

@@ -52,7 +52,8 @@ export function createSearches({
     metresBetween(car.fix, order.pickup) <= FAVOURITE_RADIUS_M;
 
   function describe(order, cars, driveOf) {
-    const left = msUntil(clock, order.searchEndsAt) / SECOND;
+    const { searchEndsAt } = order;
+    const left = searchEndsAt ? msUntil(clock, searchEndsAt) / SECOND : settings.searchSeconds;
     const orders = waitingOrders.countBeside(order) + 1;
     const now = clock.steady();
     return {
