@@ -1,9 +1,10 @@
 import { CamelCasePlugin } from 'kysely';
 import { BOOLEAN_COLUMNS, JSON_COLUMNS } from './migrations/index.js';
 
-const asItIs = (value) => value;
+/** Half of an order's JSON columns are mostly empty lists, and `JSON.parse` is slow to start. */
+const parseJson = (text) => (text === '[]' ? [] : JSON.parse(text));
 const parserOf = (name) =>
-  JSON_COLUMNS.has(name) ? JSON.parse : BOOLEAN_COLUMNS.has(name) ? Boolean : asItIs;
+  JSON_COLUMNS.has(name) ? parseJson : BOOLEAN_COLUMNS.has(name) ? Boolean : null;
 
 /** Rows look the same from both databases: in camelCase, with JSON parsed and real booleans. */
 export class ColumnsPlugin extends CamelCasePlugin {
@@ -16,7 +17,8 @@ export class ColumnsPlugin extends CamelCasePlugin {
     return (values) => {
       const row = { ...blank };
       for (let i = 0; i < names.length; i++) {
-        if (values[i] !== null) row[names[i]] = parsers[i](values[i]);
+        const value = values[i];
+        if (value !== null) row[names[i]] = parsers[i] ? parsers[i](value) : value;
       }
       return row;
     };
