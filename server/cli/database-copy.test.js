@@ -91,12 +91,12 @@ async function liveALittle(server) {
   await server.sql(`INSERT INTO driver_payouts (driver_id, amount) VALUES ('${driver.id}', 500)`);
   await server.grantBonuses(passenger, 5000);
   await passenger.post('/referral/redeem', { code: friend.user.referralCode });
+  const operator = await server.addOperator();
+  await operator.patch('/desk/settings', { firmName: 'Чаққон', commissionPercent: '7,5' });
   const forOther = { name: 'Онам 👵', phone: '+998901112233' };
   const done = await server.ride(passenger, driver, { payment: 'bonuses', forOther });
   await passenger.post(`/orders/${done.id}/rating`, { stars: 5, review: '"\\', favourite: true });
   await passenger.post(`/orders/${done.id}/help`, { kind: 'lost_item', text: 'Соябон ☂' });
-  const operator = await server.addOperator();
-  await operator.patch('/desk/settings', { firmName: 'Чаққон', commissionPercent: '7,5' });
   await passenger.post('/templates', { ...server.orderRequest(), name: 'Uy' });
   const { id } = await server.ride(passenger, driver, { until: 'in_progress', payment: 'bonuses' });
   await passenger.emit('chat:send', { orderId: id, type: 'location', lat: 41.123456789, lng: 69 });
@@ -136,7 +136,8 @@ test('a moved service has every row, and its rides go on', { skip }, async (t) =
     assert.deepEqual(await contentsOf(moved), before);
     await new Client(moved, driver.token).post(`/orders/${id}/finish`);
     const { total } = await new Client(moved, operator.token).get('/desk/money?from=2020-01-01');
-    assert.deepEqual([total.trips, total.commission > 0], [2, true]);
+    const { commission } = await new Client(moved, driver.token).get('/driver/earnings');
+    assert.deepEqual([total.trips, total.commission], [2, commission]);
     await moved.grantBonuses(passenger, 700);
     const again = new Client(moved, passenger.token);
     const next = await again.post('/orders', moved.orderRequest({ payment: 'bonuses' }));

@@ -10,9 +10,9 @@ export const firmOf = (settings, row) => ({
 
 /** `read()` gives `{name, phone}` from memory. */
 export async function openFirm({ database, feed, settings }) {
-  let firm;
-  const reread = async () => (firm = firmOf(settings, await readFirmRow(database.db)));
+  let row;
+  const reread = async () => (row = await readFirmRow(database.db));
   await reread();
   feed.on('firm', reread);
-  return { read: () => firm };
+  return { read: () => firmOf(settings, row) };
 }

@@ -4,6 +4,7 @@ import { dayOf, parseDay, startOfDay } from '../../../rules/town-time.js';
 import { DAY, HOUR, MINUTE, SECOND } from '../../1-platform/clock.js';
 import { ORDERS_A_BLOCK } from '../../1-platform/db/migrations/0011-desk.js';
 import { TABLES } from '../../1-platform/db/migrations/index.js';
+import { documentedSql } from '../../testing/documented-sql.js';
 import { CAR, newPhone, townFor } from '../../testing/index.js';
 import { bonusRide } from '../disputes/testing/rides.js';
 
@@ -306,6 +307,7 @@ test('commission is fixed at completion, and the desk, the driver and the view a
     commissionPercent: 20,
   });
   assertHas((await server.sql('select * from driver_accounts'))[0], account);
+  assert.deepEqual(await server.sql(documentedSql('Reconcile')), []);
   assertHas((await itemsOf('/desk/money'))[0], { ...day, paidOut: 300, paidIn: 2000, owed: -550 });
   const totalOf = async (from, to) =>
     (await operator.get(`/desk/money?from=${from}&to=${to}`)).total;

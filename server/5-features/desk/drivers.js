@@ -94,12 +94,12 @@ export function driverRoutes(desk, { database: { db } }) {
     item: object({ ...rating.properties, passenger: person }),
     rows: (request) =>
       db
-        .selectFrom('orders')
-        .innerJoin('ratings', 'ratings.orderId', 'orders.id')
+        .selectFrom('ratings')
+        .innerJoin('orders', 'orders.id', 'ratings.orderId')
         .selectAll('ratings')
         .select('orders.seq')
         .$call(withPerson('passenger', 'ratings.passengerId'))
-        .where('orders.driverId', '=', request.params.driverId),
+        .where('ratings.driverId', '=', request.params.driverId),
     along: 'orders.seq',
     view: (row) => ({ ...row, passenger: personIn(row, 'passenger') }),
   });

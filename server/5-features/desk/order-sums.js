@@ -14,7 +14,7 @@ const ORDERS_A_READ = 500;
 
 const TRIP_FIGURES = ['trips', 'takings', 'bonuses', 'commission'];
 const ORDER_FIGURES = ['orders', 'byPhone', 'unserved', 'cancelled', 'waits', 'waitSeconds'];
-/** A kept sum is `{day: {hour or driver: [numbers]}}`. These are the names of the numbers. */
+/** A block's sums are `[[day, [[hour or driver, numbers]]]]`. These are the names of the numbers. */
 const FIGURES = { byDriver: TRIP_FIGURES, byHour: [...TRIP_FIGURES, ...ORDER_FIGURES] };
 const NO_TRIP = TRIP_FIGURES.map(() => 0);
 
@@ -31,8 +31,12 @@ const readNextOrder = preparedFirst((db, seq) =>
   db.selectFrom('orders').select('createdAt').where('seq', '>=', seq).orderBy('seq').limit(1),
 );
 
+const entryOf = (map, key, empty) => map.get(key) ?? map.set(key, empty()).get(key);
+const sumsOn = (days, day) => entryOf(days, day, () => new Map());
+const asLists = (days) => Array.from(days, ([day, sums]) => [day, [...sums]]);
+
 function addTo(sums, key, numbers) {
-  const total = (sums[key] ??= []);
+  const total = entryOf(sums, key, Array);
   for (let i = 0; i < numbers.length; i++) total[i] = (total[i] ?? 0) + numbers[i];
 }
 
@@ -43,15 +47,15 @@ function addOrder({ byHour, byDriver }, order) {
   const waitSeconds = arrivedAt ? Math.round((Date.parse(arrivedAt) - placedAt) / SECOND) : 0;
   const counts = [1, +!!order.placedBy, +(status === 'no_drivers'), +(status === 'cancelled')];
   const figures = [...NO_TRIP, ...counts, +!!arrivedAt, Math.max(0, waitSeconds)];
-  addTo((byHour[dayOf(placedAt)] ??= {}), hourOf(placedAt), figures);
+  addTo(sumsOn(byHour, dayOf(placedAt)), hourOf(placedAt), figures);
   // An order whose status was set by hand under 1.0.0 has no end and no final fare.
   if (status !== 'completed' || !order.endedAt) return;
 
   const endedAt = Date.parse(order.endedAt);
   const day = dayOf(endedAt);
   const trip = [1, order.fareFinal ?? order.fareEstimate, order.bonusApplied, order.commission];
-  addTo((byHour[day] ??= {}), hourOf(endedAt), trip);
-  if (order.driverId) addTo((byDriver[day] ??= {}), order.driverId, trip);
+  addTo(sumsOn(byHour, day), hourOf(endedAt), trip);
+  if (order.driverId) addTo(sumsOn(byDriver, day), order.driverId, trip);
 }
 
 export function createOrderSums({ database, clock, report }) {
@@ -59,7 +63,7 @@ export function createOrderSums({ database, clock, report }) {
 
   /** The revision was read before the orders, so sums that a change has overtaken are not kept. */
   function keep({ block, revision }, sums) {
-    const days = Object.keys(sums.byHour).sort();
+    const days = sums.byHour.map(([day]) => day).sort();
     const row = toRow({ ...sums, firstDay: days[0] ?? '', lastDay: days.at(-1) ?? '' });
     return database.transaction((tx) =>
       tx
@@ -76,14 +80,15 @@ export function createOrderSums({ database, clock, report }) {
     const end = (heading.block + 1) * ORDERS_A_BLOCK;
     // In PostgreSQL an order can be committed a little after one with a higher number.
     let isFinal = (await readNextOrder(db, end))?.createdAt < isoNow(clock, -MINUTE);
-    const sums = { byHour: {}, byDriver: {} };
+    const days = { byHour: new Map(), byDriver: new Map() };
     for (let first = end - ORDERS_A_BLOCK; first < end; first += ORDERS_A_READ) {
       for (const order of await readOrders(db, first, first + ORDERS_A_READ)) {
-        addOrder(sums, order);
+        addOrder(days, order);
         if (isActive(order.status)) isFinal = false;
       }
       await letRidesRun();
     }
+    const sums = { byHour: asLists(days.byHour), byDriver: asLists(days.byDriver) };
     // On a full disk the figures must still be shown.
     if (isFinal) await keep(heading, sums).catch(report);
     return sums;
@@ -122,19 +127,19 @@ export function createOrderSums({ database, clock, report }) {
      * what the key is: `byHour` or `byDriver`.
      */
     async read(kind, { from, to }, groupOf) {
-      const totals = {};
+      const totals = new Map();
       for (const heading of await readHeadings()) {
         const { firstDay, lastDay } = heading;
         if (firstDay !== null && (firstDay > to || lastDay < from)) continue;
-        for (const [day, sums] of Object.entries(await sumsOf(heading, kind))) {
+        for (const [day, sums] of await sumsOf(heading, kind)) {
           if (day < from || day > to) continue;
-          for (const key in sums) addTo(totals, groupOf(day, key), sums[key]);
+          for (const [key, numbers] of sums) addTo(totals, groupOf(day, key), numbers);
         }
         await letRidesRun();
       }
       const named = (numbers) =>
         Object.fromEntries(FIGURES[kind].map((name, i) => [name, numbers[i] ?? 0]));
-      return new Map(Object.entries(totals).map(([group, numbers]) => [group, named(numbers)]));
+      return new Map(Array.from(totals, ([group, numbers]) => [group, named(numbers)]));
     },
   };
 }

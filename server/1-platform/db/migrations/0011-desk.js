@@ -84,11 +84,31 @@ const firm = ({ trigger }) => [
   ),
 ];
 
-const commission = () => [
+/** Event, the row whose commission counts, and its sign. */
+const COMMISSION_CHANGES = [
+  ['insert', 'new', '+'],
+  ['update of commission, driver_id', 'old', '-'],
+  ['update of commission, driver_id', 'new', '+'],
+  ['delete', 'old', '-'],
+];
+
+/** Nearly every ride has a commission, so each driver's sum is kept, and not added up for a balance. */
+const commission = ({ money, trigger }) => [
   `alter table orders add column commission bigint not null default 0`,
-  `create index orders_with_commission on orders (driver_id, commission) where commission > 0`,
+  `create table commission_sums (driver_id text primary key, ${money('amount')})`,
+  ...COMMISSION_CHANGES.flatMap(([event, row, sign]) =>
+    trigger(
+      `sum_${row}_commission_on_${event.split(' ')[0]}`,
+      `after ${event}`,
+      'orders',
+      `insert into commission_sums values (${row}.driver_id, ${sign}${row}.commission)
+         on conflict (driver_id) do update set amount = commission_sums.amount + excluded.amount`,
+      `${row}.commission <> 0 and ${row}.driver_id is not null`,
+    ),
+  ),
   `create index driver_payouts_by_time on driver_payouts (created_at)`,
   `drop view driver_accounts`,
+  // Without `group by`, SQLite would work out each sum twice.
   `create view driver_accounts as
    select accounts.*, earned - held - paid - commission as owed
    from (
@@ -98,14 +118,14 @@ const commission = () => [
        (select coalesce(sum(bonus_applied), 0) from holds join orders on orders.id = order_id
          where holds.driver_id = users.id and released_at is null) as held,
        (select coalesce(sum(amount), 0) from driver_payouts where driver_id = users.id) as paid,
-       (select coalesce(sum(commission), 0) from orders
-         where driver_id = users.id and commission > 0) as commission
+       (select coalesce(sum(amount), 0) from commission_sums where driver_id = users.id) as commission
      from users
      where given_up_earnings is null and (
        exists (select 1 from drivers where user_id = users.id)
        or exists (select 1 from orders where driver_id = users.id and ${PAID_IN_BONUSES})
-       or exists (select 1 from orders where driver_id = users.id and commission > 0)
+       or exists (select 1 from commission_sums where driver_id = users.id and amount <> 0)
        or exists (select 1 from driver_payouts where driver_id = users.id))
+     group by id
    ) as accounts`,
 ];
 
@@ -138,7 +158,7 @@ export const desk = {
     [operators, phoneOrders, suspensions, help, firm, commission, orderSums].flatMap((part) =>
       part(DIALECTS[dialect]),
     ),
-  // The sums are made again from the orders.
+  // Both tables of sums are made again from the orders.
   tables: ['desk_log', 'help_requests', 'firm'],
   json: ['details', 'byHour', 'byDriver'],
   booleans: ['operator', 'neverSignedIn'],
