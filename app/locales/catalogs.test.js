@@ -25,7 +25,10 @@ const FAMILIES = {
     ...['created', 'assigned', 'arrived', 'started', 'completed', 'cancelled', 'no_drivers'],
     ...desk.DESK_ACTIONS,
   ],
-  'desk.field': ['base', 'perKm', 'perMin', 'minFare', 'perStop', 'amount', 'tariffs'],
+  'desk.field': [
+    ...['base', 'perKm', 'perMin', 'minFare', 'perStop'],
+    ...['amount', 'lat', 'lng', 'phone', 'tariff', 'tariffs'],
+  ],
   'desk.now.car': desk.CAR_STATES,
   'desk.order.cancelReason': Object.values(codes.CANCEL_REASONS),
   'driver.ended': ['cancelled', 'passedOn'],

@@ -1,14 +1,15 @@
 import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
-import { useFocusEffect } from '@react-navigation/native';
+import { useFocusEffect, useNavigationState } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import i18n from 'i18next';
 import { useCallback } from 'react';
+import { View } from 'react-native';
 import { LANGUAGES } from '../../../rules/vocabulary';
 import { catalogOf } from '../../locales/texts';
 import { DESK_TOPICS } from '../../locales/texts/desk';
 import { useFrame } from '../../stores/frame';
 import Driver from './drivers/Driver';
-import MenuFrame from './MenuFrame';
+import MenuFrame from './menu/MenuFrame';
 import Order from './orders/Order';
 import { PAGES } from './pages';
 import Passenger from './passengers/Passenger';
@@ -21,10 +22,20 @@ const Stack = createNativeStackNavigator();
 const Tabs = createBottomTabNavigator();
 const NO_HEADER = { headerShown: false };
 
-/** A page that is left keeps what was typed in it. */
+/** A page that is left keeps what was typed in it. It is hidden, or the Tab key would reach it. */
+function Page({ route, children }) {
+  const isOpen = useNavigationState(({ routes, index }) => routes[index].key === route.key);
+  return <View style={isOpen ? { flex: 1 } : { display: 'none' }}>{children}</View>;
+}
+
 function Pages() {
   return (
-    <Tabs.Navigator tabBar={() => null} backBehavior="history" screenOptions={NO_HEADER}>
+    <Tabs.Navigator
+      tabBar={() => null}
+      backBehavior="history"
+      screenOptions={NO_HEADER}
+      screenLayout={(props) => <Page {...props} />}
+    >
       {PAGES.map(({ name, component }) => (
         <Tabs.Screen key={name} name={name} component={component} />
       ))}

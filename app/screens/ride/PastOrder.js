@@ -86,6 +86,14 @@ export default function PastOrder({ navigation, route }) {
       {!isDriver && order.driver && <DriverRow driver={order.driver} />}
       <PastChatButton order={order} />
       {rating && <GivenRating rating={rating} />}
+      {!isActive(order.status) && (
+        <Button
+          kind="outline"
+          icon="help-circle"
+          label={t('help.title')}
+          onPress={() => navigation.navigate('Help', { orderId: order.id })}
+        />
+      )}
       <DisputeAction order={order} />
     </Screen>
   );

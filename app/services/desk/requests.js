@@ -25,8 +25,26 @@ export const useDeskQuery = (path, params, options) =>
     ...options,
   });
 
-export const useDeskList = (path, params, options) =>
-  useInfiniteQuery({ ...useWhileInView(path, params), ...pagedList(path, params), ...options });
+const LARGEST_PAGE = 500;
+const MOST_READ_AT_ONCE = 5000;
+
+/** Gives `{ items, next }`, with a `next` only if the list is too long to read whole. */
+async function readWhole(path, params) {
+  const items = [];
+  let next;
+  do {
+    const page = await api.get(path, { params: { ...params, limit: LARGEST_PAGE, cursor: next } });
+    items.push(...page.items);
+    next = page.next;
+  } while (next && items.length < MOST_READ_AT_ONCE);
+  return { items, next };
+}
+
+/** A list that comes in pages. `readWhole()` is for saving it to a file. */
+export const useDeskList = (path, params, options) => ({
+  ...useInfiniteQuery({ ...useWhileInView(path, params), ...pagedList(path, params), ...options }),
+  readWhole: () => readWhole(path, params),
+});
 
 /** The page is read again before the write ends. A refusal can also mean that it is out of date. */
 export const useDeskWrite = (write, options) =>

@@ -16,6 +16,11 @@ export default {
       phone: { uz: 'telefon', ru: 'телефон', en: 'phone' },
     },
     table: {
+      cut: {
+        uz: 'Faylda faqat eng yangi {{rows}} ta qator bor.',
+        ru: 'В файле только {{rows}} самых новых строк.',
+        en: 'The file has only the newest {{rows}} rows.',
+      },
       csv: { uz: 'CSV', ru: 'CSV', en: 'CSV' },
       export: {
         uz: 'CSV fayliga saqlash: {{title}}',

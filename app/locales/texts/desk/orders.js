@@ -9,7 +9,8 @@ export default {
         en: 'No orders now. New ones appear here by themselves.',
       },
       waiting: { uz: 'Shu holatda', ru: 'В этом статусе', en: 'In this state for' },
-      overdue: { uz: 'juda uzoq', ru: 'слишком долго', en: 'too long' },
+      smsFailed: { uz: 'SMS yetmadi', ru: 'SMS не дошла', en: 'SMS failed' },
+      overdue: { uz: 'juda uzoq', ru: 'долго', en: 'too long' },
       unserved: { uz: 'Mashina topilmadi', ru: 'Машина не найдена', en: 'No car was found' },
       unservedText: {
         uz: 'Mijozga qoʻngʻiroq qiling yoki buyurtmani ochib, qayta qidiring.',
@@ -29,7 +30,7 @@ export default {
       },
     },
     call: {
-      title: { uz: 'Telefon buyurtma', ru: 'Заказ по звонку', en: 'Phone order' },
+      title: { uz: 'Qoʻngʻiroq', ru: 'Звонок', en: 'Phone order' },
       phone: { uz: 'Mijoz telefoni', ru: 'Телефон клиента', en: "Caller's phone" },
       stop: { uz: 'Yoʻlda toʻxtash', ru: 'Остановка по пути', en: 'A stop on the way' },
       keys: {
@@ -54,7 +55,6 @@ export default {
       },
     },
     order: {
-      title: { uz: 'Buyurtma, {{time}}', ru: 'Заказ от {{time}}', en: 'Order of {{time}}' },
       all: { uz: 'Buyurtmalar', ru: 'Заказы', en: 'Orders' },
       none: { uz: 'Hali buyurtma boʻlmagan.', ru: 'Заказов пока не было.', en: 'No orders yet.' },
       route: { uz: 'Qayerdan, qayerga', ru: 'Откуда, куда', en: 'From, to' },

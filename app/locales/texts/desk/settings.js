@@ -69,6 +69,10 @@ export default {
         en: 'Other names, with ; between',
       },
       amount: { uz: 'Summa', ru: 'Сумма', en: 'Amount' },
+      phone: { uz: 'Telefon', ru: 'Телефон', en: 'Phone' },
+      lat: { uz: 'Kenglik', ru: 'Широта', en: 'Latitude' },
+      lng: { uz: 'Uzunlik', ru: 'Долгота', en: 'Longitude' },
+      tariff: { uz: 'Tarif', ru: 'Тариф', en: 'Tariff' },
       tariffs: { uz: 'Tariflar', ru: 'Тарифы', en: 'Tariffs' },
     },
     record: {

@@ -1,7 +1,7 @@
 import { useTranslation } from 'react-i18next';
 import Screen from '../../../components/Screen';
 import { useBusyInviters, useHelpRequests, useHolds } from '../../../services/desk/orders.service';
-import { moment, number, person, phone } from '../parts/columns';
+import { amount, moment, number, person, phone } from '../parts/columns';
 import Table from '../parts/Table';
 import useOpen from '../parts/useOpen';
 import { disputeColumns } from './disputeColumns';
@@ -22,12 +22,11 @@ export default function Decide() {
           person(t('role.driver'), (row) => ({ name: row.driverName, phone: row.driverPhone })),
           phone(t('role.passenger'), 'passengerPhone', {
             heading: t('desk.decide.passengerAndInviter'),
-            width: 2,
             under: phone(t('desk.passengers.invitedBy'), 'inviterPhone'),
           }),
-          moment(t('desk.column.time'), 'endedAt', { width: 1.2 }),
+          moment(t('desk.column.time'), 'endedAt'),
           ...disputeColumns(t, (row) => row),
-          number(t('desk.money.held'), 'held', { width: 1.2 }),
+          amount(t('desk.money.held'), 'held'),
         ]}
         empty={t('desk.decide.nothing')}
         onOpen={openOrder}

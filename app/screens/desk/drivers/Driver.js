@@ -28,7 +28,7 @@ export default function Driver({ route }) {
         const account = <DriverAccount key="account" driver={driver} />;
         return (
           <Screen key={id} title={nameOf(driver)}>
-            <Card kind="navy" testID="driver-facts">
+            <Card testID="driver-facts">
               <Facts columns={driverColumns(t)} row={driver} />
             </Card>
             {route.params.toPay ? [account, standing] : [standing, account]}

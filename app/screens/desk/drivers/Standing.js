@@ -20,7 +20,7 @@ export function Approval({ driver }) {
       actions={[
         {
           label: t(approved ? 'common.save' : 'desk.drivers.approve'),
-          kind: approved ? 'outline' : 'primary',
+          kind: approved ? undefined : 'primary',
           save: (values) => approveDriver(driver, values),
         },
       ]}

@@ -2,7 +2,7 @@ import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import Screen from '../../../components/Screen';
 import { useMoney } from '../../../services/desk/money.service';
-import { number, person } from '../parts/columns';
+import { amount, number, person } from '../parts/columns';
 import DayRange, { thisWeek } from '../parts/DayRange';
 import { formatDays } from '../parts/format';
 import Table from '../parts/Table';
@@ -30,7 +30,7 @@ export default function Money() {
     driverOwes: sumOf(rows, 'driverOwes'),
   };
   const owing = (title, field, tone) =>
-    number(title, field, { tone: (row) => row[field] > 0 && tone });
+    amount(title, field, { tone: (row) => row[field] > 0 && tone });
   return (
     <Screen tab title={t('desk.money.title')}>
       <DayRange days={days} onChange={setDays} />
@@ -43,13 +43,13 @@ export default function Money() {
         total={total}
         columns={[
           person(t('role.driver'), (row) => row),
-          number(t('desk.money.trips'), 'trips', { width: 0.8 }),
-          number(t('desk.money.cash'), 'cash'),
-          number(t('desk.money.bonuses'), 'bonuses'),
-          number(t('desk.money.commission'), 'commission'),
-          number(t('desk.money.paidOut'), 'paidOut'),
-          number(t('desk.money.paidIn'), 'paidIn'),
-          number(t('desk.money.held'), 'held'),
+          number(t('desk.money.trips'), 'trips'),
+          amount(t('desk.money.cash'), 'cash', { width: 1.6 }),
+          amount(t('desk.money.bonuses'), 'bonuses'),
+          amount(t('desk.money.commission'), 'commission'),
+          amount(t('desk.money.paidOut'), 'paidOut'),
+          amount(t('desk.money.paidIn'), 'paidIn'),
+          amount(t('desk.money.held'), 'held'),
           owing(t('desk.money.firmOwes'), 'firmOwes', 'accent'),
           owing(t('desk.money.driverOwes'), 'driverOwes', 'danger'),
         ]}

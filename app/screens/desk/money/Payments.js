@@ -1,14 +1,11 @@
 import { useTranslation } from 'react-i18next';
 import { usePayments } from '../../../services/desk/money.service';
-import { moment, number, person, text } from '../parts/columns';
+import { amount, moment, person, text } from '../parts/columns';
 import Table from '../parts/Table';
 
 export default function Payments({ filter }) {
   const { t } = useTranslation();
-  const amountIf =
-    (wanted) =>
-    ({ direction, amount }) =>
-      direction === wanted && amount;
+  const amountIf = (wanted) => (payment) => payment.direction === wanted && payment.amount;
   return (
     <Table
       id="payments"
@@ -18,8 +15,8 @@ export default function Payments({ filter }) {
         moment(t('desk.column.time'), 'createdAt'),
         person(t('role.driver'), 'driver'),
         text(t('desk.column.remark'), 'note', { width: 3 }),
-        number(t('desk.money.paidOut'), amountIf('out')),
-        number(t('desk.money.paidIn'), amountIf('in')),
+        amount(t('desk.money.paidOut'), amountIf('out')),
+        amount(t('desk.money.paidIn'), amountIf('in')),
       ]}
       empty={t('desk.money.noPayments')}
     />

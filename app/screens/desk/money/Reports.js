@@ -4,7 +4,7 @@ import Screen from '../../../components/Screen';
 import Segments from '../../../components/Segments';
 import { useReport } from '../../../services/desk/money.service';
 import OrdersTable from '../orders/OrdersTable';
-import { number, period, tenths } from '../parts/columns';
+import { amount, number, period, tenths } from '../parts/columns';
 import DayRange, { thisWeek } from '../parts/DayRange';
 import { formatDay, formatDays } from '../parts/format';
 import Table from '../parts/Table';
@@ -25,7 +25,7 @@ function Report({ days, by }) {
       total={query.data?.total}
       columns={[
         period(t('desk.column.time'), periodOf),
-        number(t('desk.reports.orders'), 'orders'),
+        number(t('desk.reports.orders'), 'orders', { width: 1.2 }),
         number(t('desk.order.byPhone'), 'byPhone'),
         number(t('desk.reports.unserved'), 'unserved', {
           tone: ({ unserved }) => unserved > 0 && 'danger',
@@ -33,9 +33,9 @@ function Report({ days, by }) {
         number(t('desk.reports.cancelled'), 'cancelled'),
         tenths(t('desk.reports.wait'), ({ waitSeconds }) => waitSeconds && waitSeconds / 60),
         number(t('desk.money.trips'), 'trips'),
-        number(t('desk.reports.takings'), 'takings', { width: 1.2 }),
-        number(t('desk.reports.inBonuses'), 'bonuses'),
-        number(t('desk.money.commission'), 'commission'),
+        amount(t('desk.reports.takings'), 'takings', { width: 1.6 }),
+        amount(t('desk.reports.inBonuses'), 'bonuses'),
+        amount(t('desk.money.commission'), 'commission'),
       ]}
       empty={t('desk.reports.none')}
     />

@@ -1,69 +1,70 @@
 import { useState } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import AppText from '../../../components/AppText';
-import CarMarker from '../../../components/map/CarMarker';
+import { boundsOf, centreOf } from '../../../components/map/bounds';
 import { MapMarker } from '../../../components/map/MapCanvas';
 import Mark from '../../../components/map/Mark';
 import RegionMap from '../../../components/map/RegionMap';
-import { colors, radius, sizes, space } from '../../../constants/theme';
+import { colors, radius, space } from '../../../constants/theme';
+import { useRegion } from '../../../stores/region';
 
 export const CAR_TONES = { free: 'success', busy: 'accent', silent: 'danger' };
 
-function Caption({ at, tone, children }) {
+/** About 2 km, so that a firm with one car still sees its town. */
+const LEAST_REACH_DEGREES = 0.02;
+/** A map leaves much room around its frame, and a whole fleet needs that room. */
+const FRAMED_SHARE = 0.7;
+
+function frameOver(points) {
+  const bounds = boundsOf(points);
+  const { lat, lng } = centreOf(bounds);
+  const reach = (degrees) => Math.max(LEAST_REACH_DEGREES, degrees * FRAMED_SHARE);
+  return [-1, 1].map((side) => ({
+    lat: lat + side * reach(bounds.north - lat),
+    lng: lng + side * reach(bounds.east - lng),
+  }));
+}
+
+/** The three digits of its plate, in the colour of its state. Drawn cars would cover each other. */
+function Car({ location, plate, state }) {
   return (
-    <MapMarker at={at} raised>
-      <View style={styles.under}>
-        <AppText size="credit" tone={tone} bold style={styles.caption}>
-          {children}
-        </AppText>
-      </View>
+    <MapMarker key={state} raised at={location} testID="map-car">
+      <AppText
+        size="credit"
+        tone="background"
+        bold
+        style={[styles.car, { backgroundColor: colors[CAR_TONES[state]] }]}
+      >
+        {/\d{3}/.exec(plate)?.[0]}
+      </AppText>
     </MapMarker>
   );
 }
 
-/** A car with its plate, in the colour of its state. */
-export function FleetCar({ car: { location, plate, state } }) {
-  if (!location) return null;
-  return (
-    <>
-      <CarMarker at={location} testID="map-car" />
-      <Caption key={state} at={location} tone={CAR_TONES[state]}>
-        {plate}
-      </Caption>
-    </>
-  );
-}
-
-/** All cars, and where each order is waiting or going. */
+/** All cars, and where passengers are waiting. */
 export default function FleetMap({ cars = [], orders = [] }) {
-  const marks = orders.map((order) => {
-    const kind = order.status === 'in_progress' ? 'destination' : 'pickup';
-    return { key: order.id + kind, kind, at: order[kind] };
-  });
-  const points = [...cars.map(({ location }) => location), ...marks.map(({ at }) => at)];
+  const located = cars.filter(({ location }) => location);
+  const waiting = orders.filter(({ status }) => status !== 'in_progress');
+  const points = [...located.map((car) => car.location), ...waiting.map((order) => order.pickup)];
+  const centre = useRegion()?.centre;
   // The map is fitted once, so that it stands still while the cars move.
   const [frame, setFrame] = useState(null);
-  if (!frame && points.some(Boolean)) setFrame(points.filter(Boolean));
+  if (!frame && points.length > 0) setFrame(frameOver(points));
 
   return (
-    <RegionMap frame={frame}>
-      {marks.map(({ key, kind, at }) => (
-        <MapMarker key={key} at={at} testID={`map-${kind}`}>
-          <Mark kind={kind} />
+    <RegionMap frame={frame ?? (centre && frameOver([centre]))}>
+      {waiting.map(({ id, pickup }) => (
+        <MapMarker key={id} at={pickup} testID="map-pickup">
+          <Mark kind="pickup" small />
         </MapMarker>
       ))}
-      {cars.map((car) => (
-        <FleetCar key={car.id} car={car} />
+      {located.map((car) => (
+        <Car key={car.id} {...car} />
       ))}
     </RegionMap>
   );
 }
 
 const styles = StyleSheet.create({
-  under: { paddingTop: sizes.touch },
-  caption: {
-    paddingHorizontal: space.xs,
-    borderRadius: radius.tag,
-    backgroundColor: colors.background,
-  },
+  car: { overflow: 'hidden', paddingHorizontal: space.xs, borderRadius: radius.tag },
 });

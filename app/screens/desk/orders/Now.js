@@ -13,12 +13,12 @@ import { orderColumns } from './orderColumns';
 const MINUTE_MS = 60_000;
 
 function waitColumn(t, now) {
-  const tone = ({ overdue }) => overdue && 'danger';
+  const tone = ({ overdue, smsStatus }) => (overdue || smsStatus === 'failed') && 'danger';
   const remark = ({ waitingSince, overdue, smsStatus }) =>
     dotted(
       formatMinutes(Math.floor((Date.parse(now) - Date.parse(waitingSince)) / MINUTE_MS)),
       overdue && t('desk.now.overdue'),
-      smsStatus === 'failed' && t('order.smsFailed'),
+      smsStatus === 'failed' && t('desk.now.smsFailed'),
     );
   return { ...orderColumns(t).status, tone, under: text(t('desk.now.waiting'), remark, { tone }) };
 }

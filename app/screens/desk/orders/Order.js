@@ -3,6 +3,7 @@ import { isActive } from '../../../../rules/order-states';
 import { WISH_TOGGLES } from '../../../../rules/vocabulary';
 import Card from '../../../components/Card';
 import FailureHint from '../../../components/FailureHint';
+import CarMarker from '../../../components/map/CarMarker';
 import { MapLine } from '../../../components/map/MapCanvas';
 import TripMap from '../../../components/map/TripMap';
 import RouteCard from '../../../components/trip/RouteCard';
@@ -19,7 +20,6 @@ import { formatMoment } from '../parts/format';
 import Loaded from '../parts/Loaded';
 import MapPage from '../parts/MapPage';
 import Table from '../parts/Table';
-import { FleetCar } from './FleetMap';
 import OrderChat from './OrderChat';
 import { orderColumns } from './orderColumns';
 import OrderDecision from './OrderDecision';
@@ -31,7 +31,7 @@ function OrderMap({ order }) {
   return (
     <TripMap trip={order} route={order.route} alsoShow={isActive(order.status) ? [] : order.track}>
       <MapLine dotted points={order.track} color={colors.text} width={sizes.stroke} />
-      {car && <FleetCar car={car} />}
+      {car?.location && <CarMarker at={car.location} />}
     </TripMap>
   );
 }
@@ -65,7 +65,7 @@ function OrderPage({ order, query }) {
   const eventOf = ({ event }) => t(`desk.event.${event}`);
   return (
     <MapPage
-      title={t('desk.order.title', { time: formatMoment(order.createdAt) })}
+      title={formatMoment(order.createdAt)}
       action={<StatusTag status={order.status} />}
       map={<OrderMap order={order} />}
       below={

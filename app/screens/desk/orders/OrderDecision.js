@@ -13,11 +13,12 @@ export default function OrderDecision({ order }) {
     kind,
     label,
     ask: () => ({ title: `${label}?`, text }),
-    save: ({ note }) => closeOrder(order.id, { how, note }),
+    // With the status, a Cancel that comes just after the trip has ended does not void it.
+    save: ({ note }) => closeOrder(order.id, { how, note, status: order.status }),
   });
   const fare = formatMoney(order.fare ?? 0);
   const actions = {
-    retry: { label: t('desk.order.retry'), save: () => retryOrder(order.id) },
+    retry: { kind: 'primary', label: t('desk.order.retry'), save: () => retryOrder(order.id) },
     release: closing('release', 'primary', t('desk.order.release'), t('desk.order.releaseText')),
     finish: closing(
       'finish',

@@ -23,14 +23,14 @@ export const orderColumns = (t) => ({
   passenger: person(t('role.passenger'), 'passenger'),
   route: text(t('trip.pickup'), ({ pickup }) => pickup?.label, {
     heading: t('desk.order.route'),
-    width: 2.6,
+    width: 2.4,
     under: text(t('trip.destination'), ({ destination }) => destination?.label),
   }),
   driver: text(t('role.driver'), ({ driver }) => driver?.name, {
     under: text(t('driver.plate'), ({ driver }) => driver?.plate),
   }),
   fare: number(t('fare.title'), 'fare', {
-    width: 1.1,
+    width: 1.2,
     under: text(t('desk.column.tariff'), ({ tariff }) => t(`tariff.name.${tariff}`)),
   }),
 });

@@ -1,16 +1,19 @@
 import { yupResolver } from '@hookform/resolvers/yup';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
 import { object } from 'yup';
 import { dayOf, parseDay, startOfDay, startOfWeek } from '../../../../rules/town-time';
 import Chip from '../../../components/Chip';
+import ChipStrip from '../../../components/ChipStrip';
 import { parsedText } from '../../../components/form/fieldRules';
 import TextField from '../../../components/form/TextField';
-import Row from '../../../components/Row';
+import { space } from '../../../constants/theme';
 import { serverNow } from '../../../stores/connection';
 import FieldRow from './FieldRow';
 import { formatDay, parseTypedDay } from './format';
 import SideBySide from './SideBySide';
+import useDesktop from './useDesktop';
 
 const startOfMonth = (ms) => parseDay(dayOf(ms).replace(/\d\d$/, '01'));
 const upTo = (startOf, end) => ({ from: dayOf(startOf(end)), to: dayOf(end) });
@@ -32,6 +35,7 @@ const typedDay = () => parsedText(parseTypedDay, 'desk.days.invalid');
 /** Chooses `days`, which is `{ from, to }` with both included. */
 export default function DayRange({ days, onChange }) {
   const { t } = useTranslation();
+  const desktop = useDesktop();
   const to = typedDay().test(
     'order',
     t('desk.days.beforeFirst'),
@@ -42,8 +46,8 @@ export default function DayRange({ days, onChange }) {
     values: { from: formatDay(days.from), to: formatDay(days.to) },
     shouldFocusError: false,
   });
-  // A browser's field loses the focus on Enter, and so does a phone's.
-  const field = { control, onBlur: handleSubmit(onChange), selectTextOnFocus: true };
+  // Enter also takes the focus away.
+  const field = { control, onBlur: handleSubmit(onChange) };
 
   function choose(period) {
     reset();
@@ -51,24 +55,28 @@ export default function DayRange({ days, onChange }) {
   }
 
   return (
-    <SideBySide shares={[1, 2.4]} bottom>
+    <SideBySide shares={[1, 2.4]}>
       <FieldRow>
         <TextField name="from" label={t('desk.days.from')} {...field} />
         <TextField name="to" label={t('desk.days.to')} {...field} />
       </FieldRow>
-      <Row wrap>
-        {Object.entries(PERIODS).map(([words, periodNow]) => {
-          const { from, to } = periodNow();
-          return (
-            <Chip
-              key={words}
-              label={t(words)}
-              checked={from === days.from && to === days.to}
-              onPress={() => choose(periodNow())}
-            />
-          );
-        })}
-      </Row>
+      <View style={desktop && styles.besideFields}>
+        <ChipStrip>
+          {Object.entries(PERIODS).map(([words, periodNow]) => {
+            const { from, to } = periodNow();
+            return (
+              <Chip
+                key={words}
+                label={t(words)}
+                checked={from === days.from && to === days.to}
+                onPress={() => choose(periodNow())}
+              />
+            );
+          })}
+        </ChipStrip>
+      </View>
     </SideBySide>
   );
 }
+
+const styles = StyleSheet.create({ besideFields: { paddingTop: space.xl } });

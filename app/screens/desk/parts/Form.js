@@ -86,7 +86,7 @@ export default function Form({
           <Button
             key={action.label}
             label={action.label}
-            kind={action.kind}
+            kind={action.kind ?? (formState.isDirty ? 'primary' : 'outline')}
             onPress={() => submit(action)}
             disabled={write.state.disabled || action.disabled}
             busy={write.state.busy && last.current.label === action.label}

@@ -4,10 +4,10 @@ import Stack from '../../../components/Stack';
 import useDesktop from './useDesktop';
 
 /** Its children stand in a row on a desktop, in these `shares`, and in a column on a phone. */
-export default function SideBySide({ shares = [1, 1], bottom, children }) {
+export default function SideBySide({ shares = [1, 1], children }) {
   const desktop = useDesktop();
   return (
-    <Stack gap={desktop ? 'xl' : 'lg'} style={desktop && [styles.row, bottom && styles.bottom]}>
+    <Stack gap={desktop ? 'xl' : 'lg'} style={desktop && styles.row}>
       {Children.map(
         children,
         (child, index) =>
@@ -23,5 +23,4 @@ export default function SideBySide({ shares = [1, 1], bottom, children }) {
 
 const styles = StyleSheet.create({
   row: { flexDirection: 'row' },
-  bottom: { alignItems: 'flex-end' },
 });

@@ -5,18 +5,11 @@ import Button from '../../../components/Button';
 import FailureHint from '../../../components/FailureHint';
 import Hint from '../../../components/Hint';
 import QueryState from '../../../components/QueryState';
-import { sizes } from '../../../constants/theme';
 import useWrite from '../../../services/useWrite';
+import { choose } from '../../../stores/dialog';
 import { exportTable } from './exportTable';
 import Section from './Section';
-import { Cards, Grid } from './TableRows';
-
-/** A list that comes in pages is read to its end. */
-async function allItems(query) {
-  let latest = query;
-  while (latest.hasNextPage) latest = await query.fetchNextPage({ throwOnError: true });
-  return latest.data.items;
-}
+import { Cards, Grid, gridWidthOf } from './TableRows';
 
 /**
  * Every table of the desk. It shows `rows`, or else the `items` of a `query` with its loading and
@@ -37,9 +30,11 @@ export default function Table({
   const { t } = useTranslation();
   const [width, setWidth] = useState(useWindowDimensions().width);
   const items = rows ?? query.data?.items;
-  const saving = useWrite(async () =>
-    exportTable({ title, columns, rows: (rows ?? (await allItems(query))).concat(total ?? []) }),
-  );
+  const saving = useWrite(async () => {
+    const whole = query?.hasNextPage ? await query.readWhole() : { items };
+    await exportTable({ title, columns, rows: whole.items.concat(total ?? []) });
+    if (whole.next) choose({ title: t('desk.table.cut', { rows: whole.items.length }) });
+  });
 
   const lines = (items ?? []).map((row, index) => ({
     key: row.id ?? index,
@@ -48,8 +43,7 @@ export default function Table({
     onPress: onOpen && canOpen(row) ? () => onOpen(row) : undefined,
   }));
   if (total) lines.push({ key: 'total', row: total, testID: `${id}-total`, isTotal: true });
-  const Rows =
-    width >= Math.max(columns.length * sizes.deskColumn, sizes.narrowPhone) ? Grid : Cards;
+  const Rows = width >= gridWidthOf(columns) ? Grid : Cards;
 
   return (
     <Section

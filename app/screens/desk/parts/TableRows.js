@@ -6,6 +6,10 @@ import Tappable from '../../../components/Tappable';
 import { colors, radius, sizes, space } from '../../../constants/theme';
 import Facts, { Value } from './Facts';
 
+/** The least room that these columns need side by side. */
+export const gridWidthOf = (columns) =>
+  columns.reduce((sum, { width }) => sum + width * sizes.input + space.lg, space.md);
+
 function Line({ columns, row, onPress, isTotal, testID }) {
   const Box = onPress ? Tappable : View;
   return (
@@ -49,7 +53,7 @@ export function Cards({ columns: [first, ...others], lines }) {
   return (
     <Stack gap="sm">
       {lines.map(({ key, row, isTotal, ...props }) => (
-        <Card key={key} slim kind={isTotal ? 'navy' : 'plain'} {...props}>
+        <Card key={key} slim style={isTotal && styles.totalCard} {...props}>
           <View>
             <Value column={first} row={row} bold />
           </View>
@@ -79,6 +83,7 @@ const styles = StyleSheet.create({
     outlineOffset: -sizes.stroke,
   },
   head: { borderTopWidth: 0, backgroundColor: colors.card },
-  total: { backgroundColor: colors.navy },
+  total: { backgroundColor: colors.card },
+  totalCard: { borderColor: colors.accent },
   right: { textAlign: 'right' },
 });

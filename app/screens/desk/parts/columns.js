@@ -33,14 +33,15 @@ const keptAsText = (text) => (/^[\d\s.,:/%eE-]*\d[\d\s.,:/%-]*$/.test(text) ? `'
 
 export const text = kindOf({ save: keptAsText, width: 2 });
 export const number = kindOf({ show: formatNumber, save: Number, right: true });
+export const amount = kindOf({ show: formatNumber, save: Number, right: true, width: 1.4 });
 export const tenths = kindOf({ show: formatTenths, right: true });
-export const period = kindOf({ width: 1.2 });
-export const moment = kindOf({ show: formatMoment, width: 1.5 });
+export const period = kindOf({ width: 1.8 });
+export const moment = kindOf({ show: formatMoment, width: 1.6 });
 export const phone = kindOf({
   show: (phone) => unbroken(formatPhone(phone)),
   // A spreadsheet reads a cell that starts with + as a formula.
   save: (phone) => formatPhone(phone).replace(/^\+998 (\d+) (\d+) (\d+) /, '($1) $2-$3-'),
-  width: 1.7,
+  width: 2.4,
 });
 
 /** A person's name with their phone under it. `read` gives `{ name, phone }`, or nothing. */
@@ -48,5 +49,5 @@ export function person(title, read, options) {
   const of = readerOf(read);
   const name = (row) => of(row) && (of(row).name || (!of(row).phone && nameOf(of(row))));
   const under = phone(dotted(title, i18n.t('desk.person.phone')), (row) => of(row)?.phone);
-  return text(title, name, { under, ...options });
+  return text(title, name, { under, width: 2.4, ...options });
 }

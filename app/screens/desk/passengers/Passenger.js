@@ -70,7 +70,7 @@ export default function Passenger({ route }) {
     <Loaded query={usePassenger(id)}>
       {(passenger) => (
         <Screen key={id} title={nameOf(passenger)}>
-          <Card kind="navy" testID="passenger-facts">
+          <Card testID="passenger-facts">
             <Facts columns={facts} row={passenger} />
           </Card>
           <SideBySide>

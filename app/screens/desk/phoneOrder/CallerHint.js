@@ -1,7 +1,7 @@
 import { useTranslation } from 'react-i18next';
 import FailureHint from '../../../components/FailureHint';
 import Hint from '../../../components/Hint';
-import { dotted } from '../../../locales/format';
+import { dotted, formatCar } from '../../../locales/format';
 import useOpen from '../parts/useOpen';
 
 /** What the operator must know before taking the order. Most second calls ask where the car is. */
@@ -11,7 +11,12 @@ export default function CallerHint({ query }) {
   const { person, activeOrder: order } = query.data ?? {};
   if (!order && !person?.blocked) return <FailureHint query={query} />;
   const words = order
-    ? dotted(t('desk.call.hasOrder'), t(`order.status.${order.status}`), order.driver?.plate)
+    ? dotted(
+        t('desk.call.hasOrder'),
+        t(`order.status.${order.status}`),
+        order.driver && formatCar(order.driver),
+        order.driver?.plate,
+      )
     : t('desk.passengers.blocked');
   return (
     <Hint

@@ -16,6 +16,7 @@ import PhoneField from '../../../components/form/PhoneField';
 import TextField from '../../../components/form/TextField';
 import Hint from '../../../components/Hint';
 import TripMap from '../../../components/map/TripMap';
+import RoundButton from '../../../components/RoundButton';
 import Stack from '../../../components/Stack';
 import TariffCards from '../../../components/trip/TariffCards';
 import { sizes } from '../../../constants/theme';
@@ -43,6 +44,7 @@ const resolver = yupResolver(
     comment: optionalText(MAX_LENGTH.comment),
   }),
 );
+const MOST_KNOWN_PLACES = 8;
 const NO_PLACES = { pickups: [], destinations: [] };
 const PROMPTS = {
   pickup: 'trip.pickupQuestion',
@@ -53,9 +55,9 @@ const PROMPTS = {
 /** The caller's last places of that kind first. The others follow, for a ride back. */
 function placesOf({ pickups, destinations }, kind, { pickup }) {
   const places = kind === 'pickup' ? [...pickups, ...destinations] : [...destinations, ...pickups];
-  return uniqBy(places, 'label').filter(
-    ({ label }) => kind === 'pickup' || label !== pickup?.label,
-  );
+  return uniqBy(places, 'label')
+    .filter(({ label }) => kind === 'pickup' || label !== pickup?.label)
+    .slice(0, MOST_KNOWN_PLACES);
 }
 
 /** Enter moves from the phone to each address and to the comment, and there it orders. */
@@ -115,12 +117,7 @@ export default function PhoneOrder() {
     <MapPage
       tab
       title={t('desk.call.title')}
-      subtitle={
-        <AppText size="small" tone="muted">
-          {dotted(t('payment.inCash'), quote.data?.route && formatTrip(quote.data))}
-        </AppText>
-      }
-      action={<Button kind="plain" label={t('search.clear')} onPress={clear} />}
+      action={<RoundButton icon="close" label={t('search.clear')} onPress={clear} />}
       map={<TripMap trip={trip} route={quote.data?.route} onPress={pointing.run} />}
       footer={
         <Button
@@ -170,6 +167,11 @@ export default function PhoneOrder() {
         ))}
       </Stack>
       <FailureHint query={quote} />
+      {quote.data?.route && (
+        <AppText size="small" tone="muted">
+          {dotted(formatTrip(quote.data), t('payment.inCash'))}
+        </AppText>
+      )}
       <TariffCards codes={codes} value={tariff} onChange={setPicked} quote={quote.data} />
       <TextField
         control={control}

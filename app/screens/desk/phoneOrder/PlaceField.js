@@ -15,7 +15,8 @@ import PlaceResult from '../../dashboard/PlaceResult';
 import useSearchResults from '../../dashboard/useSearchResults';
 import { onArrows } from './arrows';
 
-const MOST_SHOWN = 8;
+/** Only a browser has keys that can move the mark out of view. */
+const keepInView = (view) => void view?.scrollIntoView?.({ block: 'nearest' });
 
 /**
  * An address by keyboard: the arrows move through the list, and Enter takes one. While it is empty it
@@ -27,7 +28,7 @@ export default function PlaceField({ ref, slot, label, active, known, near, on }
   const { query, waiting, markChosen } = useSearchResults(typed, near);
   const searching = isSearchable(typed);
   const found = searching ? query.data : undefined;
-  const listed = place ? [] : ((typed ? found?.items : known) ?? []).slice(0, MOST_SHOWN);
+  const listed = place ? [] : ((typed ? found?.items : known) ?? []);
   const loading = !place && (typed ? waiting : !known);
   const [position, setPosition] = useState(0);
   const marked = Math.min(position, listed.length - 1);
@@ -69,7 +70,8 @@ export default function PlaceField({ ref, slot, label, active, known, near, on }
         value={place?.label ?? typed}
         maxLength={MAX_LENGTH.searchQuery}
         autoCorrect={false}
-        selectTextOnFocus
+        // A browser selects a moment late, which would cost a quick typist their first letter.
+        selectTextOnFocus={Boolean(place)}
         blurOnSubmit={false}
         onFocus={on.focus}
         onChangeText={onChangeText}
@@ -85,6 +87,7 @@ export default function PlaceField({ ref, slot, label, active, known, near, on }
           {listed.map((option, index) => (
             <View
               key={`${option.label}|${option.lat}|${option.lng}`}
+              ref={index === marked && position > 0 ? keepInView : undefined}
               style={[styles.option, index === marked && styles.marked]}
             >
               <PlaceResult

@@ -28,6 +28,7 @@ function PlaceForm({ place, point, onDone }) {
   const address = useAddress(point);
   const saving = {
     label: t('common.save'),
+    kind: 'primary',
     disabled: !point,
     save: (names) => saveOwnPlace(place.id, { ...names, ...point }),
   };

@@ -2,14 +2,19 @@ import { useTranslation } from 'react-i18next';
 import { dotted, formatNumber } from '../../../locales/format';
 import { useRecord } from '../../../services/desk/settings.service';
 import { moment, person, text } from '../parts/columns';
+import { tariffNames } from '../parts/format';
 import Table from '../parts/Table';
 import useOpen from '../parts/useOpen';
 
+function valueOf(field, value) {
+  if (field.startsWith('tariff')) return tariffNames(value.split(', '));
+  return Number.isInteger(value) ? formatNumber(value) : value;
+}
+
 function detailsOf(t, { details, note }) {
-  const lines = Object.entries(details ?? {}).map(([field, value]) => {
-    const name = t(`desk.field.${field}`, { defaultValue: field });
-    return value !== null && `${name}: ${Number.isInteger(value) ? formatNumber(value) : value}`;
-  });
+  const lines = Object.entries(details ?? {}).map(
+    ([field, value]) => `${t(`desk.field.${field}`)}: ${valueOf(field, value)}`,
+  );
   return dotted(...lines, note);
 }
 

@@ -9,7 +9,7 @@ import { saveTariff, useTariffs } from '../../../services/desk/settings.service'
 import { amountField } from '../parts/fields';
 import Form from '../parts/Form';
 
-export const PRICES = ['base', 'perKm', 'perMin', 'minFare', 'perStop'];
+const PRICES = ['base', 'perKm', 'perMin', 'minFare', 'perStop'];
 const SAMPLE_TRIPS = [
   { distanceKm: 2, durationMin: 5, stopCount: 0 },
   { distanceKm: 8, durationMin: 18, stopCount: 0 },
