@@ -2,6 +2,7 @@ import assert from 'node:assert/strict';
 import { readdirSync, readFileSync, statSync, writeFileSync } from 'node:fs';
 import path from 'node:path';
 import { test } from 'node:test';
+import { SECOND } from '../1-platform/clock.js';
 import { TABLES } from '../1-platform/db/migrations/index.js';
 import { databaseFileIn } from '../1-platform/settings.js';
 import { Client } from '../testing/client.js';
@@ -110,7 +111,8 @@ async function liveALittle(server) {
   ]) {
     await server.sql(`INSERT INTO ${rows}`);
   }
-  await server.tick();
+  // Positions are saved every ten seconds.
+  await server.clock.advance(10 * SECOND);
   return { passenger, driver, operator, id };
 }
 

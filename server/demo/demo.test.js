@@ -8,6 +8,7 @@ import { createRecordingSender } from '../2-people/sms/recording-sender.js';
 import { listen } from '../cli/serve.js';
 import { CAR, createTestClock, loadSampleTown, newPhone } from '../testing/index.js';
 import { createApiClient } from './api-client.js';
+import { OPERATOR_PHONE } from './cast.js';
 import { WELCOME_BONUSES } from './operator.js';
 import { placeNear } from './road-points.js';
 import { startDemo } from './start-demo.js';
@@ -26,11 +27,11 @@ before(async () => {
 });
 after(() => demo.close());
 
-async function newcomer(t, role) {
+async function newcomer(t, role, phone = newPhone()) {
   const client = createApiClient(demo.url);
   t.after(client.close);
   const readSms = (phone) => sms.lastCodeFor(phone);
-  return { ...client, user: await client.signIn({ phone: newPhone(), role, readSms }) };
+  return { ...client, user: await client.signIn({ phone, role, readSms }) };
 }
 
 /** Lets the demo's seconds pass until `read` gives something. */
@@ -111,4 +112,14 @@ test('a newcomer in driver mode is approved, and gets an order nearby', async (t
   await within(10, () => driver.send('driver:location', { lat, lng }).then(() => offer));
   const { order: accepted } = await driver.send('offer:accept', { orderId: offer.order.id });
   assert.ok(metresBetween(accepted.pickup, { lat, lng }) < 300);
+});
+
+test('the printed operator sees the cars, and a phone order gets one', async (t) => {
+  const operator = await newcomer(t, 'passenger', OPERATOR_PHONE);
+  const trip = { pickup: farCorner(), destination: placeAt(0.6), tariff: 'comfort' };
+  const { id } = await operator.request('POST', '/desk/orders', { ...trip, phone: newPhone() });
+  await within(5, async () => {
+    const { cars } = await operator.request('GET', '/desk/now');
+    return cars.some(({ orderId }) => orderId === id);
+  });
 });
