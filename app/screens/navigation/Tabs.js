@@ -6,8 +6,11 @@ import AppText from '../../components/AppText';
 import Icon from '../../components/Icon';
 import Tappable from '../../components/Tappable';
 import { colors, sizes } from '../../constants/theme';
+import useLow from '../../hooks/useLow';
 import { useOfferStore } from '../../stores/offer';
 import { useOrderStore } from '../../stores/order';
+import { usePlan } from '../../stores/plan';
+import { useIsDriver } from '../../stores/session';
 
 const { Navigator, Screen } = createBottomTabNavigator();
 
@@ -25,6 +28,8 @@ export default function Tabs({ tabs }) {
   const hasOrder = useOrderStore(({ order }) => Boolean(order));
   const riding = useOrderStore(({ order }) => Boolean(order) && isActive(order.status));
   const hasOffer = useOfferStore(({ offer }) => Boolean(offer));
+  const [isLow, isDriver] = [useLow(), useIsDriver()];
+  const needsRoom = usePlan(({ destination }) => isLow && !isDriver && Boolean(destination));
   const bar = { height: sizes.tabBar + bottom, borderTopWidth: 0, backgroundColor: colors.tabBar };
 
   function optionsFor({ name, icons, label }) {
@@ -34,8 +39,8 @@ export default function Tabs({ tabs }) {
       title,
       tabBarAccessibilityLabel: title,
       tabBarButtonTestID: `tab-${name}`,
-      // A ride or an offer takes the whole screen.
-      tabBarStyle: isHome && (hasOrder || hasOffer) ? { display: 'none' } : bar,
+      // A ride or an offer takes the whole screen, and on a low one so do a trip's prices.
+      tabBarStyle: isHome && (hasOrder || hasOffer || needsRoom) ? { display: 'none' } : bar,
       tabBarIcon: ({ focused }) => (
         <Icon name={icons[focused ? 1 : 0]} tone={toneOf(focused)} size="largeIcon" />
       ),

@@ -14,6 +14,7 @@ import useLow from '../../hooks/useLow';
 import useServerNow from '../../hooks/useServerNow';
 import { formatCountdown, formatMoney, formatTrip } from '../../locales/format';
 import { reopenOnHome, useRetryOrder } from '../../services/orders.service';
+import { useUnreadCount } from '../../stores/chat';
 import LocationDelivery, { useSentPoint } from '../chat/LocationDelivery';
 import SendLocation from '../chat/SendLocation';
 import CarShortage from '../dispatch/CarShortage';
@@ -88,6 +89,7 @@ function TheCar({ order }) {
 /** An order from the search for a driver to the end of the trip. */
 export default function ActiveOrder({ order }) {
   const driven = hasDriver(order.status);
+  const hasUnread = useUnreadCount() > 0;
   const isLow = useLow();
   const failed = order.status === 'no_drivers';
   return (
@@ -118,7 +120,7 @@ export default function ActiveOrder({ order }) {
         <NoDrivers order={order} />
       ) : (
         <>
-          <Details unless={!driven}>
+          <Details unless={!driven || hasUnread}>
             <OrderActions order={order} />
           </Details>
           <Details>

@@ -52,10 +52,10 @@ export function startAlert(message, options) {
 
 const openScreen = (screen) => (screen === 'Chat' ? openChat() : goHome());
 
-/** `onScreen` means that Home shows the news, so a user who is there needs no notice. */
+/** `onScreen` means that Home or the open chat shows the news, so a user who is there needs no notice. */
 function announce(message) {
   const { text, icon = 'notifications', screen, onScreen } = message;
-  const isSeen = onScreen && isHomeInView();
+  const isSeen = onScreen && (screen === 'Chat' || isHomeInView());
   if (!isSeen) showNotice({ icon, text, onPress: screen && (() => openScreen(screen)) });
   return startAlert(message).noticed;
 }
