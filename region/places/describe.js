@@ -1,4 +1,4 @@
-import { meaningNamed } from './generic-words.js';
+import { MEANINGS } from './generic-words.js';
 import { capitalised } from './labels.js';
 
 export const KINDS = ['street', 'house', 'area', 'place', 'corner'];
@@ -7,6 +7,12 @@ export const BEFORE_NUMBER = ', ';
 export const BETWEEN_STREETS = { uz: ' va ', ru: ' и ', en: ' and ' };
 
 const CORNER = { uz: 'Chorraha', ru: 'Перекрёсток', en: 'Corner' };
+const CATEGORIES = new Map(
+  MEANINGS.map(({ uz, ru, en }) => [
+    en,
+    { uz: capitalised(uz), ru: capitalised(ru), en: capitalised(en) },
+  ]),
+);
 
 /**
  * Returns `describe(found, language)`, which gives `{ label, kind, detail }`. What was found is an
@@ -31,7 +37,7 @@ export function describer(data) {
       const label = names[entry] + BETWEEN_STREETS[language] + names[crossing];
       return { label, kind: 'corner', detail: CORNER[language] };
     }
-    const category = capitalised(meaningNamed(entryCategories[entry])?.[language] ?? '');
+    const category = CATEGORIES.get(entryCategories[entry])?.[language] ?? '';
     const context = names[entryStreets[entry]] ?? names[entryAreas[entry]] ?? '';
     const detail = category && context ? `${category} · ${context}` : category || context;
     return { label: names[entry], kind: entryKinds[entry], detail };

@@ -4,14 +4,14 @@ import { COST, NO_MATCH } from './costs.js';
 /**
  * Returns `matchNames(words, found)`, which calls `found(entry, cost, isWholeName)` for each name
  * that has the words in any order.
- * A word whose `costIfAbsent` is not NO_MATCH may be missing from the name. A third argument,
- * `accepts(entry)`, spares the comparison for entries that the caller has no use for.
+ * A word whose `costIfAbsent` is not NO_MATCH may be missing from the name. The options
+ * `accepts(entry)` and `costliest` spare the comparison of names that the caller would drop.
  */
 export function nameMatcher(data, { costOf, forEachTerm }) {
   const { termNameStarts, termNames, nameTermStarts, nameTerms, nameEntries, nameTelling } = data;
   const { entryKinds, entryCategories } = data;
   /** By name, the last call that compared it. A name is listed under each of its terms. */
-  const comparedIn = new Float64Array(nameEntries.length);
+  const comparedIn = new Uint32Array(nameEntries.length);
   let call = 0;
 
   function nameCount({ from, to, others }) {
@@ -57,7 +57,7 @@ export function nameMatcher(data, { costOf, forEachTerm }) {
     return termCost + (nameTelling[name] === 0 ? COST.namedAfterKind : COST.onlyMentionsKind);
   }
 
-  return function matchNames(words, found, accepts) {
+  return function matchNames(words, found, { accepts, costliest = NO_MATCH } = {}) {
     let rarest;
     let fewest = Infinity;
     for (const word of words) {
@@ -70,6 +70,7 @@ export function nameMatcher(data, { costOf, forEachTerm }) {
 
     call++;
     forEachTerm(rarest, (term, termCost) => {
+      if (termCost > costliest) return;
       for (let i = termNameStarts[term], end = termNameStarts[term + 1]; i < end; i++) {
         const name = termNames[i];
         if (accepts && !accepts(nameEntries[name])) continue;

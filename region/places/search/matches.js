@@ -18,13 +18,18 @@ export class Matches {
     this.foundIn = new Uint32Array(data.houseKeys.length);
   }
 
+  /** A match that costs more is not shown. */
+  get costliest() {
+    return this.best + SHOWN_WITHIN;
+  }
+
   clear() {
     while (this.count > 0) this.costs[this.ids[--this.count]] = NO_MATCH;
     this.best = NO_MATCH;
   }
 
   add(id, cost) {
-    if (cost >= this.costs[id] || cost > this.best + SHOWN_WITHIN) return;
+    if (cost >= this.costs[id] || cost > this.costliest) return;
     if (this.costs[id] === NO_MATCH) this.ids[this.count++] = id;
     this.costs[id] = cost;
     if (cost < this.best) this.best = cost;
@@ -50,10 +55,10 @@ export class Matches {
 export function forEachHouse(data, entry, number, visit) {
   const { entryHouseStarts, entryHouses, houseDigits, houseKeys } = data;
   const digits = parseInt(number, 10);
-  const costOfSibling = number === String(digits) ? COST.houseWithSuffix : COST.otherHouseSuffix;
-  for (let i = entryHouseStarts[entry]; i < entryHouseStarts[entry + 1]; i++) {
+  for (let i = entryHouseStarts[entry], end = entryHouseStarts[entry + 1]; i < end; i++) {
     const house = entryHouses[i];
-    if (houseDigits[house] === digits)
-      visit(house, houseKeys[house] === number ? COST.exact : costOfSibling);
+    if (houseDigits[house] !== digits) continue;
+    const costOfSibling = number === String(digits) ? COST.houseWithSuffix : COST.otherHouseSuffix;
+    visit(house, houseKeys[house] === number ? COST.exact : costOfSibling);
   }
 }

@@ -27,7 +27,9 @@ export function readings(data, { lookUp, knows, halvesOf }, matchNames, matches)
 
   /** A number may be part of a name, as in "Chilonzor 7", or a house in what the rest names. */
   function asAddress(words, extraCost = 0) {
-    matchNames(words, (entry, cost) => matches.add(entry, cost + extraCost));
+    matchNames(words, (entry, cost) => matches.add(entry, cost + extraCost), {
+      costliest: matches.costliest - extraCost,
+    });
     for (const number of words) {
       if (!number.isNumber) continue;
       const rest = words.filter((word) => word !== number);
@@ -39,7 +41,10 @@ export function readings(data, { lookUp, knows, halvesOf }, matchNames, matches)
         if (entryKinds[entry] === 'area' && !isWholeName) return;
         matches.addHouses(entry, number.spelling, cost + readingCost, costIfNearby);
       };
-      matchNames(rest, addHouses, hasHouses);
+      matchNames(rest, addHouses, {
+        accepts: hasHouses,
+        costliest: matches.costliest - readingCost,
+      });
     }
   }
 
@@ -69,7 +74,10 @@ export function readings(data, { lookUp, knows, halvesOf }, matchNames, matches)
     if (nameWords.length !== 2 || !isAnchor(nameWords[1]) || matches.best > COSTLIEST_EXACT) return;
     const addWhole = (entry, cost, isWholeName) =>
       isWholeName && matches.add(entry, cost + COST.firstNameNotMatched);
-    matchNames(words.toSpliced(words.indexOf(nameWords[0]), 1), addWhole, isStreet);
+    matchNames(words.toSpliced(words.indexOf(nameWords[0]), 1), addWhole, {
+      accepts: isStreet,
+      costliest: matches.costliest - COST.firstNameNotMatched,
+    });
   }
 
   /** Only when the words match nothing as they stand, since "кв" may also mean a block. */
@@ -101,7 +109,7 @@ export function readings(data, { lookUp, knows, halvesOf }, matchNames, matches)
       if (costOfWords > COST.beginning) return;
       costsOfWhere.set(entry, Math.min(costOfWords, costsOfWhere.get(entry) ?? NO_MATCH));
     };
-    matchNames(where, addWhere, isStreetOrArea);
+    matchNames(where, addWhere, { accepts: isStreetOrArea, costliest: COST.beginning });
     if (costsOfWhere.size === 0) return;
     // Alone, a generic word is no longer one that a name may lack.
     const wanted = what.some(isNameWord) ? what : lookUp(what);
@@ -110,7 +118,7 @@ export function readings(data, { lookUp, knows, halvesOf }, matchNames, matches)
     matchNames(
       wanted,
       (entry, cost) => matches.add(entry, cost + costOfWhere(entry) + COST.namedWithItsStreet),
-      (entry) => costOfWhere(entry) !== undefined,
+      { accepts: (entry) => costOfWhere(entry) !== undefined },
     );
   }
 

@@ -28,10 +28,11 @@ export function typoFinder(data, { allow, meaningTerms }) {
     data;
   /** A term is listed under several of a word's keys, and one comparison is enough. */
   const isCompared = new Uint8Array(termSpellings.length);
+  const soundLengths = Uint16Array.from(termSounds, (sound) => sound.length);
 
   function typoCost(word, term) {
     // A typo changes the length of a sound by two letters at most.
-    if (termSounds[term].length < word.stem.length - 2) return NO_MATCH;
+    if (soundLengths[term] < word.stem.length - 2) return NO_MATCH;
     const spelling = termSpellings[term];
     const spelled = lettersCoveredWithTypo(word.spelling, spelling);
     if (spelled === spelling.length) return COST.typo;

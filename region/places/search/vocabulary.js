@@ -22,6 +22,13 @@ for (const [spelling, meaning] of MEANINGS.flatMap((m) => m.spellings.map((word)
   }
 }
 
+/** A number that sorts as the first letters of `text` do, and is much quicker to compare. */
+function sortKeyOf(text) {
+  let key = 0;
+  for (let i = 0; i < 3; i++) key = key * 2 ** 16 + (i < text.length ? text.charCodeAt(i) : 0);
+  return key;
+}
+
 export function openVocabulary(data) {
   const { termSpellings, termSounds, termOutlines, termStemLengths } = data;
   // Russian gives a town other vowels: Fargʻona is Фергана.
@@ -29,11 +36,16 @@ export function openVocabulary(data) {
   const isTownWord = ({ spelling }) =>
     spelling.length > 1 && towns.has(withOneVowel(soundOf(spelling)));
 
+  const outlineKeys = Float64Array.from(termOutlines, sortKeyOf);
+
   function firstFrom(outline) {
+    const key = sortKeyOf(outline);
     let [low, high] = [0, termOutlines.length];
     while (low < high) {
       const middle = (low + high) >>> 1;
-      if (termOutlines[middle] < outline) low = middle + 1;
+      const isBefore =
+        outlineKeys[middle] === key ? termOutlines[middle] < outline : outlineKeys[middle] < key;
+      if (isBefore) low = middle + 1;
       else high = middle;
     }
     return low;
@@ -56,24 +68,22 @@ export function openVocabulary(data) {
   }
 
   function allowMeanings(word, isAlone) {
-    const allowAll = (meanings, cost) => {
-      for (const meaning of meanings) allow(word, meaningTerms.get(meaning), cost);
-    };
-    if (word.meaning) {
-      allowAll([word.meaning], COST.exact);
-      const relatives = relativesOf(word.meaning);
+    const { meaning } = word;
+    if (meaning) {
+      allow(word, meaningTerms.get(meaning), COST.exact);
       // A station that the map says no more about may be the railway's or the metro's.
-      const isOnRails = word.meaning.en === 'railway station' || word.meaning.en === 'metro';
-      allowAll(
-        isAlone ? relatives.filter(({ en }) => isOnRails && en === 'station') : relatives,
-        COST.relatedMeaning,
-      );
+      const isOnRails = meaning.en === 'railway station' || meaning.en === 'metro';
+      for (const relative of relativesOf(meaning)) {
+        if (isAlone && !(isOnRails && relative.en === 'station')) continue;
+        allow(word, meaningTerms.get(relative), COST.relatedMeaning);
+      }
       return;
     }
-    const begun = [...(MEANINGS_BY_BEGINNING.get(word.spelling) ?? [])];
-    // Alone, "ko" would begin every street.
-    const isUseful = ({ group }) => !isAlone || group === 'landmark' || group === 'small';
-    allowAll(begun.filter(isUseful), COST.beginning);
+    for (const begun of MEANINGS_BY_BEGINNING.get(word.spelling) ?? []) {
+      // Alone, "ko" would begin every street.
+      if (isAlone && begun.group !== 'landmark' && begun.group !== 'small') continue;
+      allow(word, meaningTerms.get(begun), COST.beginning);
+    }
   }
 
   let wordCount = 0;
@@ -135,7 +145,7 @@ export function openVocabulary(data) {
   }
 
   // Many names share a term, so each term keeps its last comparison.
-  const comparedWith = new Float64Array(termSpellings.length);
+  const comparedWith = new Uint32Array(termSpellings.length);
   const comparedCosts = new Uint8Array(termSpellings.length);
 
   function costOf(word, term) {
