@@ -16,7 +16,7 @@ import {
 import { order } from '../../4-orders/schemas.js';
 import { CAN_CLOSE } from '../disputes/close-order.js';
 import { found } from './desk-routes.js';
-import { orderRow, orderRowsIn, orderRowView } from './order-rows.js';
+import { orderRow, orderRowView, ordersWithPeople } from './order-rows.js';
 import { person } from './people.js';
 import { entriesIn, entryView } from './record.js';
 import { helpRow, helpRowsIn, helpRowView } from './to-decide.js';
@@ -79,8 +79,8 @@ const actionsOn = ({ status, byPhone }, hold) => [
 
 export const createOrderDetails = ({ database: { db }, tracks, orderViews }) =>
   async function readDetails(id) {
-    const stored = await orderRowsIn(db).where('orders.id', '=', id).executeTakeFirst();
-    const row = orderRowView(found(stored));
+    const whole = ordersWithPeople(db).selectAll('orders').where('orders.id', '=', id);
+    const row = orderRowView(found(await whole.executeTakeFirst()));
     const { cashDue, rating } = await orderViews.read(id, row.passengerId);
     const holds = db.selectFrom('ridesToDecide').select(['reason', 'heldUntil']);
     const hold = await holds.where('orderId', '=', id).executeTakeFirst();

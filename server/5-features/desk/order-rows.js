@@ -30,10 +30,19 @@ export const orderRow = object({
   driver: nullable(object({ ...person.properties, ...car })),
 });
 
-export const orderRowsIn = (db) =>
+/** A list reads only these, since a whole order takes several times as long. */
+const LISTED_COLUMNS = [
+  ...['seq', 'id', 'status', 'pickup', 'destination', 'tariff', 'durationMin', 'placedBy'],
+  ...['fareEstimate', 'fareFinal', 'bonusApplied', 'commission', 'cancelReason', 'smsStatus'],
+  ...['createdAt', 'assignedAt', 'arrivedAt', 'startedAt', 'endedAt'],
+  ...['driverId', 'driverCar', 'driverPlate', 'driverColour'],
+].map((column) => `orders.${column}`);
+
+export const orderRowsIn = (db) => ordersWithPeople(db).select(LISTED_COLUMNS);
+
+export const ordersWithPeople = (db) =>
   db
     .selectFrom('orders')
-    .selectAll('orders')
     .$call(withPerson('passenger', 'orders.passengerId'))
     .$call(withPerson('driver', 'orders.driverId'));
 
