@@ -54,8 +54,10 @@ const openKysely = (pool) =>
  * The adapter never returns its listening connection when that is lost, or when it is closed while
  * still connecting. The first would drain the pool, and the second keep it from ending.
  */
-function openSocketAdapter(url, errorHandler) {
+function openSocketAdapter(url, onError) {
   const pool = openPool(url, 4);
+  // A message that is half sent when the service stops is no fault.
+  const errorHandler = (error) => pool.ending || onError(error);
   const lent = new Set();
   const takeBack = (client) => lent.has(client) && client.release(true);
   pool.on('release', (error, client) => lent.delete(client));
