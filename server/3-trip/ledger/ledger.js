@@ -1,17 +1,17 @@
 import { splitFare } from '../../../rules/payment.js';
 import { isoNow } from '../../1-platform/clock.js';
+import { toRow } from '../../1-platform/db/columns.js';
+import { prepared } from '../../1-platform/db/prepared.js';
 import { lockUser } from '../../2-people/users/queries.js';
+
+const insertEntry = prepared((tx, row) => tx.insertInto('bonusEntries').values(row));
 
 /** Writes bonus entries. Each function runs inside the caller's transaction. */
 export function createLedger({ clock }) {
   const voidSteps = [];
 
   /** The database adds the entry to its user's balance, and refuses a negative balance. */
-  const add = (tx, entry) =>
-    tx
-      .insertInto('bonusEntries')
-      .values({ ...entry, createdAt: isoNow(clock) })
-      .execute();
+  const add = (tx, entry) => insertEntry(tx, toRow({ ...entry, createdAt: isoNow(clock) }));
 
   return {
     add,

@@ -1,5 +1,5 @@
 import { toRow } from '../../1-platform/db/columns.js';
-import { preparedFirst } from '../../1-platform/db/prepared.js';
+import { prepared, preparedFirst } from '../../1-platform/db/prepared.js';
 
 /** Whether a user is blocked, and their recent cancels. With none, those fields are null. */
 export const readStanding = preparedFirst((db, userId) =>
@@ -10,12 +10,13 @@ export const readStanding = preparedFirst((db, userId) =>
     .where('users.id', '=', userId),
 );
 
-export const saveStreak = (tx, userId, streak) =>
+const upsertStreak = prepared((tx, userId, row) =>
   tx
     .insertInto('cancelStreaks')
-    .values(toRow({ userId, ...streak }))
-    .onConflict((conflict) => conflict.column('userId').doUpdateSet(toRow(streak)))
-    .execute();
+    .values({ userId, ...row })
+    .onConflict((conflict) => conflict.column('userId').doUpdateSet(row)),
+);
+export const saveStreak = (tx, userId, streak) => upsertStreak(tx, userId, toRow(streak));
 
 export const keepBlockOf = (tx, phoneHash) =>
   tx
