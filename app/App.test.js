@@ -10,5 +10,6 @@ require('./testing/flows/sendLocation');
 require('./testing/flows/driving');
 require('./testing/flows/alerts');
 require('./testing/flows/otherScreens');
+require('./testing/flows/desk');
 require('./testing/flows/failures');
 require('./testing/flows/upgrade');

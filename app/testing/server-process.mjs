@@ -27,6 +27,7 @@ const COMMANDS = {
   url: () => server.url,
   signIn: async (account) => personOf(await server.signIn(account)),
   addDriver: async (driver) => personOf(await server.addDriver(driver)),
+  addOperator: async () => personOf(await server.addOperator()),
   ride: (passenger, driver, order) =>
     server.ride(clientOf(passenger), driver && clientOf(driver), order),
   as: (person, method, ...input) => clientOf(person)[method](...input),

@@ -62,6 +62,18 @@ const STAND_INS = {
   'expo-localization': { getLocales: () => [{ languageCode: phone.language }] },
   'expo-font': { useFonts: () => [true, null], isLoaded: () => true },
   'expo-clipboard': { setStringAsync: jest.fn(async () => true) },
+  'expo-file-system': {
+    Paths: { cache: 'file:///cache' },
+    File: class {
+      constructor(...parts) {
+        this.uri = parts.join('/');
+      }
+      create() {}
+      write(text) {
+        phone.files.set(this.uri, text);
+      }
+    },
+  },
   'expo-sharing': { shareAsync: jest.fn(async () => {}) },
   'react-native-view-shot': { captureRef: async (view) => view.current && 'file:///card.png' },
   'react-native-svg': { ...asDefault('Svg'), Path: 'Path', Rect: 'Rect' },

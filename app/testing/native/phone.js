@@ -12,6 +12,7 @@ export const phone = {
       connected: true,
       keychain: new Map(),
       storage: new Map(),
+      files: new Map(),
       awakeFor: new Set(),
       mapDraws: true,
       /** `granted`, `approximate`, `unasked`, `denied` or `blocked`. */
