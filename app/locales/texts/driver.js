@@ -28,6 +28,11 @@ export default {
       ru: 'Оператор приостановил вашу работу',
       en: 'The operator has suspended you',
     },
+    phoneOrder: {
+      uz: 'Telefon orqali buyurtma. Yozmang, qoʻngʻiroq qiling.',
+      ru: 'Заказ по звонку. Не пишите в чат, а позвоните.',
+      en: 'Ordered by phone. Call them: they may not see the chat.',
+    },
     suspensionReason: {
       uz: 'Sabab: {{reason}}',
       ru: 'Причина: {{reason}}',

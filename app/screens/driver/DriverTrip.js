@@ -61,6 +61,7 @@ export default function DriverTrip({ order }) {
       <Summary>
         <NextPlace order={order} />
       </Summary>
+      {!aboard && order.byPhone && <Hint icon="call" text={t('driver.phoneOrder')} />}
       {!aboard && order.pickupNote ? <Hint icon="enter" text={order.pickupNote} /> : null}
       {!aboard && comment ? <Hint icon="chatbox-ellipses" text={comment} /> : null}
       {!aboard && <PassengerWhereabouts order={order} />}

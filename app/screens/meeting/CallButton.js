@@ -22,11 +22,14 @@ export default function CallButton({ order, labelled }) {
       label: t('contact.callNumber', { phone: unbroken(formatPhone(phone)) }),
       value: 'call',
     };
-    const byApp = !ring.state.disabled && {
-      label: t('contact.ring'),
-      kind: phone ? 'outline' : 'primary',
-      value: 'ring',
-    };
+    // Someone who ordered by phone may have no app to ring.
+    const onlyByPhone = isDriver && order.byPhone && phone;
+    const byApp = !ring.state.disabled &&
+      !onlyByPhone && {
+        label: t('contact.ring'),
+        kind: phone ? 'outline' : 'primary',
+        value: 'ring',
+      };
     const choice = await choose({
       matter: matterOf(order, 'contact'),
       title: t(isDriver ? 'contact.reachPassenger' : 'contact.reachDriver'),
