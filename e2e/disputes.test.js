@@ -34,6 +34,7 @@ tour('a trip that did not happen is disputed', async ({ server, open, look }) =>
   await phone.tap('dispute.send');
   await phone.seesIn('dialog', 'order.cancelledBy.disputed');
   await phone.answer('common.close');
+  await phone.tap('trip.clear');
   await phone.id('tab-Bonuses').click();
   await phone.seesAmounts({ balance: 30_000 });
 });
