@@ -4,6 +4,7 @@ import { DAY, MINUTE } from '../server/1-platform/clock.js';
 import { bonusRide } from '../server/5-features/disputes/testing/rides.js';
 import { CAR } from '../server/testing/index.js';
 import {
+  agree,
   DESKTOP_SIZE,
   exported,
   jumpToWednesdayNoon,
@@ -129,7 +130,12 @@ scenario('a firm goes from an empty database to a settled week, with no SQL', as
   await desk.field('desk.passengers.find').fill('(97) 700-11-22');
   await openRow(desk, 'passengers', '97 700 11 22', 'Passenger');
   const gift = { 'desk.column.amount': '30.000' };
-  await submitAndAgree(desk, 'goodwill', gift, 'desk.passengers.give');
+  // The answer is lost, and the retry must not give the bonuses twice.
+  await desk.network.loseNextAnswer(`/desk/passengers/${passenger.id}/goodwill`);
+  await submit(desk, 'goodwill', gift, 'desk.passengers.give');
+  await desk.answer('desk.passengers.give');
+  await desk.answer('common.retry');
+  await agree(desk, 'goodwill', 'desk.passengers.give');
   await bobur.put('/driver/online', { online: true });
   await bonusRide(server, passenger, bobur);
   const disputed = await server.ride(passenger, bobur, { payment: 'bonuses', until: 'assigned' });

@@ -36,15 +36,19 @@ export async function submit(desk, form, typed, button) {
   await desk.id(form).locator(desk.button(button)).click();
 }
 
-/** The same for a form that asks first. It waits until the form has been saved. */
-export async function submitAndAgree(desk, form, typed, button) {
-  await submit(desk, form, typed, button);
+/** Agrees to a form's question, and waits until the form has been saved. */
+export async function agree(desk, form, button) {
   const answered = desk.page.waitForResponse(
     (answer) => answer.url().includes('/desk/') && answer.request().method() !== 'GET',
   );
   await desk.answer(button);
   await answered;
   await desk.id(form).locator('[aria-busy=true]').waitFor({ state: 'hidden' });
+}
+
+export async function submitAndAgree(desk, form, typed, button) {
+  await submit(desk, form, typed, button);
+  await agree(desk, form, button);
 }
 
 /** The file that a table's CSV button saves, as its `text` and its `rows`. */

@@ -48,4 +48,10 @@ export const useDeskList = (path, params, options) => ({
 
 /** The page is read again before the write ends. A refusal can also mean that it is out of date. */
 export const useDeskWrite = (write, options) =>
-  useWrite((input) => write(input).finally(refreshDesk), options);
+  useWrite(async (input) => {
+    await write(input).catch((error) => {
+      refreshDesk();
+      throw error;
+    });
+    await refreshDesk();
+  }, options);

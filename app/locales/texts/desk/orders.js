@@ -32,6 +32,11 @@ export default {
     call: {
       title: { uz: 'Qoʻngʻiroq', ru: 'Звонок', en: 'Phone order' },
       phone: { uz: 'Mijoz telefoni', ru: 'Телефон клиента', en: "Caller's phone" },
+      smsLanguage: {
+        uz: 'Yangi mijoz uchun SMS tili',
+        ru: 'Язык SMS для нового клиента',
+        en: "The language of a new caller's SMS",
+      },
       stop: { uz: 'Yoʻlda toʻxtash', ru: 'Остановка по пути', en: 'A stop on the way' },
       keys: {
         uz: '↑ ↓ tarifni tanlaydi, Enter buyurtma beradi',

@@ -80,8 +80,7 @@ function OrderPage({ order, query }) {
             title={t('desk.order.history')}
             rows={order.history}
             columns={[
-              moment(t('desk.column.time'), 'at'),
-              text(t('desk.column.what'), eventOf),
+              text(t('desk.column.what'), eventOf, { under: moment(t('desk.column.time'), 'at') }),
               person(t('desk.column.who'), 'by'),
             ]}
           />

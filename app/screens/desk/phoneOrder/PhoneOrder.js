@@ -7,7 +7,7 @@ import { useTranslation } from 'react-i18next';
 import { object } from 'yup';
 import { MAX_LENGTH, MAX_STOPS } from '../../../../rules/limits';
 import { parsePhone } from '../../../../rules/phone';
-import { WISH_TOGGLES } from '../../../../rules/vocabulary';
+import { DEFAULT_LANGUAGE, WISH_TOGGLES } from '../../../../rules/vocabulary';
 import AppText from '../../../components/AppText';
 import Button from '../../../components/Button';
 import FailureHint from '../../../components/FailureHint';
@@ -34,9 +34,10 @@ import useShortcut from '../parts/useShortcut';
 import { onArrows } from './arrows';
 import CallerHint from './CallerHint';
 import PlaceField from './PlaceField';
+import SmsLanguageField from './SmsLanguageField';
 import useRouteFields from './useRouteFields';
 
-const defaultValues = { phone: '', name: '', comment: '', wishes: [] };
+const defaultValues = { phone: '', name: '', comment: '', wishes: [], language: DEFAULT_LANGUAGE };
 const resolver = yupResolver(
   object({
     phone: phoneNumber(),
@@ -69,6 +70,7 @@ export default function PhoneOrder() {
   const { control, setFocus } = form;
   const phone = parsePhone(useWatch({ control, name: 'phone' }));
   const caller = useCaller(phone);
+  const isNewCaller = caller.data?.person === null;
   const route = useRouteFields(() => setFocus('comment'));
   const { trip } = route;
   const pointing = usePlaceAt({
@@ -96,12 +98,12 @@ export default function PhoneOrder() {
       clear();
     },
   });
-  const submit = form.handleSubmit(({ phone, name, comment, wishes }) => {
+  const submit = form.handleSubmit(({ phone, name, comment, wishes, language }) => {
     if (!route.isFilled) return route.focusNext();
     if (fare === undefined) return undefined; // The operator has not seen the price yet.
     const toggles = Object.fromEntries(wishes.map((wish) => [wish, true]));
     const details = { phone, name: name || undefined, tariff, wishes: { ...toggles, comment } };
-    return ordering.run({ ...details, ...trip, fare });
+    return ordering.run({ ...details, ...trip, ...(isNewCaller && { language }), fare });
   });
 
   useFocusEffect(useCallback(() => void (desktop && setFocus('phone')), [desktop, setFocus]));
@@ -192,6 +194,7 @@ export default function PhoneOrder() {
         label={t('wishes.title')}
         options={WISH_TOGGLES.map((value) => ({ value, label: t(`wishes.name.${value}`) }))}
       />
+      {isNewCaller && <SmsLanguageField control={control} />}
       {route.slots.length - 2 < MAX_STOPS && (
         <Button kind="plain" icon="add" label={t('trip.addStop')} onPress={route.addStop} />
       )}
