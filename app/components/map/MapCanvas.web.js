@@ -3,6 +3,7 @@ import 'leaflet/dist/leaflet.css';
 import {
   createContext,
   useContext,
+  useDeferredValue,
   useEffect,
   useEffectEvent,
   useImperativeHandle,
@@ -30,6 +31,8 @@ const OPTIONS = {
   scrollWheelZoom: 'center',
   doubleClickZoom: 'center',
   trackResize: false,
+  // A new tile replaces the last zoom's picture of the same ground, so it need not fade in.
+  fadeAnimation: false,
 };
 
 function fit(map, { south, west, north, east }) {
@@ -79,14 +82,18 @@ export default function MapCanvas({
     return () => layer?.remove();
   }, [map, tiles]);
 
-  function onLayout({ nativeEvent: { layout } }) {
-    if (layout.width === 0) return;
-    map?.invalidateSize({ animate: false });
-    onResize();
-  }
+  // A new size often comes just before a new frame. Taken together, they load no tiles for the old one.
+  const [layout, setLayout] = useState(null);
+  const size = useDeferredValue(layout);
+  const resized = useEffectEvent(onResize);
+  useEffect(() => {
+    if (!map || !size?.width || element.current.offsetWidth === 0) return;
+    map.invalidateSize({ animate: false });
+    resized();
+  }, [map, size]);
 
   return (
-    <View style={styles.map} onLayout={onLayout}>
+    <View style={styles.map} onLayout={({ nativeEvent }) => setLayout(nativeEvent.layout)}>
       <div
         ref={element}
         role="group"

@@ -68,7 +68,14 @@ const QueuedTileLayer = L.GridLayer.extend({
 });
 
 function abandon({ tile }) {
-  tile.onload = tile.onerror = null;
+  waiting.delete(tile);
+  tile.onload = null;
+  // Behind the service worker a download cannot be stopped, so it keeps its place until it ends.
+  if (loading.has(tile) && navigator.serviceWorker?.controller) {
+    tile.onload = tile.onerror = () => release({ tile });
+    return;
+  }
+  tile.onerror = null;
   tile.removeAttribute('src');
   release({ tile });
 }

@@ -39,6 +39,6 @@ export default function TariffPicker({ hint, ...cards }) {
 }
 
 const styles = StyleSheet.create({
-  link: { marginVertical: -space.sm }, // The tap area extends into the gaps around it.
+  link: { marginTop: -space.xs }, // The tap area extends into the gap above it.
   underlined: { textDecorationLine: 'underline' },
 });
