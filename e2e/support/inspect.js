@@ -14,6 +14,11 @@ function findLayoutFaults(thumbPx) {
   const faults = [];
 
   if (document.documentElement.scrollWidth > innerWidth) faults.push('the page scrolls sideways');
+  for (const icon of document.querySelectorAll('[data-icon]')) {
+    if (getComputedStyle(icon, '::before').content === 'none') {
+      faults.push(`the font has no icon "${icon.dataset.icon}"`);
+    }
+  }
   for (const element of document.body.querySelectorAll('*')) {
     const isControl = element.matches(CONTROLS);
     if (!(isControl || hasText(element)) || !element.checkVisibility()) continue;
