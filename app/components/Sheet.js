@@ -5,8 +5,8 @@ import { colors, sizes, space } from '../constants/theme';
 import useNarrow from '../hooks/useNarrow';
 import { useDialog } from '../stores/dialog';
 import AppText from './AppText';
-import { sheetStyle } from './MapScreen';
 import Overlay, { Scrim } from './Overlay';
+import { sheetStyle } from './Panel';
 import SheetPanel, { SheetRoot } from './SheetPanel';
 
 const TALLEST_SHARE = 0.92;

@@ -1,10 +1,3 @@
-export const TARIFF_ICONS = {
-  standard: 'car',
-  comfort: 'car-sport',
-  business: 'diamond',
-  lady: 'woman',
-};
-
 export const WISH_ICONS = {
   childSeat: 'happy',
   luggage: 'briefcase',

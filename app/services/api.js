@@ -17,7 +17,8 @@ export class ApiError extends Error {
 export const unreachableError = () =>
   new ApiError({ code: 'unreachable', message: i18n.t('errors.unreachable') }, true);
 
-export const api = axios.create({ baseURL: SERVER_URL, timeout: TIMEOUT_MS });
+// There are no cookies. Looking for one would hold each request back until after the next render.
+export const api = axios.create({ baseURL: SERVER_URL, timeout: TIMEOUT_MS, withXSRFToken: false });
 
 function addHeaders(request) {
   const { token } = useSession.getState();

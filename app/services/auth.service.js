@@ -66,7 +66,8 @@ export const useSwitchRole = (options) =>
     dismissOrder();
     updateUser({ role });
     setToken(token);
-    queryClient.resetQueries(); // Each role has its own History.
+    // Each role has its own History. The old screens are closing, and must not ask with the new token.
+    queryClient.removeQueries();
   }, options);
 
 /** `run({ giveUp })`, where `giveUp` is the amount of a `money_owed` refusal, if there was one. */

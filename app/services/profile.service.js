@@ -1,9 +1,9 @@
-import { getLocales } from 'expo-localization';
 import i18n from 'i18next';
 import { DEFAULT_LANGUAGE, LANGUAGES } from '../../rules/vocabulary';
 import { updateUser, updateUserFrom, useAccount, useSession } from '../stores/session';
 import { api } from './api';
 import { conversation } from './chat.service';
+import { deviceLanguage } from './deviceLanguage';
 import { rereadShownOrder } from './ordering.service';
 import { queryClient } from './queryClient';
 import useWrite from './useWrite';
@@ -37,7 +37,7 @@ async function saveLanguage() {
 }
 
 function languageOf({ user, pickedLanguage }) {
-  const device = getLocales()[0].languageCode;
+  const device = deviceLanguage();
   const stored = user?.language;
   // The user did not choose the default language, so a device in English gets English.
   if (device === 'en' && stored === DEFAULT_LANGUAGE) return pickedLanguage ?? device;

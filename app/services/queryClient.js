@@ -1,4 +1,7 @@
-import { QueryClient } from '@tanstack/react-query';
+import { notifyManager, QueryClient } from '@tanstack/react-query';
+
+// The default is a timer, which would put an answer in line behind the drawing of the map.
+notifyManager.setScheduler((notify) => Promise.resolve().then(notify));
 
 export const queryClient = new QueryClient({
   defaultOptions: {

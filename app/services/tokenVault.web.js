@@ -1,5 +1,6 @@
 const KEY = 'token';
 
-export const readToken = async () => localStorage.getItem(KEY);
+export const readTokenNow = () => localStorage.getItem(KEY);
+export const readToken = async () => readTokenNow();
 export const saveToken = async (token) => localStorage.setItem(KEY, token);
 export const eraseToken = async () => localStorage.removeItem(KEY);

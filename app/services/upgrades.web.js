@@ -19,7 +19,7 @@ const versionOf = (page) => page.querySelector('meta[name=version]')?.content;
 
 let registration;
 let isOutdated = false;
-let touchedAt = -Infinity;
+let touchedAt = 0;
 
 function isWorking() {
   const { offer, uncollected } = useOfferStore.getState();
@@ -35,7 +35,7 @@ function isPlanning() {
 }
 
 const isInTheMiddleOfSomething = () =>
-  performance.now() - touchedAt < UNTOUCHED_FOR_MS ||
+  Date.now() - touchedAt < UNTOUCHED_FOR_MS ||
   navigationRef.getRootState().routes.length > 1 ||
   isPlanning() ||
   useDialog.getState().dialog ||
@@ -91,5 +91,5 @@ export function followUpgrades() {
 }
 
 for (const event of ['pointerdown', 'keydown', 'wheel']) {
-  addEventListener(event, () => (touchedAt = performance.now()), { capture: true, passive: true });
+  addEventListener(event, () => (touchedAt = Date.now()), { capture: true, passive: true });
 }

@@ -1,5 +1,5 @@
 import { useEffect, useState } from 'react';
-import { pointOf } from '../../services/places.service';
+import { suggestFix } from '../../services/prefetchHome';
 import {
   askForAccess,
   checkAccess,
@@ -7,15 +7,14 @@ import {
   lastKnownFix,
   requestFix,
 } from '../../services/position';
-import { ageOf, canLocate, isCoarse, useLocationAccess } from '../../stores/location';
-import { followLocation, suggestPickup } from '../../stores/plan';
-import { useRegion, withinBounds } from '../../stores/region';
+import { ageOf, canLocate, useLocationAccess } from '../../stores/location';
+import { followLocation } from '../../stores/plan';
+import { useRegion } from '../../stores/region';
 import useReturnCount from '../../hooks/useReturnCount';
 
 const PATIENCE_MS = 3000;
 /** A position this old is a good first guess; an older one may be across the town. */
 const LAST_KNOWN_MS = 10 * 60_000;
-const EXACT_FOR_MS = 60_000;
 
 let askedThisLaunch = false;
 
@@ -49,10 +48,7 @@ export default function usePickupFinder() {
     function take(fix) {
       if (!fix || fix.takenAt < newest || ageOf(fix) > LAST_KNOWN_MS) return;
       newest = fix.takenAt;
-      const inside = withinBounds(region, fix);
-      const approximate = isCoarse(fix) || ageOf(fix) > EXACT_FOR_MS;
-      suggestPickup(inside ? { ...pointOf(fix), accuracy: fix.accuracy, approximate } : null);
-      setOutcome(inside ? 'found' : 'outside');
+      setOutcome(suggestFix(region, fix) ? 'found' : 'outside');
     }
     if (region && canLocate(access)) {
       lastKnownFix(LAST_KNOWN_MS).then(take);

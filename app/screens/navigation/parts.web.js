@@ -1,8 +1,11 @@
 // A browser gets sign-in first, and each role's screens as one part. A ride therefore never waits
 // for code, and nothing that it needs can vanish from the server in an upgrade.
+import 'expo'; // It defines __loadBundleAsync.
+import { jwtDecode } from 'jwt-decode';
 import { useEffect } from 'react';
 import { create } from 'zustand';
 import { ROLES } from '../../../rules/vocabulary';
+import { readTokenNow } from '../../services/tokenVault.web';
 import { checkForUpgrade, followUpgrades } from '../../services/upgrades.web';
 import { useSession } from '../../stores/session';
 
@@ -37,6 +40,10 @@ const loading = {};
 
 const load = (name) =>
   (loading[name] ??= PARTS[name]().then((part) => useLoaded.setState({ [name]: part.default })));
+
+// Over the network, the download begins before the app has started. From the worker's cache it is
+// so quick that the search for the pickup should begin first.
+if (readTokenNow() && !navigator.serviceWorker?.controller) load(jwtDecode(readTokenNow()).role);
 
 /** Undefined until the part has come. */
 export function usePart(name) {

@@ -1,7 +1,7 @@
 import qrcode from 'qrcode-generator';
 import { useMemo } from 'react';
 import { StyleSheet, View } from 'react-native';
-import Svg, { Path, Rect } from 'react-native-svg';
+import Drawing from '../../components/Drawing';
 import { colors, radius, sizes } from '../../constants/theme';
 
 /** Scanners need this many empty cells around a code. */
@@ -24,10 +24,15 @@ export default function QrCode({ text }) {
   const { cells, path } = useMemo(() => drawingOf(text), [text]);
   return (
     <View testID="qr-code" role="img" aria-label={text} style={styles.code}>
-      <Svg width={sizes.bubble} height={sizes.bubble} viewBox={`0 0 ${cells} ${cells}`}>
-        <Rect width={cells} height={cells} fill={colors.text} />
-        <Path d={path} fill={colors.background} />
-      </Svg>
+      <Drawing
+        width={sizes.bubble}
+        height={sizes.bubble}
+        viewBox={`0 0 ${cells} ${cells}`}
+        paths={[
+          { d: `M0 0h${cells}v${cells}H0z`, fill: colors.text },
+          { d: path, fill: colors.background },
+        ]}
+      />
     </View>
   );
 }
