@@ -1,6 +1,7 @@
 import { LANGUAGES } from '../../rules/vocabulary.js';
 import { BEFORE_NUMBER, BETWEEN_STREETS } from './describe.js';
 import { entryPoints } from './entry-points.js';
+import { NEAR_OR_AWAY } from './reverse.js';
 
 /** A house may stand this far from the street or the block of its address. */
 const OWNER_WITHIN_M = 1500;
@@ -60,7 +61,11 @@ export function relabeller(data, addressAt) {
     }
   }
 
+  /** A look-up is slow, so it is made only for a pin's other forms, such as "Patir, Bobur koʻchasi". */
   function ofPin(label, point, language) {
+    const namesPlace = ([name]) => ofEntry(name, point, language);
+    if (!NEAR_OR_AWAY.test(label) && !cutsAt(label, BEFORE_NUMBER).some(namesPlace))
+      return undefined;
     const { labelIn } = addressAt(point);
     return LANGUAGES.some((other) => labelIn(other) === label) ? labelIn(language) : undefined;
   }

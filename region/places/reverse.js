@@ -21,6 +21,8 @@ const AWAY = {
   ru: (name, km) => `${name}, в ${km.replace('.', ',')} км`,
   en: (name, km) => `${km} km from ${name}`,
 };
+/** Matches every label of those two kinds. */
+export const NEAR_OR_AWAY = / yaqinida$|^Рядом: |^Near | km$| км$| km from /;
 
 const NOTHING = { id: undefined, metres: Infinity };
 
