@@ -23,7 +23,7 @@ export const orderColumns = (t) => ({
   passenger: person(t('role.passenger'), 'passenger'),
   route: text(t('trip.pickup'), ({ pickup }) => pickup?.label, {
     heading: t('desk.order.route'),
-    width: 2.4,
+    width: 2.7,
     under: text(t('trip.destination'), ({ destination }) => destination?.label),
   }),
   driver: text(t('role.driver'), ({ driver }) => driver?.name, {

@@ -31,6 +31,9 @@ const kindOf =
 /** A spreadsheet would turn the house `12/3` into a date, and `007` into 7. */
 const keptAsText = (text) => (/^[\d\s.,:/%eE-]*\d[\d\s.,:/%-]*$/.test(text) ? `'${text}` : text);
 
+/** The country's code would take room, and a spreadsheet would read its + as a formula. */
+const localPhone = (phone) => formatPhone(phone).replace('+998 ', '');
+
 export const text = kindOf({ save: keptAsText, width: 2 });
 export const number = kindOf({ show: formatNumber, save: Number, right: true });
 export const amount = kindOf({ show: formatNumber, save: Number, right: true, width: 1.4 });
@@ -38,10 +41,9 @@ export const tenths = kindOf({ show: formatTenths, right: true });
 export const period = kindOf({ width: 1.8 });
 export const moment = kindOf({ show: formatMoment, width: 1.6 });
 export const phone = kindOf({
-  show: (phone) => unbroken(formatPhone(phone)),
-  // A spreadsheet reads a cell that starts with + as a formula.
-  save: (phone) => formatPhone(phone).replace(/^\+998 (\d+) (\d+) (\d+) /, '($1) $2-$3-'),
-  width: 2.4,
+  show: (phone) => unbroken(localPhone(phone)),
+  save: (phone) => localPhone(phone).replace(/^(\d+) (\d+) (\d+) /, '($1) $2-$3-'),
+  width: 2,
 });
 
 /** A person's name with their phone under it. `read` gives `{ name, phone }`, or nothing. */
@@ -49,5 +51,5 @@ export function person(title, read, options) {
   const of = readerOf(read);
   const name = (row) => of(row) && (of(row).name || (!of(row).phone && nameOf(of(row))));
   const under = phone(dotted(title, i18n.t('desk.person.phone')), (row) => of(row)?.phone);
-  return text(title, name, { under, width: 2.4, ...options });
+  return text(title, name, { under, width: 2.2, ...options });
 }
