@@ -116,11 +116,13 @@ scenario('a firm goes from an empty database to a settled week, with no SQL', as
   await desk.seesIn('history-row', 'desk.event.order_finished');
   for (const driver of [bobur, olim]) await driver.put('/driver/online', { online: false });
 
-  // A known caller needs only the phone and Enter. This order is then cancelled.
+  // A known caller needs only the phone and Enter. No car is found, and the order is cancelled.
   await desk.page.keyboard.press('F2');
   await takeCall(desk, '935550101', '', '');
   await openPage(desk, 'Now');
-  await openRow(desk, 'active', '93 555 01 01', 'Order');
+  await passTime(6 * MINUTE);
+  await openRow(desk, 'unserved', '93 555 01 01', 'Order');
+  await desk.tap('desk.order.retry');
   await submitAndAgree(desk, 'decision', {}, 'desk.order.cancel');
   await desk.seesIn('order-facts', 'desk.order.cancelReason.operator');
 

@@ -13,24 +13,7 @@ import { confirm } from '../../../stores/dialog';
 import { showNotice } from '../../../stores/notice';
 import FieldRow from './FieldRow';
 
-/**
- * Every form of the desk: the `fields` of fields.js, filled with the stored `values`, and a button for
- * each of `actions`. `children(typed)` can show what the typed texts would do.
- *
- * An action has a `label`, a button `kind` and `save(values)`, and may be `disabled`. One that cannot be undone has
- * `ask(values)`, which gives its question. One that is `unchecked` does not need valid fields.
- */
-export default function Form({
-  id,
-  title,
-  about,
-  fields,
-  values,
-  actions,
-  least,
-  onDone,
-  children,
-}) {
+function FormOfFields({ id, title, about, fields, values, actions, least, onDone, children }) {
   const { t } = useTranslation();
   const { control, handleSubmit, formState, reset, watch } = useForm({
     resolver: yupResolver(object(Object.fromEntries(fields.map(({ name, rule }) => [name, rule])))),
@@ -95,4 +78,16 @@ export default function Form({
       </FieldRow>
     </Card>
   );
+}
+
+/**
+ * Every form of the desk: the `fields` of fields.js, filled with the stored `values`, and a button for
+ * each of `actions`. `children(typed)` can show what the typed texts would do.
+ *
+ * An action has a `label`, a button `kind` and `save(values)`, and may be `disabled`. One that cannot be undone has
+ * `ask(values)`, which gives its question. One that is `unchecked` does not need valid fields.
+ */
+export default function Form(props) {
+  // A field that is added later would have no value, so other fields make a new form.
+  return <FormOfFields key={props.fields.map(({ name }) => name).join()} {...props} />;
 }
