@@ -51,6 +51,7 @@ tour('ordering from past trips and pasted places', async ({ server, open, look }
   await phone.sees('rider.nowYou');
   await look(phone, 'home-after-cancel');
 
+  await phone.tap('trip.clear');
   await phone.id('tab-History').click();
   await phone.sees('history.endedEarlyAt');
   await look(phone, 'history-ended-early');

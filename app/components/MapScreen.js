@@ -43,8 +43,6 @@ export default function MapScreen({ map, topControls, mapControl, aboveTabs, tes
   );
 }
 
-export { sheetStyle } from './Panel';
-
 const styles = StyleSheet.create({
   screen: { flex: 1, backgroundColor: colors.background },
   map: {

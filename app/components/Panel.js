@@ -67,7 +67,12 @@ export default function Panel({ fold, footer, sides, bottomInset, children }) {
         ]}
       >
         {fold && <Handle folded={folded} onPress={() => drag.hasMoved() || setFolded(!folded)} />}
-        <Scroller focusable {...drag.content} contentContainerStyle={[{ gap: space[gap] }, sides]}>
+        <Scroller
+          focusable
+          topic={fold && `${fold.stage} ${folded}`}
+          {...drag.content}
+          contentContainerStyle={[{ gap: space[gap] }, sides]}
+        >
           {children}
         </Scroller>
         {footer && (

@@ -1,4 +1,4 @@
-import { useRef, useState } from 'react';
+import { useEffect, useRef, useState } from 'react';
 import { Pressable, ScrollView, StyleSheet, View } from 'react-native';
 import { colors, sizes, space } from '../constants/theme';
 import Icon from './Icon';
@@ -25,15 +25,26 @@ function Cue({ horizontal, onPress }) {
 /**
  * Every area that scrolls. It shows an arrow while more is hidden below it, or beside it. `as` is
  * another scrolling view, such as a list, and `style` places the whole area. `onOverflow` learns whether
- * there is more than fits, and `onTouch` that a finger has come down on it.
+ * there is more than fits, and `onTouch` that a finger has come down on it. A new `topic` starts from the top.
  */
-export default function Scroller({ as: Area = ScrollView, style, onOverflow, onTouch, ...props }) {
+export default function Scroller({
+  as: Area = ScrollView,
+  style,
+  onOverflow,
+  onTouch,
+  topic,
+  ...props
+}) {
   const { horizontal, contentContainerStyle } = props;
   const [side, axis] = horizontal ? ['width', 'x'] : ['height', 'y'];
   const padding = StyleSheet.flatten(contentContainerStyle)?.paddingBottom ?? 0;
   const area = useRef(null);
   const measured = useRef({ window: Infinity, content: 0, offset: 0 });
   const [hasMore, setHasMore] = useState(false);
+
+  useEffect(() => {
+    if (topic !== undefined) area.current.scrollTo({ y: 0, animated: false });
+  }, [topic]);
 
   function measure(change) {
     const { window, content, offset } = Object.assign(measured.current, change);

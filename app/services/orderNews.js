@@ -53,7 +53,7 @@ function progressNews(order, before) {
     return bySomeoneElse ? { text, sound: 'warning', onScreen: true } : null;
   }
   if (order.status === 'no_drivers') {
-    return { text: i18n.t('order.title.no_drivers'), sound: 'warning' };
+    return { text: i18n.t('order.title.no_drivers'), sound: 'warning', onScreen: true };
   }
   const isSearchingAgain = order.status === 'searching' && lostDriver;
   return isSearchingAgain ? { text: i18n.t('news.driverLeft'), sound: 'warning' } : null;

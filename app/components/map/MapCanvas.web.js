@@ -14,11 +14,13 @@ import { createPortal } from 'react-dom';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { tileTemplate, ZOOM } from '../../constants/map';
-import { colors, sizes } from '../../constants/theme';
+import { colors, sizes, space } from '../../constants/theme';
 import { queuedTiles } from './queuedTiles';
 
 const LeafletMap = createContext(null);
 const ROOM_AROUND = 0.2;
+/** The buttons along the map's top, and half a mark. */
+const CONTROLS_HEIGHT = space.md + sizes.touch + space.md;
 
 const OPTIONS = {
   attributionControl: false,
@@ -38,8 +40,15 @@ const OPTIONS = {
 function fit(map, { south, west, north, east }) {
   const size = map.getSize();
   if (size.x === 0) return; // Hidden behind another screen; it is fitted when it is shown.
-  const options = { padding: size.multiplyBy(ROOM_AROUND), maxZoom: ZOOM.street, animate: false };
-  map.fitBounds(L.latLngBounds([south, west], [north, east]), options);
+  const room = size.multiplyBy(ROOM_AROUND);
+  // A single point stays in the middle, under the pin.
+  const top = south === north ? room.y : Math.max(room.y, Math.min(CONTROLS_HEIGHT, size.y * 0.3));
+  map.fitBounds(L.latLngBounds([south, west], [north, east]), {
+    paddingTopLeft: [room.x, top],
+    paddingBottomRight: room,
+    maxZoom: ZOOM.street,
+    animate: false,
+  });
 }
 
 export default function MapCanvas({

@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { splitFare } from '../../../rules/payment';
 import { WISH_TOGGLES } from '../../../rules/vocabulary';
 import { PAYMENT_ICONS } from '../../constants/icons';
+import useNarrow from '../../hooks/useNarrow';
 import { dotted, formatNumber } from '../../locales/format';
 import { useBalance } from '../../stores/session';
 import Chip from '../Chip';
@@ -41,6 +42,7 @@ function paymentLabel(t, { payment, fare, balance }) {
 export default function PlanChips({ trip, fare, update, onWishes }) {
   const { t } = useTranslation();
   const balance = useBalance();
+  const narrow = useNarrow(); // Both amounts of a mixed payment must fit.
   const [paying, setPaying] = useState(false);
   const { payment } = trip;
   const close = () => setPaying(false);
@@ -54,7 +56,7 @@ export default function PlanChips({ trip, fare, update, onWishes }) {
         label={paymentLabel(t, { payment, fare, balance })}
         onPress={() => setPaying(true)}
       />
-      <WishesChip trip={trip} onPress={onWishes} />
+      <WishesChip trip={trip} onPress={onWishes} {...(narrow && { icon: null })} />
       {paying && (
         <PaymentSheet
           fare={fare}

@@ -62,9 +62,9 @@ export default function DriverTrip({ order }) {
         <NextPlace order={order} />
       </Summary>
       {!aboard && order.byPhone && <Hint icon="call" text={t('driver.phoneOrder')} />}
+      {!aboard && <PassengerWhereabouts order={order} />}
       {!aboard && order.pickupNote ? <Hint icon="enter" text={order.pickupNote} /> : null}
       {!aboard && comment ? <Hint icon="chatbox-ellipses" text={comment} /> : null}
-      {!aboard && <PassengerWhereabouts order={order} />}
       <Details>
         <Row spread style={styles.heading}>
           <Stack grow>

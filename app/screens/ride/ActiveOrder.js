@@ -92,6 +92,9 @@ export default function ActiveOrder({ order }) {
   const hasUnread = useUnreadCount() > 0;
   const isLow = useLow();
   const failed = order.status === 'no_drivers';
+  const route = <RouteCard brief={isLow} trip={order} summary={formatTrip(order)} />;
+  // On a low screen it would push Cancel out of view.
+  const isRouteLast = isLow && order.status === 'searching';
   return (
     <MapScreen
       testID="screen-ActiveOrder"
@@ -112,7 +115,7 @@ export default function ActiveOrder({ order }) {
       ) : (
         <Details>
           <RiderHint {...order} />
-          <RouteCard brief={isLow} trip={order} summary={formatTrip(order)} />
+          {!isRouteLast && route}
           <PhoneQuestion order={order} />
         </Details>
       )}
@@ -125,6 +128,7 @@ export default function ActiveOrder({ order }) {
           </Details>
           <Details>
             <FareSummary order={order} />
+            {isRouteLast && route}
             <DisputeAction order={order} />
           </Details>
         </>
