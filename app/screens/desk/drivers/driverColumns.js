@@ -5,12 +5,12 @@ import { tariffNames } from '../parts/format';
 const TONES = { applicant: 'accent', approved: 'success', suspended: 'danger' };
 
 export function driverColumns(t) {
-  const remark = ({ suspensionReason, online, blocked, samePlate }) =>
+  const remark = ({ state, suspensionReason, online, blocked, samePlate }) =>
     dotted(
       blocked && t('desk.passengers.blocked'),
       samePlate && t('desk.drivers.samePlate'),
       suspensionReason,
-      online && t('driver.online'),
+      online && state === 'approved' && t('driver.online'),
     );
   return [
     person(t('role.driver'), (driver) => driver),

@@ -5,6 +5,7 @@ import Card from '../../../components/Card';
 import FailureHint from '../../../components/FailureHint';
 import CarMarker from '../../../components/map/CarMarker';
 import { MapLine } from '../../../components/map/MapCanvas';
+import RegionMap from '../../../components/map/RegionMap';
 import TripMap from '../../../components/map/TripMap';
 import RouteCard from '../../../components/trip/RouteCard';
 import StatusTag from '../../../components/trip/StatusTag';
@@ -28,6 +29,7 @@ import OrderPeople from './OrderPeople';
 /** The planned route, with the car's real track dotted over it. */
 function OrderMap({ order }) {
   const car = useNow().data?.cars.find(({ orderId }) => orderId === order.id);
+  if (!order.destination?.label) return <RegionMap />; // A deleted account's places are erased.
   return (
     <TripMap trip={order} route={order.route} alsoShow={isActive(order.status) ? [] : order.track}>
       <MapLine dotted points={order.track} color={colors.text} width={sizes.stroke} />

@@ -12,7 +12,7 @@ export default function Facts({ columns, row }) {
       {columns.map((column) => {
         if (textsOf(column, row).length === 0) return null;
         return (
-          <View key={column.title} style={[styles.fact, column.width > 2 && styles.long]}>
+          <View key={column.title} style={[styles.fact, column.width >= 2.5 && styles.long]}>
             <AppText size="caption" tone="muted">
               {column.heading}
             </AppText>
