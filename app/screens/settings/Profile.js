@@ -7,7 +7,7 @@ import Icon from '../../components/Icon';
 import LanguageSwitch from '../../components/LanguageSwitch';
 import ListRow from '../../components/ListRow';
 import Screen from '../../components/Screen';
-import { dotted, formatCar } from '../../locales/format';
+import { dotted, formatCar, unbroken } from '../../locales/format';
 import { useAccount, useIsDriver, useIsOperator } from '../../stores/session';
 import FirmContact from '../auth/FirmContact';
 import Earnings from '../driver/Earnings';
@@ -42,7 +42,7 @@ export default function Profile({ navigation }) {
               <ListRow
                 icon="car"
                 title={t('driver.car')}
-                detail={dotted(formatCar(user.driver), user.driver.plate)}
+                detail={dotted(formatCar(user.driver), unbroken(user.driver.plate))}
                 {...link('EditCar')}
               />
             )
