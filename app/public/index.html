@@ -20,6 +20,8 @@
       html {
         color-scheme: dark;
         background: black;
+        /* Pulling a sheet down must not reload the page. */
+        overscroll-behavior: none;
       }
       body {
         margin: 0;
@@ -95,12 +97,9 @@
         />
       </svg>
       <h1>Taksi</h1>
-      <p>
-        Narxi oldindan maʼlum. Ochilmoqda…<br /><span lang="ru"
-          >Цена известна заранее. Открываем…</span
-        >
-      </p>
+      <p>Narxi oldindan maʼlum<br /><span lang="ru">Цена известна заранее</span></p>
       <div class="bar"></div>
+      <small>Ochilmoqda · <span lang="ru">Открываем</span></small>
       <noscript>JavaScriptni yoqing · <span lang="ru">Включите JavaScript</span></noscript>
       <a href="">Qayta urinish · <span lang="ru">Повторить</span></a>
     </div>

@@ -21,9 +21,9 @@ export const LETTERS = [
   ...between(0xa0, 0xff), // Western European, and «»°±·×
   ...between(0x410, 0x44f), // Russian
   ...'ЁёЎўҚқҒғҲҳʻʼ', // Uzbek
-  ...'ǴǵıŃńӘәҢңӨөҮү', // Karakalpak
+  ...'ǴǵıŃńӘәҢңӨөҮү\u0301', // Karakalpak. Onest draws Ǵ as G with an accent.
   ...'ІіҰұҺһĞğİŞş', // Kazakh, Turkish
-  ...'–—‘’“”„…•′″№→−',
+  ...'–—‘’“”„…•№→−',
 ].join('');
 
 const cutDown = async (file, text, keepFeatures) =>
