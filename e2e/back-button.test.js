@@ -1,6 +1,7 @@
 // The browser's Back, which is also Android's back gesture.
 import assert from 'node:assert/strict';
 import { invitationPath } from '../rules/referral-code.js';
+import { DESKTOP_SIZE, openPage, openRow } from './support/desk.js';
 import { scenario } from './support/scenario.js';
 import { chooseDestination, homeIsReady, orderButton } from './support/steps.js';
 
@@ -90,4 +91,18 @@ scenario('Back does not bring an invitation back', async ({ server, open }) => {
   await phone.answer('invitation.later');
   await isDeep(phone, 0);
   await page.waitForURL(`${server.url}/`);
+});
+
+scenario("Back goes through the desk's pages", async ({ server, open }) => {
+  await server.signIn({ phone: '+998977001122' });
+  const desk = await open(await server.addOperator(), { size: DESKTOP_SIZE });
+  await desk.id('tab-Profile').click();
+  await desk.tap('profile.toDesk');
+  await openPage(desk, 'Passengers');
+  await desk.field('desk.passengers.find').fill('1122');
+  await openRow(desk, 'passengers', '11 22', 'Passenger');
+  await backFrom(desk, 4);
+  await desk.on('DeskPassengers');
+  await backFrom(desk, 3);
+  await desk.on('DeskNow');
 });

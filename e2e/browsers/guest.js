@@ -73,6 +73,10 @@ export function guestIn(window, language) {
       await window.run(() => history.back());
     },
     seesMap: () => eventually(async () => assert.ok(await window.run(mapIsDrawn), 'No map')),
+    hasWorker: () =>
+      eventually(async () =>
+        assert.ok(await window.run(() => Boolean(navigator.serviceWorker.controller))),
+      ),
     errors: () => window.run(() => globalThis.errors),
     async picture(name) {
       await mkdir(PICTURES, { recursive: true });

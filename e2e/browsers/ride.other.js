@@ -87,6 +87,8 @@ async function ride({ server, phone, car, picture }) {
   assert.ok(metresBetween(point, server.region.centre) < 1);
   assert.deepEqual([...(await phone.errors()), ...(await car.errors())], []);
 
+  // This time the service worker gives the app.
+  await phone.hasWorker();
   await phone.open();
   await phone.tap('tab-History');
   await phone.sees('past-order', '12 000');

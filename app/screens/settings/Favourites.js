@@ -5,7 +5,7 @@ import ListRow from '../../components/ListRow';
 import QueryList from '../../components/QueryList';
 import RemoveButton from '../../components/RemoveButton';
 import Screen from '../../components/Screen';
-import { dotted, formatCar, formatTenths } from '../../locales/format';
+import { dotted, formatCar, formatTenths, unbroken } from '../../locales/format';
 import { useFavourites, useRemoveFavourite } from '../../services/ratings.service';
 
 function FavouriteRow({ favourite: { driver, driverId } }) {
@@ -19,7 +19,7 @@ function FavouriteRow({ favourite: { driver, driverId } }) {
       title={name}
       detail={dotted(
         formatCar(driver),
-        plate,
+        unbroken(plate),
         ratingAvg && t('favourites.rating', { rating: formatTenths(ratingAvg) }),
       )}
       end={<RemoveButton label={t('favourites.remove', { name })} remove={remove} />}
