@@ -1,3 +1,4 @@
+import { isSamePoint } from './geo.js';
 import { boardingPointOf } from './meeting.js';
 
 export const ACTIVE_STATUSES = ['searching', 'assigned', 'arrived', 'in_progress'];
@@ -37,6 +38,19 @@ const isSkipped = (order, index) => order.skippedStops?.includes(index);
 /** The stops that the car has yet to reach. The first `stopsVisited` are done or skipped. */
 export const stopsAhead = (order) =>
   order.stops.filter((_, index) => index >= order.stopsVisited && !isSkipped(order, index));
+
+/**
+ * The indexes in the edited `stops` of those that were skipped. A stop behind the car keeps its index,
+ * so the same place can be added again. One that is ahead is followed by its point.
+ */
+export const skippedAfterEdit = (order, stops) =>
+  [...stops.keys()].filter((index) =>
+    order.skippedStops?.some((old) =>
+      Math.min(old, index) < order.stopsVisited
+        ? old === index
+        : isSamePoint(order.stops[old], stops[index]),
+    ),
+  );
 
 /** The stops that the fare pays for. After an early end, only those that the car reached. */
 export const chargedStops = (order) =>

@@ -2,7 +2,7 @@
 import i18n from 'i18next';
 import isEqual from 'lodash/isEqual';
 import { isSamePoint } from '../../rules/geo';
-import { allows, isActive } from '../../rules/order-states';
+import { allows, isActive, skippedAfterEdit } from '../../rules/order-states';
 import { formatMoney } from '../locales/format';
 import { confirm } from '../stores/dialog';
 import { showNotice } from '../stores/notice';
@@ -72,11 +72,7 @@ export function withStops(order, edited) {
     if (index >= 0) ahead.splice(index, 1);
   }
   const stops = [...behind, ...ahead];
-  const skipped = (order.skippedStops ?? []).map((index) => order.stops[index]);
-  const skippedStops = [...stops.keys()].filter((index) =>
-    skipped.some((stop) => isSamePoint(stop, stops[index])),
-  );
-  return { ...order, stops, skippedStops };
+  return { ...order, stops, skippedStops: skippedAfterEdit(order, stops) };
 }
 
 const EDITABLE_FIELDS = {

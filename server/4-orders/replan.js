@@ -1,4 +1,5 @@
 import { isSamePoint } from '../../rules/geo.js';
+import { skippedAfterEdit } from '../../rules/order-states.js';
 import { ApiError } from '../1-platform/errors/api-error.js';
 import { assertFarEnough, tripAlong } from '../3-trip/roads/roads.js';
 import { visitedUpTo } from './journeys.js';
@@ -15,13 +16,7 @@ function withStops(order, stops) {
   if (!areSamePoints(behind, stops.slice(0, behind.length))) {
     throw new ApiError('wrong_state.visited_stop');
   }
-  const skippedStops = [...stops.keys()].filter((index) =>
-    order.skippedStops.some((old) =>
-      Math.min(old, index) < behind.length
-        ? old === index
-        : isSamePoint(order.stops[old], stops[index]),
-    ),
-  );
+  const skippedStops = skippedAfterEdit(order, stops);
   return { stops, skippedStops, stopsVisited: visitedUpTo(behind.length, skippedStops) };
 }
 
