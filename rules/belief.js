@@ -6,7 +6,7 @@ export const TOP_SPEED = 55;
 /** A fix is often further off than its own `accuracy` says. */
 const SLACK_M = 250;
 /** A fix that is less exact than this is coarse. A laptop's is exact to about 100 m. */
-export const COARSE_M = 150;
+const COARSE_M = 150;
 /** For this long, an exact fix is better than any newer coarse one. */
 const BETTER_FOR_MS = 30_000;
 const FIXES_TO_AGREE = 3;

@@ -2,7 +2,7 @@
 import { metresBetween } from './geo.js';
 
 export const MEETING_WITHIN_M = 300;
-export const EXACT_M = 50;
+const EXACT_M = 50;
 export const FRESH_POINT_MS = 2 * 60_000;
 
 /** `unasked` hides the number, and the app asks the passenger once. */

@@ -4,7 +4,7 @@ import { metresBetween } from '../../rules/geo.js';
 import { TARIFF_CODES } from '../../rules/vocabulary.js';
 import { SECOND } from '../1-platform/clock.js';
 import { readSettings } from '../1-platform/settings.js';
-import { createRecordingSender } from '../2-people/sms/recording-sender.js';
+import { createRecordingSender } from '../2-people/sms/testing/recording-sender.js';
 import { listen } from '../cli/serve.js';
 import { CAR, createTestClock, loadSampleTown, newPhone } from '../testing/index.js';
 import { createApiClient } from './api-client.js';

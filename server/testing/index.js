@@ -6,7 +6,7 @@ import { sql } from 'kysely';
 import { ensureSampleTown, loadRegion } from '../../region/index.js';
 import { openDatabase } from '../1-platform/db/index.js';
 import { readSettings } from '../1-platform/settings.js';
-import { createRecordingSender } from '../2-people/sms/recording-sender.js';
+import { createRecordingSender } from '../2-people/sms/testing/recording-sender.js';
 import { buildServer } from '../build-server.js';
 import { wireCloseOrder, wireOperators } from '../wire.js';
 import { Client } from './client.js';

@@ -3,7 +3,7 @@ import { HOUR, MINUTE, SECOND } from '../clock.js';
 import { rateLimited } from '../errors/api-error.js';
 
 /** Calls allowed in a window. Limits by address are high, because many phones share one address. */
-export const RATE_LIMITS = {
+const RATE_LIMITS = {
   address: [6000, MINUTE],
   tiles: [30_000, MINUTE],
   signIn: [600, MINUTE],

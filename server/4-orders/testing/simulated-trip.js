@@ -9,7 +9,7 @@ const METRES_A_FIX = 60;
 /** A stop counts from 100 m away, so the truth is not sharp nearer than this. */
 const CLEAR_OF_STOPS_M = 320;
 
-/** The spec's formula, at the standard tariff's default prices. */
+/** The fare formula, at the standard tariff's default prices. */
 function standardFare({ metres, seconds }, stopCount) {
   const minutes = Math.max(1, Math.round(seconds / 60));
   const metered = 5000 + 150 * Math.round(metres / 100) + 200 * minutes + 2000 * stopCount;

@@ -1,4 +1,4 @@
-/** For tests. It records `{phone, text}` in `sent`, or throws `failWith` while that is set. */
+/** Records `{phone, text}` in `sent`, or throws `failWith` while that is set. */
 export function createRecordingSender() {
   return {
     sent: [],
