@@ -15,6 +15,12 @@ export function parseAmount(typed) {
   return WHOLE_SOM.test(text) && !isFraction ? Number(text.replace(/\D/g, '')) : null;
 }
 
+/** The same, and null outside these limits. */
+export function parseAmountBetween(typed, least, most) {
+  const amount = parseAmount(typed);
+  return amount !== null && amount >= least && amount <= most ? amount : null;
+}
+
 /** 12.5 for `12.5`, `12,5` or `12,5 %`. Null unless it is from 0 to 100, with two decimals at most. */
 export function parsePercent(typed) {
   const percent = Number(PERCENT.exec(tidy(typed))?.[1].replace(',', '.'));

@@ -38,5 +38,8 @@ export const DESK_LENGTH = {
   otherNames: 1000,
 };
 
+/** The most rows that one page of a list can be asked for. */
+export const LARGEST_PAGE = 500;
+
 /** A part of a phone must have this many digits to be searched for. */
 export const MIN_PHONE_DIGITS = 4;

@@ -1,5 +1,7 @@
 const ROUND_UP_TO = 500;
 
+export const PRICE_NAMES = ['base', 'perKm', 'perMin', 'minFare', 'perStop'];
+
 /** A route's length and time as they are shown and charged, so that anyone can redo the sum. */
 export function measureTrip({ metres, seconds }) {
   return {

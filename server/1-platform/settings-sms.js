@@ -48,7 +48,7 @@ const NEEDS = {
 };
 
 export const isJsonBody = (template) => /^[{[]/.test(template);
-const isOnThisMachine = (url) => /^(localhost|127(\.\d+){3}|\[::1\])$/.test(url.hostname);
+export const isOnThisMachine = (url) => /^(localhost|127(\.\d+){3}|\[::1\])$/.test(url.hostname);
 
 function isBody(template) {
   if (!isJsonBody(template)) return template.split('&').every((field) => /^[^=\s{]+=/.test(field));

@@ -2,7 +2,7 @@ import { systemClock } from '../1-platform/clock.js';
 import { readDriverAccount } from '../3-trip/ledger/driver-accounts.js';
 import { findCreditOfRide } from '../5-features/bonuses/referral-credits.js';
 import { wireCloseOrder } from '../wire.js';
-import { openConfiguredDatabase } from './database.js';
+import { withDatabase } from './database.js';
 
 const NEEDS = {
   finish: 'an active order with a driver',
@@ -29,24 +29,25 @@ async function describeDriver(db, { driverId }) {
   return `Its driver ${balance}, and ${held} is held.`;
 }
 
+async function close(database, id, outcome) {
+  const closeOrder = await wireCloseOrder({ database, clock: systemClock });
+  const order = await closeOrder(id, outcome);
+  const lines = [
+    describeOrder(order),
+    await describeVoidedReferral(database.db, order),
+    await describeDriver(database.db, order),
+  ];
+  console.log(lines.filter(Boolean).join('\n'));
+}
+
 export default async function closeOrderCommand(settings, typedId, outcome) {
   const id = typedId.trim().toLowerCase();
-  const database = await openConfiguredDatabase(settings);
   try {
-    const closeOrder = await wireCloseOrder({ database, clock: systemClock });
-    const order = await closeOrder(id, outcome);
-    const lines = [
-      describeOrder(order),
-      await describeVoidedReferral(database.db, order),
-      await describeDriver(database.db, order),
-    ];
-    console.log(lines.filter(Boolean).join('\n'));
+    await withDatabase(settings, (database) => close(database, id, outcome));
   } catch (error) {
     if (error.code === 'not_found') throw new Error(`There is no order ${id}.`);
     if (error.code !== 'wrong_state') throw error;
     const state = error.details.status ?? 'not held';
     throw new Error(`Order ${id} is ${state}, and ${outcome} needs ${NEEDS[outcome]}.`);
-  } finally {
-    await database.close();
   }
 }

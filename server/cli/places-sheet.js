@@ -1,9 +1,9 @@
 import { parse } from 'csv-parse/sync';
+import { DESK_LENGTH } from '../../rules/desk.js';
 import { characterCount } from '../../rules/limits.js';
 import { splitNames } from '../3-trip/places/own-places.js';
 
-/** The same limits as in the `places` table. */
-const MOST_CHARACTERS = { name: 100, other_names: 1000 };
+const MOST_CHARACTERS = { name: DESK_LENGTH.placeName, other_names: DESK_LENGTH.otherNames };
 /** Excel separates with `;` where numbers have decimal commas. */
 const SEPARATORS = [',', ';', '\t', '|'];
 const HEADINGS = {

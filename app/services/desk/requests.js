@@ -1,6 +1,7 @@
 // What the desk's queries and writes have in common. All its keys start with `desk`.
 import { useIsFocused } from '@react-navigation/native';
 import { useInfiniteQuery, useQuery } from '@tanstack/react-query';
+import { LARGEST_PAGE } from '../../../rules/desk';
 import { api, pagedList } from '../api';
 import { refresh } from '../queryClient';
 import useWrite from '../useWrite';
@@ -25,7 +26,6 @@ export const useDeskQuery = (path, params, options) =>
     ...options,
   });
 
-const LARGEST_PAGE = 500;
 const MOST_READ_AT_ONCE = 5000;
 
 /** Gives `{ items, next }`, with a `next` only if the list is too long to read whole. */

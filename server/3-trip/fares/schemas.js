@@ -1,3 +1,4 @@
+import { PRICE_NAMES } from '../../../rules/fare.js';
 import {
   arrayOf,
   boolean,
@@ -9,8 +10,6 @@ import {
   tariff,
   wholeNumbers,
 } from '../../1-platform/schemas.js';
-
-export const PRICE_NAMES = ['base', 'perKm', 'perMin', 'minFare', 'perStop'];
 
 export const prices = object({ code: tariff, ...wholeNumbers(...PRICE_NAMES) });
 

@@ -1,9 +1,8 @@
+import { LARGEST_PAGE } from '../../../rules/desk.js';
 import { readPage } from '../../1-platform/db/helpers.js';
 import { ApiError } from '../../1-platform/errors/api-error.js';
 import { between, cursor, integer, listOf, object, wholeList } from '../../1-platform/schemas.js';
 import { OPERATOR } from './operators.js';
-
-const LARGEST_PAGE = 500;
 
 export function found(row) {
   if (!row) throw new ApiError('not_found');

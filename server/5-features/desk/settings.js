@@ -1,5 +1,6 @@
 import { MAX_AMOUNT, parsePercent } from '../../../rules/amount.js';
 import { DESK_LENGTH } from '../../../rules/desk.js';
+import { PRICE_NAMES } from '../../../rules/fare.js';
 import { parseFirmPhone } from '../../../rules/phone.js';
 import { ApiError } from '../../1-platform/errors/api-error.js';
 import {
@@ -12,7 +13,7 @@ import {
   typedPhone,
 } from '../../1-platform/schemas.js';
 import { readFirmRow } from '../../2-people/sms/firm.js';
-import { PRICE_NAMES, prices } from '../../3-trip/fares/schemas.js';
+import { prices } from '../../3-trip/fares/schemas.js';
 import { readCommissionPercent } from '../bonuses/commission.js';
 import { changesBetween } from './record.js';
 import { requireAmount, typedNumber } from './typed.js';

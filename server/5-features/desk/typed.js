@@ -1,5 +1,5 @@
 // What an operator types: amounts, notes and days.
-import { parseAmount } from '../../../rules/amount.js';
+import { parseAmountBetween } from '../../../rules/amount.js';
 import { DESK_LENGTH } from '../../../rules/desk.js';
 import { dayOf, parseDay } from '../../../rules/town-time.js';
 import { DAY } from '../../1-platform/clock.js';
@@ -13,8 +13,8 @@ export const typedNumber = {
 export const note = nullable(text(DESK_LENGTH.note));
 
 export function requireAmount(body, field, least, most) {
-  const amount = parseAmount(body[field]);
-  if (amount !== null && amount >= least && amount <= most) return amount;
+  const amount = parseAmountBetween(body[field], least, most);
+  if (amount !== null) return amount;
   throw new ApiError('invalid_input.amount', { field, least, most });
 }
 

@@ -1,5 +1,6 @@
 import { parsePhone } from '../../../rules/phone.js';
 import { SECOND } from '../../1-platform/clock.js';
+import { isOnThisMachine } from '../../1-platform/settings-sms.js';
 import { createSmsSender } from '../../2-people/sms/create-sender.js';
 import { firmOf } from '../../2-people/sms/firm.js';
 import { signInText } from '../../2-people/sms/texts.js';
@@ -32,8 +33,6 @@ function explainFailure({ name, cause, message }) {
   return `cannot be reached: ${cause?.message ?? message}`;
 }
 
-const isOnThisMachine = (url) => /^(127\.[\d.]+|localhost|\[::1\])$/.test(new URL(url).hostname);
-
 export async function checkAddress({ publicUrl, production }, { address = publicUrl }) {
   if (!/^https?:\/\//i.test(address) || !URL.canParse(address)) {
     throw new Error(`${address} is not an address such as https://taxi.example.`);
@@ -47,7 +46,7 @@ export async function checkAddress({ publicUrl, production }, { address = public
   if (code === 'unavailable') throw wrong('answers, but the service cannot read its database');
   if (status === 'degraded') throw wrong("answers, but the service's last write failed");
   if (status !== 'ok') throw wrong(`answers with HTTP ${response.status}, and not as the service`);
-  if (isOnThisMachine(address)) {
+  if (isOnThisMachine(new URL(address))) {
     return { untested: `${address} answers, but is not public. Name yours with --address.` };
   }
   if (production && !response.url.startsWith('https:')) {

@@ -4,6 +4,11 @@ import { tariffNames } from '../parts/format';
 
 const TONES = { applicant: 'accent', approved: 'success', suspended: 'danger' };
 
+export const carColumns = (t) => [
+  text(t('driver.plate'), 'plate', { under: text(t('driver.car'), formatCar) }),
+  text(t('tariff.title'), ({ tariffs }) => tariffNames(tariffs)),
+];
+
 export function driverColumns(t) {
   const remark = ({ state, suspensionReason, online, blocked, samePlate }) =>
     dotted(
@@ -18,8 +23,7 @@ export function driverColumns(t) {
       tone: ({ state }) => TONES[state],
       under: text(t('desk.column.remark'), remark),
     }),
-    text(t('driver.plate'), 'plate', { under: text(t('driver.car'), formatCar) }),
-    text(t('tariff.title'), ({ tariffs }) => tariffNames(tariffs)),
+    ...carColumns(t),
     tenths(t('desk.drivers.rating'), ({ ratingAvg, ratingCount }) => ratingCount > 0 && ratingAvg),
     number(t('desk.drivers.ratingCount'), 'ratingCount'),
   ];

@@ -1,9 +1,9 @@
 import { useTranslation } from 'react-i18next';
 import { CAR_STATES } from '../../../../rules/desk';
-import { dotted, formatCar, formatMinutes } from '../../../locales/format';
+import { dotted, formatMinutes } from '../../../locales/format';
 import { useNow } from '../../../services/desk/orders.service';
+import { carColumns } from '../drivers/driverColumns';
 import { person, text } from '../parts/columns';
-import { tariffNames } from '../parts/format';
 import MapPage from '../parts/MapPage';
 import Table from '../parts/Table';
 import useOpen from '../parts/useOpen';
@@ -36,8 +36,7 @@ function Cars({ cars }) {
       rows={cars}
       columns={[
         person(t('role.driver'), (car) => car),
-        text(t('driver.plate'), 'plate', { under: text(t('driver.car'), formatCar) }),
-        text(t('tariff.title'), ({ tariffs }) => tariffNames(tariffs)),
+        ...carColumns(t),
         text(t('desk.column.state'), ({ state }) => stateName(state), {
           width: 1.3,
           tone: ({ state }) => CAR_TONES[state],

@@ -1,7 +1,7 @@
 // The fields of a Form. Each has its `name`, its yup `rule`, and the `Field` that shows it.
 import i18n from 'i18next';
 import { array, mixed } from 'yup';
-import { parseAmount } from '../../../../rules/amount';
+import { parseAmountBetween } from '../../../../rules/amount';
 import { DESK_LENGTH } from '../../../../rules/desk';
 import { optionalText, requiredText } from '../../../components/form/fieldRules';
 import TextField from '../../../components/form/TextField';
@@ -31,10 +31,7 @@ export const parsedField = (name, label, { parse, error, ...props }) => ({
 });
 
 export function amountField(name, label, { min = 1, max }) {
-  function parse(typed) {
-    const amount = parseAmount(typed);
-    return amount !== null && amount >= min && amount <= max ? amount : null;
-  }
+  const parse = (typed) => parseAmountBetween(typed, min, max);
   const error = i18n.t('desk.form.amount', { min, max: formatNumber(max) });
   return parsedField(name, label, { parse, error, inputMode: 'numeric' });
 }

@@ -1,6 +1,6 @@
 import { useTranslation } from 'react-i18next';
 import { MAX_AMOUNT, parseAmount } from '../../../../rules/amount';
-import { priceTrip } from '../../../../rules/fare';
+import { PRICE_NAMES, priceTrip } from '../../../../rules/fare';
 import AppText from '../../../components/AppText';
 import QueryState from '../../../components/QueryState';
 import { sizes } from '../../../constants/theme';
@@ -9,18 +9,17 @@ import { saveTariff, useTariffs } from '../../../services/desk/settings.service'
 import { amountField } from '../parts/fields';
 import Form from '../parts/Form';
 
-const PRICES = ['base', 'perKm', 'perMin', 'minFare', 'perStop'];
 const SAMPLE_TRIPS = [
   { distanceKm: 2, durationMin: 5, stopCount: 0 },
   { distanceKm: 8, durationMin: 18, stopCount: 0 },
 ];
 
 const mapPrices = (prices, change) =>
-  Object.fromEntries(PRICES.map((price) => [price, change(prices[price])]));
+  Object.fromEntries(PRICE_NAMES.map((price) => [price, change(prices[price])]));
 
 /** A line for each sample trip: its fare now, and with the `changed` prices if they differ. */
 function sampleFares(tariff, changed) {
-  const isWhole = PRICES.every((price) => changed[price] !== null);
+  const isWhole = PRICE_NAMES.every((price) => changed[price] !== null);
   return SAMPLE_TRIPS.map((trip) => {
     const fares = [tariff, isWhole ? changed : tariff].map((one) => priceTrip(one, trip).fare);
     return `${formatTrip(trip)}: ${[...new Set(fares)].map(formatMoney).join(' → ')}`;
@@ -40,7 +39,7 @@ function TariffForm({ tariff }) {
       id={`tariff-form-${tariff.code}`}
       title={name}
       least={sizes.deskField}
-      fields={PRICES.map((price) => amountField(price, t(`desk.field.${price}`), limits))}
+      fields={PRICE_NAMES.map((price) => amountField(price, t(`desk.field.${price}`), limits))}
       values={mapPrices(tariff, formatNumber)}
       actions={[
         { label: t('common.save'), ask, save: (prices) => saveTariff(tariff.code, prices) },
