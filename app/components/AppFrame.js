@@ -1,4 +1,4 @@
-import { useEffect, useState } from 'react';
+import { useEffect, useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Keyboard, KeyboardAvoidingView, StyleSheet, View } from 'react-native';
 import { SafeAreaInsetsContext, useSafeAreaInsets } from 'react-native-safe-area-context';
@@ -56,11 +56,10 @@ export default function AppFrame({ children }) {
   const trouble = useConnectionTrouble();
   const wide = useFrame((frame) => frame.wide);
   // The banner and the keyboard each cover the inset on their side.
-  const innerInsets = {
-    ...insets,
-    top: trouble ? 0 : insets.top,
-    bottom: useKeyboardShown() ? 0 : insets.bottom,
-  };
+  const top = trouble ? 0 : insets.top;
+  const bottom = useKeyboardShown() ? 0 : insets.bottom;
+  const { left, right } = insets;
+  const innerInsets = useMemo(() => ({ top, right, bottom, left }), [top, right, bottom, left]);
   return (
     <KeyboardAvoidingView behavior="padding" style={styles.window}>
       {trouble && (

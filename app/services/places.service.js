@@ -74,8 +74,9 @@ export function useLikelyPlaces(pickup, enabled) {
   });
 }
 
-export const useRecentPlaces = () =>
+export const useRecentPlaces = (options) =>
   useQuery({
+    ...options,
     queryKey: KEYS.recent,
     queryFn: ({ signal }) => api.get('/places/recent', { signal }),
   });

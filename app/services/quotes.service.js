@@ -45,7 +45,10 @@ export const useTariffCodes = (asks = true) =>
     queryKey: KEYS.tariffs,
     queryFn: ({ signal }) => api.get('/tariffs', { signal }).then(({ items }) => codesOf(items)),
     enabled: asks,
-  }).data ?? TARIFF_CODES;
+    // Most operators offer them all, and the answer then redraws nothing.
+    initialData: TARIFF_CODES,
+    initialDataUpdatedAt: 0,
+  }).data;
 
 /** The `wanted` tariff, or the first one on offer if the operator has removed it. */
 export const offeredTariff = (wanted, codes) =>

@@ -1,3 +1,4 @@
+import isEqual from 'lodash/isEqual';
 import { createUserStore, keptOnPhone } from './createUserStore';
 import { EMPTY_PLAN, nextPlan } from './planMachine';
 
@@ -6,7 +7,13 @@ export const usePlan = createUserStore(EMPTY_PLAN, keptOnPhone('plan', ['payment
 
 const sender = (event) => (detail) => usePlan.setState((plan) => nextPlan(plan, event, detail));
 
-export const suggestPickup = sender('located');
+/** A phone that lies still gives the same fix again, which must not redraw Home. */
+export const suggestPickup = (here) =>
+  usePlan.setState((plan) => {
+    const next = nextPlan(plan, 'located', here);
+    return isEqual(next, plan) ? plan : next;
+  });
+
 export const followLocation = sender('askedToLocate');
 export const updatePlan = sender('edited');
 export const planTemplate = sender('templateChosen');

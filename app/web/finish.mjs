@@ -50,9 +50,20 @@ async function writeIcons() {
   }
 }
 
-function replaceOnce(page, pattern, replacement) {
-  if (!pattern.test(page)) throw new Error(`Expo's index.html has nothing like ${pattern}.`);
-  return page.replace(pattern, () => replacement);
+function replaceOnce(text, pattern, replacement) {
+  if (!pattern.test(text)) throw new Error(`Expo's export has nothing like ${pattern}.`);
+  return text.replace(pattern, () => replacement);
+}
+
+/**
+ * Libraries make errors as they start. To describe one, V8 may parse each function on the stack
+ * again, so the script's own body must have ended by then.
+ */
+async function startAfterScript(url) {
+  const code = await readFile(inDist(url), 'utf8');
+  const start = /(\n__r\(\d+\);)+\s*$/;
+  const later = `\nqueueMicrotask(()=>{${start.exec(code)?.[0]}});`;
+  await writeFile(inDist(url), replaceOnce(code, start, later));
 }
 
 /** Gives the page's version. Nothing in the page waits for another file before it is painted. */
@@ -91,6 +102,7 @@ function writeWorker(version, hashedFiles) {
 }
 
 const scripts = (await filesIn(inDist('_expo'), '.js')).map((name) => `/_expo/${name}`);
+await startAfterScript(scripts.find((url) => url.includes('/index-')));
 await writeIcons();
 const version = await writePage(scripts);
 await writeWorker(version, [...scripts.filter((url) => !url.includes('/Desk-')), ...published]);
