@@ -1,12 +1,12 @@
 // The town's pace: for each hour of the week, how many times the router's time a drive really takes.
 // It is learned as a correction to the operator's own factor, in logarithms, so that twice as slow
 // and twice as fast are equally far from right.
+import { AHEAD_OF_UTC_HOURS } from './town-time.js';
+
 const HOUR_MS = 60 * 60 * 1000;
 const [DAY, WEEK] = [24, 7 * 24];
 /** The first of January 1970 was a Thursday. */
 const HOURS_FROM_MONDAY_TO_EPOCH = 3 * DAY;
-/** All of Uzbekistan is five hours ahead of UTC, all year. */
-const UZBEK_UTC_OFFSET_HOURS = 5;
 
 /** The pace stays between the operator's factor divided by this and multiplied by it. */
 const MAX_CORRECTION = 2;
@@ -33,7 +33,7 @@ const MIDDLE_STEP = Math.round(Math.log(MAX_BELIEVED) / STEP);
 const STEP_COUNT = 2 * MIDDLE_STEP + 1;
 
 /** From 0, for Monday's first hour in local time, to 167. `time` is in milliseconds. */
-export const hourOfWeek = (time, utcOffsetHours = UZBEK_UTC_OFFSET_HOURS) =>
+export const hourOfWeek = (time, utcOffsetHours = AHEAD_OF_UTC_HOURS) =>
   Math.floor(time / HOUR_MS + utcOffsetHours + HOURS_FROM_MONDAY_TO_EPOCH) % WEEK;
 
 /** The tally of `hour` and its neighbours. The hours of `tallies` form a circle. */

@@ -1,6 +1,7 @@
 // Days and weeks as people in Uzbekistan count them: UTC+5 all year, and Monday first.
 const DAY = 24 * 60 * 60 * 1000;
-const AHEAD_OF_UTC_MS = 5 * 60 * 60 * 1000;
+export const AHEAD_OF_UTC_HOURS = 5;
+const AHEAD_OF_UTC_MS = AHEAD_OF_UTC_HOURS * 60 * 60 * 1000;
 
 export const startOfDay = (ms) => ms - ((ms + AHEAD_OF_UTC_MS) % DAY);
 

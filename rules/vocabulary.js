@@ -28,6 +28,7 @@ export const NO_WISHES = Object.freeze({
 
 /** The reasons that the service itself knows. What a passenger types is kept as free text. */
 export const CANCEL_REASONS = { noShow: 'no_show', operator: 'operator', disputed: 'disputed' };
+export const isKnownCancelReason = (reason) => Object.values(CANCEL_REASONS).includes(reason);
 
 /** Complete wishes, from some that may be partial. Later ones win. */
 export function mergeWishes(...partial) {

@@ -1,5 +1,4 @@
-// Everything that happens outside the screens when the order on screen changes. No other module
-// subscribes to the order store.
+// What happens outside the screens when the order on screen changes, in a fixed order.
 import { hasDriver, isActive } from '../../rules/order-states';
 import { forgetCar, receiveCarOf } from '../stores/car';
 import { hideNotice, showNotice } from '../stores/notice';

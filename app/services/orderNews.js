@@ -1,7 +1,7 @@
 // What a change of an order means to its passenger or its driver, as a message for the PushGateway.
 import i18n from 'i18next';
 import { isActive } from '../../rules/order-states';
-import { CANCEL_REASONS } from '../../rules/vocabulary';
+import { CANCEL_REASONS, isKnownCancelReason } from '../../rules/vocabulary';
 import { formatCar, formatMoney, unbroken } from '../locales/format';
 
 /** For someone who ordered the car, and is not in it. */
@@ -48,7 +48,7 @@ function progressNews(order, before) {
     return { text, sound: 'success', onScreen: true };
   }
   if (order.status === 'cancelled') {
-    const bySomeoneElse = Object.values(CANCEL_REASONS).includes(order.cancelReason);
+    const bySomeoneElse = isKnownCancelReason(order.cancelReason);
     const text = i18n.t('order.title.cancelled');
     return bySomeoneElse ? { text, sound: 'warning', onScreen: true } : null;
   }

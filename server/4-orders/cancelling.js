@@ -1,5 +1,5 @@
 import { DRIVER_SILENT_MS, NO_SHOW_WAIT_MS } from '../../rules/limits.js';
-import { CANCEL_REASONS } from '../../rules/vocabulary.js';
+import { CANCEL_REASONS, isKnownCancelReason } from '../../rules/vocabulary.js';
 import { msSince } from '../1-platform/clock.js';
 import { ApiError } from '../1-platform/errors/api-error.js';
 import { sideOf } from './access.js';
@@ -33,8 +33,7 @@ export function createCancelling({ clock, settings, fleet, changeOrder }) {
         const reason = typedReason?.trim() || null;
         if (sideOf(order, userId) === 'driver') return cancelAsDriver(order, reason);
         assertAllowed(order, 'cancel');
-        const isReserved = Object.values(CANCEL_REASONS).includes(reason);
-        return toCancelled(clock, userId, isReserved ? null : reason);
+        return toCancelled(clock, userId, isKnownCancelReason(reason) ? null : reason);
       }),
 
     replaceDriver: (orderId) =>

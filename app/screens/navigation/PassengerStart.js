@@ -1,7 +1,7 @@
 import { useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
 import { hasDriver } from '../../../rules/order-states';
-import { CANCEL_REASONS } from '../../../rules/vocabulary';
+import { CANCEL_REASONS, isKnownCancelReason } from '../../../rules/vocabulary';
 import useWarmFix from '../../hooks/useWarmFix';
 import { reopenOnHome } from '../../services/orders.service';
 import { choose } from '../../stores/dialog';
@@ -17,7 +17,7 @@ function Cancelled({ order }) {
   useEffect(() => {
     const title = t('order.title.cancelled');
     const reason = order.cancelReason;
-    const bySomeoneElse = Object.values(CANCEL_REASONS).includes(reason);
+    const bySomeoneElse = isKnownCancelReason(reason);
     const missedRider = reason === CANCEL_REASONS.noShow && order.forOther;
     if (missedRider) choose({ title, text: t('order.forOther.noShow', missedRider) });
     else if (bySomeoneElse) choose({ title, text: t(`order.cancelledBy.${reason}`) });

@@ -1,4 +1,4 @@
-import { CANCEL_REASONS } from '../../../../rules/vocabulary';
+import { isKnownCancelReason } from '../../../../rules/vocabulary';
 import { dotted } from '../../../locales/format';
 import { moment, number, person, text } from '../parts/columns';
 
@@ -6,7 +6,7 @@ const TONES = { completed: 'success', cancelled: 'muted', no_drivers: 'danger' }
 
 /** What a passenger typed as the reason is shown as it is. */
 function cancelReasonOf(t, { cancelReason }) {
-  const isKnown = Object.values(CANCEL_REASONS).includes(cancelReason);
+  const isKnown = isKnownCancelReason(cancelReason);
   return isKnown ? t(`desk.order.cancelReason.${cancelReason}`) : cancelReason;
 }
 
