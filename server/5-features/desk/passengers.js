@@ -19,7 +19,7 @@ import {
 import { lockUser, readUser, updateUser } from '../../2-people/users/queries.js';
 import { userWithPhone } from '../sign-in/create-user.js';
 import { found } from './desk-routes.js';
-import { person } from './people.js';
+import { hasApp, passengerView, person } from './people.js';
 import { note, requireAmount, typedNumber } from './typed.js';
 
 const MOST_FOUND = 50;
@@ -32,10 +32,8 @@ const passengerRow = object({
   blocked: boolean,
   bonusBalance: integer,
   createdAt: time,
-  hasApp: { ...boolean, description: 'False for someone who has only telephoned' },
+  hasApp,
 });
-
-const passengerView = (user) => ({ ...user, hasApp: !user.neverSignedIn });
 
 async function lockLivingUser(tx, userId) {
   const user = await lockUser(tx, userId);

@@ -1,7 +1,10 @@
 // How the desk names a person. A deleted account has no name and no phone.
-import { nullable, object, string } from '../../1-platform/schemas.js';
+import { boolean, nullable, object, string } from '../../1-platform/schemas.js';
 
 export const person = object({ id: string, name: string, phone: nullable(string) });
+
+export const hasApp = { ...boolean, description: 'False for someone who has only telephoned' };
+export const passengerView = (user) => ({ ...user, hasApp: !user.neverSignedIn });
 
 /** For `$call`: adds the user whose id is in `column`, for `personIn(row, role)` to read. */
 export const withPerson = (role, column) => (query) =>

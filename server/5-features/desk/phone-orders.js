@@ -26,7 +26,7 @@ import { recentPlaces } from '../../3-trip/places/past-places.js';
 import { order } from '../../4-orders/schemas.js';
 import { lockOrCreateUser, userWithPhone } from '../sign-in/create-user.js';
 import { orderRow, orderRowsIn, orderRowView } from './order-rows.js';
-import { person } from './people.js';
+import { hasApp, passengerView, person } from './people.js';
 
 const ORDERS_READ = 50;
 const TRIPS_SHOWN = 5;
@@ -66,7 +66,7 @@ export function phoneOrderRoutes(
     query: object({ phone: typedPhone }),
     gives: object({
       phone: string,
-      person: nullable(object({ ...person.properties, language, blocked: boolean })),
+      person: nullable(object({ ...person.properties, language, blocked: boolean, hasApp })),
       activeOrder: nullable(orderRow),
       trips: arrayOf(object({ pickup: place, destination: place, tariff })),
       pickups: arrayOf(place),
@@ -80,7 +80,7 @@ export function phoneOrderRoutes(
       const served = past.filter((row) => [row.pickup, row.destination].every(region.contains));
       return {
         phone,
-        person: user ?? null,
+        person: user ? passengerView(user) : null,
         activeOrder: active ? orderRowView(active) : null,
         trips: differentTrips(served),
         pickups: recentPlaces(served.map(({ pickup }) => ({ destination: pickup }))),

@@ -7,7 +7,7 @@ import { useTranslation } from 'react-i18next';
 import { object } from 'yup';
 import { MAX_LENGTH, MAX_STOPS } from '../../../../rules/limits';
 import { parsePhone } from '../../../../rules/phone';
-import { DEFAULT_LANGUAGE, WISH_TOGGLES } from '../../../../rules/vocabulary';
+import { WISH_TOGGLES } from '../../../../rules/vocabulary';
 import AppText from '../../../components/AppText';
 import Button from '../../../components/Button';
 import FailureHint from '../../../components/FailureHint';
@@ -37,7 +37,7 @@ import PlaceField from './PlaceField';
 import SmsLanguageField from './SmsLanguageField';
 import useRouteFields from './useRouteFields';
 
-const defaultValues = { phone: '', name: '', comment: '', wishes: [], language: DEFAULT_LANGUAGE };
+const defaultValues = { phone: '', name: '', comment: '', wishes: [], language: '' };
 const resolver = yupResolver(
   object({
     phone: phoneNumber(),
@@ -70,7 +70,7 @@ export default function PhoneOrder() {
   const { control, setFocus } = form;
   const phone = parsePhone(useWatch({ control, name: 'phone' }));
   const caller = useCaller(phone);
-  const isNewCaller = caller.data?.person === null;
+  const person = caller.data?.person;
   const route = useRouteFields(() => setFocus('comment'));
   const { trip } = route;
   const pointing = usePlaceAt({
@@ -103,7 +103,7 @@ export default function PhoneOrder() {
     if (fare === undefined) return undefined; // The operator has not seen the price yet.
     const toggles = Object.fromEntries(wishes.map((wish) => [wish, true]));
     const details = { phone, name: name || undefined, tariff, wishes: { ...toggles, comment } };
-    return ordering.run({ ...details, ...trip, ...(isNewCaller && { language }), fare });
+    return ordering.run({ ...details, ...trip, language: language || undefined, fare });
   });
 
   useFocusEffect(useCallback(() => void (desktop && setFocus('phone')), [desktop, setFocus]));
@@ -143,7 +143,7 @@ export default function PhoneOrder() {
           control={control}
           name="name"
           label={t('profile.name')}
-          placeholder={caller.data?.person?.name}
+          placeholder={person?.name}
           {...toRoute}
         />
       </FieldRow>
@@ -194,7 +194,7 @@ export default function PhoneOrder() {
         label={t('wishes.title')}
         options={WISH_TOGGLES.map((value) => ({ value, label: t(`wishes.name.${value}`) }))}
       />
-      {isNewCaller && <SmsLanguageField control={control} />}
+      {caller.data && !person?.hasApp && <SmsLanguageField control={control} caller={person} />}
       {route.slots.length - 2 < MAX_STOPS && (
         <Button kind="plain" icon="add" label={t('trip.addStop')} onPress={route.addStop} />
       )}
