@@ -1,10 +1,13 @@
 // \p{Cf} covers the invisible direction marks that phones put around a copied number.
 const SEPARATORS = /[\s().\-\u2010-\u2015\u2212\p{Cf}]/gu;
+/** People still dial 8 first. Without a gap after it, it could be a slip in a number such as 88. */
+const OLD_PREFIX = /^\s*8(?=[\s(-])/;
 const PHONE = /^(?:(?:\+|00)?998)?(\d{9})$/;
 
 /** `+998901234567` for any way of typing that phone, or null. */
 export function parsePhone(text) {
-  const match = PHONE.exec(text.replace(SEPARATORS, ''));
+  const read = (typed) => PHONE.exec(typed.replace(SEPARATORS, ''));
+  const match = read(text) ?? read(text.replace(OLD_PREFIX, ''));
   return match && `+998${match[1]}`;
 }
 

@@ -58,7 +58,7 @@ test('two callers order at once, each is texted twice, and the driver can call',
   const second = await server.addDriver({ at: server.placeAt(900, 0) });
   const phones = ['+998935550011', '+998935550022'];
   const orders = await Promise.all([
-    orderFor('(93) 555-00-11', { name: ' Гуля ', language: 'ru', payment: 'bonuses' }),
+    orderFor('8 (93) 555-00-11', { name: ' Гуля ', language: 'ru', payment: 'bonuses' }),
     orderFor(phones[1]),
   ]);
   assertHas(orders[0], { payment: 'cash', byPhone: true, passengerName: 'Гуля' });
