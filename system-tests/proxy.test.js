@@ -35,6 +35,7 @@ test('the example proxy carries HTTPS and sockets, and logs no position', async 
   const taxi = await startTaxi({ DATA_DIR: dir, TRUST_PROXY: 'loopback' });
   const { nginx, url, ca } = await startProxy(dir, taxi.url);
   t.after(() => Promise.all([nginx.stop(), taxi.stop()]));
+  await taxi.printed(/This town is made up/);
   async function statusOf(route) {
     const [response] = await once(https.get(url + route, { ca, agent: false }), 'response');
     return response.resume().statusCode;

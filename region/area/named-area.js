@@ -29,7 +29,9 @@ const listed = (boundaries) =>
 
 function notFoundError(file, areaName, boundaries) {
   if (boundaries.length === 0) {
-    return new RegionError(`${file} holds no administrative boundaries. Use --boundary instead.`);
+    return new RegionError(
+      `${file} holds no administrative boundaries. Draw the town's outline, and give it as --boundary town.geojson.`,
+    );
   }
   const wanted = fold(areaName);
   const gapTo = (name) => (name.includes(wanted) ? 0 : distance(name, wanted));

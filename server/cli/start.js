@@ -25,6 +25,7 @@ export default async function start(settings) {
   });
 
   console.log(`Serving ${region.name} at ${url}`);
+  if (!settings.regionDir) console.log('This town is made up. To serve yours, import its map.');
   if (!settings.smsGatewayUrl)
     console.log('There is no SMS gateway, so sign-in codes appear here.');
 }
