@@ -15,10 +15,15 @@ export default {
       en: 'Fare {{fare}}, of which {{bonuses}} is paid with bonuses',
     },
     youEarn: { uz: 'Daromadingiz', ru: 'Вы заработаете', en: 'You earn' },
-    youEarnNext: {
-      uz: 'Yangi buyurtma. Daromadingiz',
-      ru: 'Новый заказ. Вы заработаете',
-      en: 'A new offer. You earn',
+    beforeCommission: {
+      uz: 'Narxi, {{percent}}% komissiyadan oldin',
+      ru: 'Цена до комиссии {{percent}}%',
+      en: 'The fare, before {{percent}}% commission',
+    },
+    nextOffer: {
+      uz: 'Yangi buyurtma. {{earning}}',
+      ru: 'Новый заказ. {{earning}}',
+      en: 'A new offer. {{earning}}',
     },
     allInCash: { uz: 'Hammasi naqd', ru: 'Всё наличными', en: 'All of it in cash' },
     partInCash: {

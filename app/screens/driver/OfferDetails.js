@@ -4,6 +4,7 @@ import Stack from '../../components/Stack';
 import RouteCard from '../../components/trip/RouteCard';
 import WishChips from '../../components/trip/WishChips';
 import { formatDistance, formatMinutes, formatMoney, formatTrip } from '../../locales/format';
+import { useEarnings } from '../../services/earnings.service';
 
 function cashLineOf({ cashDue, bonusApplied }) {
   if (bonusApplied === 0) return 'driver.allInCash';
@@ -14,11 +15,13 @@ function cashLineOf({ cashDue, bonusApplied }) {
 export default function OfferDetails({ offer: { order, pickupEtaMin, pickupDistanceM }, compact }) {
   const { t } = useTranslation();
   const split = { cash: formatMoney(order.cashDue), rest: formatMoney(order.bonusApplied) };
+  const percent = useEarnings().data?.commissionPercent;
+  const earning = percent ? t('driver.beforeCommission', { percent }) : t('driver.youEarn');
   return (
     <>
       <Stack>
         <AppText size="caption" tone="muted">
-          {t(compact ? 'driver.youEarnNext' : 'driver.youEarn')}
+          {compact ? t('driver.nextOffer', { earning }) : earning}
         </AppText>
         <AppText testID="offer-earning" size={compact ? 'heading' : 'hero'} bold>
           {formatMoney(order.fareEstimate)}
