@@ -6,6 +6,7 @@ import {
   DESKTOP_SIZE,
   exported,
   jumpToWednesdayNoon,
+  openDesk,
   openPage,
   openRow,
   submit,
@@ -60,10 +61,7 @@ tour("the operator's desk", async ({ server, open, look }) => {
   await look(phone, 'help');
   await phone.tap('common.back');
 
-  const desk = await open(operator, { size: SIZES[phone.language] });
-  // This phone has only a token. It opens at the desk once it has stored the profile.
-  await eventually(async () => assert.match(await desk.stored(), /operator\W+true/));
-  await desk.page.reload();
+  const desk = await openDesk(open, operator, SIZES[phone.language]);
   await desk.seesIn('active-row', 'desk.now.overdue');
   await look(desk, 'desk-now');
 

@@ -8,6 +8,7 @@ import {
   DESKTOP_SIZE,
   exported,
   jumpToWednesdayNoon,
+  openDesk,
   openMenuAt,
   openPage,
   openRow,
@@ -15,9 +16,10 @@ import {
   submitAndAgree,
 } from './support/desk.js';
 import { eventually } from './support/eventually.js';
-import { acceptNextOffer, advance, sendText } from './support/rides.js';
+import { acceptNextOffer, advance, fixStandardFare, sendText } from './support/rides.js';
 import { scenario } from './support/scenario.js';
 import { signIn } from './support/steps.js';
+import { som } from './support/texts.js';
 
 const OWNER = '+998901112233';
 const CALLERS = ['+998935550101', '+998935550202'];
@@ -188,6 +190,70 @@ scenario('a firm goes from an empty database to a settled week, with no SQL', as
   await olimsPhone.seesIn('payout', 'earnings.youPaid');
   await olimsPhone.seesAmounts({ paid: 1500, 'account-owed': 0 });
   assert.equal((await bobur.get('/driver/earnings')).owed, 0);
+});
+
+scenario('a caller is served, and the operator releases, blocks and suspends', async (town) => {
+  const { server, open } = town;
+  await fixStandardFare(server, FARE);
+  const operator = await server.addOperator();
+  const driver = await server.addDriver({ tariffs: ['standard'] });
+  const passenger = await server.signIn();
+  await server.grantBonuses(passenger, 9000);
+  await bonusRide(server, passenger, driver, { evidence: 'contradicted' });
+  // No car takes the Lady tariff, so these orders never reach the driver.
+  const earlier = await operator.post('/desk/orders', {
+    ...server.orderRequest({ phone: CALLERS[0], language: 'uz' }),
+    tariff: 'lady',
+  });
+  await operator.post(`/desk/orders/${earlier.id}/close`, { how: 'void' });
+  const desk = await openDesk(open, operator, DESKTOP_SIZE);
+
+  await openPage(desk, 'Decide');
+  await openRow(desk, 'holds', 'Bobur', 'Order');
+  await submit(desk, 'decision', {}, 'desk.order.void');
+  await desk.seesIn('dialog', 'desk.order.voidCashText', { cash: som(FARE - 9000) });
+  await desk.answer('common.back');
+  await submitAndAgree(desk, 'decision', {}, 'desk.order.release');
+  assert.equal((await driver.get('/driver/earnings')).owed, 9000);
+
+  await operator.patch('/desk/settings', { commissionPercent: 10, firmPhone: '1054' });
+  const car = await open(driver);
+  await car.sees('driver.receiving');
+
+  // On their second call, the caller asks for SMS in Russian.
+  await openPage(desk, 'PhoneOrder');
+  await desk.field('desk.call.phone').fill('935550101');
+  await desk.id('screen-DeskPhoneOrder').locator(desk.role('radio', 'Русский')).click();
+  await desk.id('tariff-standard').click();
+  await desk.page.keyboard.press('F2');
+  await takeCall(desk, '', '', '');
+  await car.sees('driver.beforeCommission', { percent: 10 });
+  await car.tap('driver.accept');
+  await car.sees('driver.phoneOrder');
+  await eventually(() => {
+    assert.match(server.sms.sent.findLast(({ phone }) => phone === CALLERS[0]).text, /[а-я]/);
+  });
+
+  await openPage(desk, 'Passengers');
+  await desk.field('desk.passengers.find').fill(passenger.phone);
+  await desk.id('passengers-row').click();
+  await submitAndAgree(desk, 'blocking', {}, 'desk.passengers.block');
+  assert.equal(await passenger.outcome('POST', '/orders', server.orderRequest()), 'blocked');
+  await submitAndAgree(desk, 'blocking', {}, 'desk.passengers.unblock');
+  await passenger.post('/orders', server.orderRequest({ tariff: 'lady' }));
+
+  await openPage(desk, 'Now');
+  await openRow(desk, 'active', '93 555 01 01', 'Order');
+  await desk.id('order-facts').waitFor();
+  assert.equal(await desk.having('order-facts', 'desk.money.commission').count(), 0);
+  await submitAndAgree(desk, 'decision', {}, 'desk.order.cancel');
+  await car.tap('common.done');
+  await openPage(desk, 'Drivers');
+  await openRow(desk, 'drivers', 'Bobur', 'Driver');
+  const reason = { 'desk.drivers.reason': 'Sugʻurta tugagan' };
+  await submitAndAgree(desk, 'suspension', reason, 'desk.drivers.suspend');
+  await car.sees('Sugʻurta tugagan');
+  await car.seesIn('firm', '1054');
 });
 
 scenario("the desk's code and texts load only while a person is an operator", async (town) => {

@@ -1,14 +1,24 @@
 // What an operator does at the desk again and again.
+import assert from 'node:assert/strict';
 import { readFile } from 'node:fs/promises';
 import { parse } from 'csv-parse/sync';
 import { startOfWeek } from '../../rules/town-time.js';
 import { DAY, HOUR } from '../../server/1-platform/clock.js';
+import { eventually } from './eventually.js';
 
 export const DESKTOP_SIZE = { width: 1280, height: 800 };
 
 /** So that no day or week ends during a test. */
 export const jumpToWednesdayNoon = ({ clock }) =>
   clock.jump(startOfWeek(clock.now()) + 9 * DAY + 12 * HOUR - clock.now());
+
+/** A phone with only a token opens at the desk once it has stored the profile. */
+export async function openDesk(open, operator, size) {
+  const desk = await open(operator, { size });
+  await eventually(async () => assert.match(await desk.stored(), /operator\W+true/));
+  await desk.page.reload();
+  return desk;
+}
 
 /** On a phone, most of the menu is in a sheet. */
 export async function openMenuAt(desk, item) {

@@ -39,9 +39,9 @@ export default {
       en: 'The reason: {{reason}}',
     },
     suspendedText: {
-      uz: 'Buyurtmalar kelmaydi. Sababini bilish uchun taksi xizmatiga murojaat qiling.',
-      ru: 'Заказы не приходят. Чтобы узнать причину, обратитесь в службу такси.',
-      en: 'You get no orders. Contact the taxi service to learn why.',
+      uz: 'Buyurtmalar kelmaydi. Ishga qaytish uchun taksi xizmatiga murojaat qiling.',
+      ru: 'Заказы не приходят. Чтобы вернуться к работе, обратитесь в службу такси.',
+      en: 'You get no orders. Contact the taxi service to work again.',
     },
     changeDetails: {
       uz: 'Maʼlumotlarni oʻzgartirish',

@@ -7,6 +7,7 @@ import Hint from '../../components/Hint';
 import Screen from '../../components/Screen';
 import DriverRow from '../../components/trip/DriverRow';
 import { useAccount } from '../../stores/session';
+import FirmContact from '../auth/FirmContact';
 
 /** For an applicant or a suspended driver. It closes when the server says that the operator has approved. */
 export default function AwaitingApproval({ driver }) {
@@ -22,6 +23,7 @@ export default function AwaitingApproval({ driver }) {
         {driver.suspended && driver.suspensionReason ? (
           <Hint text={t('driver.suspensionReason', { reason: driver.suspensionReason })} />
         ) : null}
+        <FirmContact />
         <Card>
           <DriverRow driver={{ ...driver, name }} />
         </Card>

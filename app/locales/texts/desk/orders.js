@@ -33,9 +33,9 @@ export default {
       title: { uz: 'Qoʻngʻiroq', ru: 'Звонок', en: 'Phone order' },
       phone: { uz: 'Mijoz telefoni', ru: 'Телефон клиента', en: "Caller's phone" },
       smsLanguage: {
-        uz: 'Yangi mijoz uchun SMS tili',
-        ru: 'Язык SMS для нового клиента',
-        en: "The language of a new caller's SMS",
+        uz: 'Mijozga SMS tili',
+        ru: 'Язык SMS клиенту',
+        en: "The language of the caller's SMS",
       },
       stop: { uz: 'Yoʻlda toʻxtash', ru: 'Остановка по пути', en: 'A stop on the way' },
       keys: {
@@ -114,6 +114,11 @@ export default {
         en: 'The passenger pays nothing, and their bonuses go back. This cannot be undone.',
       },
       void: { uz: 'Safarni bekor qilish', ru: 'Аннулировать поездку', en: 'Void the ride' },
+      voidCashText: {
+        uz: 'Naqd {{cash}} haydovchida qoladi va hisobga kirmaydi. Uni qaytarishni oʻzingiz hal qiling.',
+        ru: '{{cash}} наличными останутся у водителя и пропадут из учёта. Об их возврате договоритесь сами.',
+        en: 'The {{cash}} in cash stays with the driver, and is no longer counted. Arrange its return yourself.',
+      },
       voidText: {
         uz: 'Bonuslar yoʻlovchiga qaytadi, haydovchi ularni olmaydi. Buni ortga qaytarib boʻlmaydi.',
         ru: 'Бонусы вернутся пассажиру, а водитель их не получит. Это нельзя отменить.',

@@ -50,7 +50,7 @@ function factsOf(t) {
     fare,
     number(t('desk.money.cash'), 'cashDue'),
     number(t('desk.money.bonuses'), 'bonusApplied'),
-    number(t('desk.money.commission'), 'commission'),
+    number(t('desk.money.commission'), (order) => order.status === 'completed' && order.commission),
     status.under,
     person(t('desk.order.rider'), 'forOther'),
     text(t('desk.order.sms'), ({ smsStatus }) => smsStatus === 'failed' && t('order.smsFailed'), {

@@ -17,6 +17,12 @@ export default function OrderDecision({ order }) {
     save: ({ note }) => closeOrder(order.id, { how, note, status: order.status }),
   });
   const fare = formatMoney(order.fare ?? 0);
+  const voidText = [
+    t('desk.order.voidText'),
+    order.cashDue > 0 && t('desk.order.voidCashText', { cash: formatMoney(order.cashDue) }),
+  ]
+    .filter(Boolean)
+    .join('\n\n');
   const actions = {
     retry: { kind: 'primary', label: t('desk.order.retry'), save: () => retryOrder(order.id) },
     release: closing('release', 'primary', t('desk.order.release'), t('desk.order.releaseText')),
@@ -28,7 +34,7 @@ export default function OrderDecision({ order }) {
     ),
     void:
       order.status === 'completed'
-        ? closing('void', 'danger', t('desk.order.void'), t('desk.order.voidText'))
+        ? closing('void', 'danger', t('desk.order.void'), voidText)
         : closing('void', 'danger', t('desk.order.cancel'), t('desk.order.cancelText')),
   };
   return (
