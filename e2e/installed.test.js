@@ -100,7 +100,8 @@ browserTest(
 
     await phone.tap('rating.skip');
     await car.tap('driver.goOffline');
-    for (const each of phones) await each.passTime(6000);
+    // On a slow machine a page may be reloading already.
+    await Promise.allSettled(phones.map((each) => each.passTime(6000)));
     await Promise.all(phones.map(isUpgraded));
     await homeIsReady(phone);
     await eventually(async () => {

@@ -4,7 +4,7 @@
 import { clientsClaim } from 'workbox-core';
 import { ExpirationPlugin } from 'workbox-expiration';
 import { createHandlerBoundToURL, precacheAndRoute } from 'workbox-precaching';
-import { NavigationRoute, registerRoute } from 'workbox-routing';
+import { NavigationRoute, registerRoute, setCatchHandler } from 'workbox-routing';
 import { CacheFirst } from 'workbox-strategies';
 import { invitationPath } from '../../rules/referral-code';
 
@@ -28,6 +28,8 @@ registerRoute(
 keepLatest('/_expo/', 'desk', { maxEntries: 2 });
 // A tile's address has the region's id, so a new import's tiles are new entries.
 keepLatest('/tiles/', 'tiles', { maxEntries: 600, maxAgeSeconds: MONTH_SECONDS });
+// With no network, a file that is not kept fails like any other, and the page asks again later.
+setCatchHandler(() => new Response(null, { status: 503 }));
 
 clientsClaim();
 // A new version waits until services/upgrades.web.js finds the moment.

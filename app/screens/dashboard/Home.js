@@ -36,7 +36,7 @@ export default function Home() {
   const editor = useTripEditor(trip, updatePlan, { forOtherAllowed: true });
   const fare = trip.destination ? priceIn(quote.data, trip.tariff)?.fare : undefined;
   const { walk, isClose, toggle } = usePickupWalk(plan.pickup, quote.data?.route);
-  useRecentPlaces(); // Ready by the time "Where to?" is tapped.
+  useRecentPlaces({ notifyOnChangeProps: [] }); // Ready by the time "Where to?" is tapped.
   useBack(useIsFocused() && trip.destination && clearTrip);
   const isLow = useLow();
   const isPricing = Boolean(trip.destination);
