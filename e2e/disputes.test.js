@@ -37,6 +37,9 @@ tour('a trip that did not happen is disputed', async ({ server, open, look }) =>
   await phone.tap('trip.clear');
   await phone.id('tab-Bonuses').click();
   await phone.seesAmounts({ balance: 30_000 });
+  await phone.id('tab-History').click();
+  await phone.id('past-order').first().click();
+  await phone.sees('history.voided');
 });
 
 scenario(

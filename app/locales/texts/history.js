@@ -51,6 +51,11 @@ export default {
       ru: 'Новый заказ можно сделать, когда закончится текущий.',
       en: 'You can order again when your current order ends.',
     },
+    voided: {
+      uz: 'Safar hisobga olinmadi. Sarflangan bonuslar yoʻlovchiga qaytarildi.',
+      ru: 'Поездка не засчитана. Потраченные бонусы вернулись пассажиру.',
+      en: 'The trip does not count. Any bonuses went back to the passenger.',
+    },
     notCharged: {
       uz: 'Safar boʻlmadi, hech narsa yechilmadi.',
       ru: 'Поездка не состоялась, ничего не списано.',

@@ -81,7 +81,7 @@ export default function PastOrder({ navigation, route }) {
       {order.status === 'completed' && <Receipt order={order} />}
       {isActive(order.status) && <FareSummary order={order} />}
       {order.status !== 'completed' && !isActive(order.status) && (
-        <Hint text={t('history.notCharged')} />
+        <Hint text={t(order.startedAt ? 'history.voided' : 'history.notCharged')} />
       )}
       {!isDriver && order.driver && <DriverRow driver={order.driver} />}
       <PastChatButton order={order} />
