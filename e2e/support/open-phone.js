@@ -13,6 +13,18 @@ function keepWorkerPending() {
   if (navigator.serviceWorker) navigator.serviceWorker.register = () => new Promise(() => {});
 }
 
+/** Just after a screen closes, the app moves in the browser's history, which cancels a page load. */
+function repeatCancelledLoads(page) {
+  for (const name of ['goto', 'reload']) {
+    const load = page[name].bind(page);
+    page[name] = (...args) =>
+      load(...args).catch((error) => {
+        if (!/ERR_ABORTED|interrupted by another navigation/.test(error.message)) throw error;
+        return load(...args);
+      });
+  }
+}
+
 /**
  * A new phone, which has not opened `url` yet. With a `token` it is signed in. `gps` is what
  * `attachGps` takes, and `tapped` gives it a `socket` from `tapSocket`. Only with `worker` does it
@@ -31,6 +43,7 @@ export async function newPhone(browser, url, options) {
   });
   context.setDefaultTimeout(PATIENCE_MS);
   const page = await context.newPage();
+  repeatCancelledLoads(page);
   if (!worker) await page.addInitScript(keepWorkerPending);
   const complaints = watchForComplaints(page, host);
   const phone = new Phone({
