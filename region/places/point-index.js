@@ -30,3 +30,15 @@ export function openPointIndex(bytes, origin) {
   return ({ lat, lng }, withinM, accepts) =>
     index.neighbors(east(lng), north(lat), 1, withinM, accepts)[0];
 }
+
+/** Returns a function that gives the number of points within a distance. */
+export function pointCounter(bytes, origin) {
+  if (bytes.length === 0) return () => 0;
+  const { east, north } = projection(origin);
+  const index = Flatbush.from(bytes.buffer, bytes.byteOffset);
+  return (lat, lng, withinM) => {
+    const [x, y] = [east(lng), north(lat)];
+    const isNear = (_, px, py) => (px - x) ** 2 + (py - y) ** 2 <= withinM ** 2;
+    return index.search(x - withinM, y - withinM, x + withinM, y + withinM, isNear).length;
+  };
+}

@@ -54,20 +54,30 @@ export class ShrinkingGraph {
     }
   }
 
-  /** Leaves in `reached` the weights of ways from `source` that avoid `avoided`. */
-  #explore(source, avoided, maxWeight, maxSettled) {
+  /** The heaviest way in by `weightIn` and out by one of `outs` that nothing reached so far equals. */
+  #heaviestUnmatched(weightIn, outs) {
+    let heaviest = -1;
+    for (let o = 0; o < outs.length; o += STRIDE) {
+      const weight = weightIn + outs[o + 1];
+      if (weight > heaviest && this.reached[outs[o]] > weight) heaviest = weight;
+    }
+    return heaviest;
+  }
+
+  /** Leaves in `reached` the weights of ways from `source` that avoid `avoided`, as far as they matter. */
+  #explore(source, avoided, weightIn, maxSettled) {
     const { reached, touched, queue, outgoing } = this;
     while (touched.length > 0) reached[touched.pop()] = UNREACHED;
     queue.clear();
     reached[source] = 0;
     touched.push(source);
     queue.push(source, 0);
-    let unsettledTargets = outgoing[avoided].length / STRIDE;
     for (let settled = 0; queue.length > 0 && settled < maxSettled;) {
       const weight = queue.peekValue();
       const vertex = queue.pop();
       if (weight > reached[vertex]) continue;
-      if (positionOf(outgoing[avoided], vertex) >= 0 && --unsettledTargets === 0) return;
+      const maxWeight = this.#heaviestUnmatched(weightIn, outgoing[avoided]);
+      if (weight > maxWeight) return;
       settled++;
       const list = outgoing[vertex];
       for (let i = 0; i < list.length; i += STRIDE) {
@@ -90,12 +100,7 @@ export class ShrinkingGraph {
     const outs = this.outgoing[vertex];
     const shortcuts = [];
     for (let i = 0; i < ins.length; i += STRIDE) {
-      let farthest = 0;
-      for (let o = 0; o < outs.length; o += STRIDE) {
-        if (outs[o] !== ins[i]) farthest = Math.max(farthest, outs[o + 1]);
-      }
-      if (farthest === 0) continue;
-      this.#explore(ins[i], vertex, ins[i + 1] + farthest, maxSettled);
+      this.#explore(ins[i], vertex, ins[i + 1], maxSettled);
       for (let o = 0; o < outs.length; o += STRIDE) {
         const weight = ins[i + 1] + outs[o + 1];
         if (this.reached[outs[o]] <= weight) continue;

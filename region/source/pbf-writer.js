@@ -15,7 +15,7 @@ const deltas = (values) => values.map((value, i) => value - (i > 0 ? values[i - 
 
 function frame(type, block, compressed) {
   const blob = message((out) =>
-    out.writeBytesField(compressed ? 3 : 1, compressed ? deflateSync(block) : block),
+    out.writeBytesField(compressed ? 3 : 1, compressed ? deflateSync(block, { level: 2 }) : block),
   );
   const header = message((out) => {
     out.writeStringField(1, type);

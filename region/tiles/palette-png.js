@@ -19,25 +19,23 @@ const PALETTE = [
 
 const indexByPixel = new Map();
 
-function nearestIndex(red, green, blue) {
+function nearestIndex(pixel) {
+  const [red, green, blue] = new Uint8Array(Int32Array.of(pixel).buffer);
   const distances = PALETTE.map(([r, g, b]) => (r - red) ** 2 + (g - green) ** 2 + (b - blue) ** 2);
-  return distances.indexOf(Math.min(...distances));
+  const index = distances.indexOf(Math.min(...distances));
+  indexByPixel.set(pixel, index);
+  return index;
 }
 
+const indexOf = (pixel) => indexByPixel.get(pixel) ?? nearestIndex(pixel);
+
 export function toPalettePng(rgba) {
-  const data = new Uint8Array((TILE_PX * TILE_PX) / 2);
-  let [last, index] = [-1, 0];
-  for (let i = 0; i < 2 * data.length; i++) {
-    const pixel = (rgba[4 * i] << 16) | (rgba[4 * i + 1] << 8) | rgba[4 * i + 2];
-    if (pixel !== last) {
-      last = pixel;
-      index = indexByPixel.get(pixel);
-      if (index === undefined) {
-        index = nearestIndex(rgba[4 * i], rgba[4 * i + 1], rgba[4 * i + 2]);
-        indexByPixel.set(pixel, index);
-      }
-    }
-    data[i >> 1] |= i % 2 === 0 ? index << 4 : index;
+  const pixels = new Int32Array(rgba.buffer, rgba.byteOffset, TILE_PX * TILE_PX);
+  const data = new Uint8Array(pixels.length / 2);
+  // A byte holds two pixels, and most pairs are the same as the one before.
+  for (let i = 0; i < pixels.length; i += 2) {
+    const isSame = i > 0 && pixels[i] === pixels[i - 2] && pixels[i + 1] === pixels[i - 1];
+    data[i >> 1] = isSame ? data[(i >> 1) - 1] : (indexOf(pixels[i]) << 4) | indexOf(pixels[i + 1]);
   }
   const image = { width: TILE_PX, height: TILE_PX, data, depth: 4, channels: 1, palette: PALETTE };
   return encode(image, { zlib: { level: 6 } });

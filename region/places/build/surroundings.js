@@ -1,4 +1,4 @@
-import { buildPointIndex, openPointIndex } from '../point-index.js';
+import { buildPointIndex, openPointIndex, pointCounter } from '../point-index.js';
 import { nameKeysOf } from './join-pieces.js';
 
 export const NONE = -1;
@@ -38,13 +38,11 @@ export function ownerFinder(bytes, owners, origin) {
 
 /** For each point of each entry: how many named places stand beside it, if it is a street's. */
 export function bustleOf(entries, places, origin) {
-  const nearest = openPointIndex(places.bytes, origin);
+  const countNear = pointCounter(places.bytes, origin);
   const counts = [];
   for (const { kind, coords } of entries) {
     for (let i = 0; i < coords.length; i += 2) {
-      let count = 0;
-      if (kind === 'street')
-        nearest({ lat: coords[i], lng: coords[i + 1] }, BESIDE_STREET_M, () => void count++);
+      const count = kind === 'street' ? countNear(coords[i], coords[i + 1], BESIDE_STREET_M) : 0;
       counts.push(Math.min(count, 255));
     }
   }
