@@ -4,11 +4,11 @@ import Sqlite from 'better-sqlite3';
 import { Piscina } from 'piscina';
 import { systemClock } from '../clock.js';
 
-const COMMITS_BETWEEN = 50;
+const COMMITS_BETWEEN = 100;
 /** A quiet service has time for its own checkpoints, and starts no thread. */
-const BUSY_WITHIN_MS = 2000;
+const BUSY_WITHIN_MS = 4000;
 /** Under steady writes the thread may never catch up, and only a log that has caught up starts again. */
-const LONGEST_LOG_PAGES = 4000;
+const LONGEST_LOG_PAGES = 6000;
 
 /** Runs in the thread. It waits for no reader or writer. */
 export default function checkpoint(file) {

@@ -20,8 +20,8 @@ test('a busy log is copied into the database by another thread, and a quiet one 
     rmSync(dir, { recursive: true });
   });
 
-  async function commitFifty(msApart) {
-    for (let i = 0; i < 50; i++) {
+  async function commitHundred(msApart) {
+    for (let i = 0; i < 100; i++) {
       clock.jump(msApart);
       connection.exec(`insert into notes values ('note')`);
       checkpoints.noteCommit();
@@ -30,12 +30,12 @@ test('a busy log is copied into the database by another thread, and a quiet one 
   }
 
   const emptySize = statSync(connection.name).size;
-  await commitFifty(1000);
+  await commitHundred(1000);
   assert.equal(statSync(connection.name).size, emptySize);
 
-  await commitFifty(10);
+  await commitHundred(10);
   copyFileSync(connection.name, path.join(dir, 'without-log.sqlite'));
   const withoutLog = new Sqlite(path.join(dir, 'without-log.sqlite'));
-  assert.equal(withoutLog.prepare('select count(*) from notes').pluck().get(), 100);
+  assert.equal(withoutLog.prepare('select count(*) from notes').pluck().get(), 200);
   withoutLog.close();
 });

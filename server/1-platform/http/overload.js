@@ -7,6 +7,8 @@ const LONGEST_WAIT_MS = 500;
 /** A queue this short is slow only because the machine is, and refusing would not help. */
 const ALWAYS_ROOM_FOR = 100;
 const LONGEST_SLICE_MS = 20;
+/** A turn of the loop for each request would cost a tenth more. */
+const SHORTEST_SLICE_MS = 3;
 /** While other work never ends, a slice is this part of the time since the last one. */
 const SLICE_TO_OTHER_WORK = 1 / 4;
 
@@ -59,7 +61,8 @@ function createOverloadQueue({ clock, httpServer }) {
     const startedAt = clock.steady();
     const pauseMs = startedAt - sliceEndedAt;
     if (waiting.length === 0 || (hasJustAccepted && pauseMs < LONGEST_SLICE_MS)) return;
-    const endsAt = startedAt + Math.min(LONGEST_SLICE_MS, pauseMs * SLICE_TO_OTHER_WORK);
+    const sliceMs = Math.max(SHORTEST_SLICE_MS, pauseMs * SLICE_TO_OTHER_WORK);
+    const endsAt = startedAt + Math.min(LONGEST_SLICE_MS, sliceMs);
     let last;
     do {
       last = waiting.shift();

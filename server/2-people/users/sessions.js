@@ -33,8 +33,9 @@ export function createSessions({ database, clock, feed, jobs, jwt }) {
     if (typeof token !== 'string') return null;
     if (!claimsByToken.has(token)) {
       try {
-        const claims = jwt.verify(token, { ignoreExpiration: true });
-        claimsByToken.set(token, { ...claims, sidHash: hashOf(claims.sid) });
+        const { sub, sid, exp } = jwt.verify(token, { ignoreExpiration: true });
+        // Named one by one: V8 gives each spread copy with a new field a hidden class of its own.
+        claimsByToken.set(token, { sub, sid, exp, sidHash: hashOf(sid) });
       } catch {
         return null;
       }

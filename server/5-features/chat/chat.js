@@ -53,7 +53,7 @@ export function createChat({ database, clock, connections, chatDelivery, changeO
       sentAt: isoNow(clock),
     });
     const [stored] = await insertMessage(tx, row);
-    return { message: { ...stored, passengerId }, isRepeat: false };
+    return { message: { passengerId, ...stored }, isRepeat: false };
   }
 
   const storeText = (senderId, draft) =>

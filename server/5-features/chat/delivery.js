@@ -11,7 +11,7 @@ export function createChatDelivery({ database, feed, peers, connections, places 
 
   function view({ driverId, passengerId, seen, ...message }, language) {
     const label = message.type === 'location' ? places.labelAt(message, language) : null;
-    return { ...message, label };
+    return { label, ...message };
   }
 
   function deliver(message) {
