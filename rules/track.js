@@ -1,18 +1,25 @@
 // A track is a route's points with the metres driven up to each: a way to follow a car along it.
-import { closestShare, headingBetween, metresBetween, pointBetween } from './geo.js';
+import { closestShare, headingBetween, metresApart, metresBetween, pointBetween } from './geo.js';
 
 /** A fix further than this from a track has left it. */
 export const OFF_TRACK_M = 60;
 
-/** `pairs` are `[lat, lng]`, as a decoded polyline gives them. */
+/**
+ * `pairs` are `[lat, lng]`, as a decoded polyline gives them. The server holds a track for each trip,
+ * and lists of numbers take a third of the memory that an object for each point does.
+ */
 export function makeTrack(pairs) {
-  const points = pairs.map(([lat, lng]) => ({ lat, lng }));
-  const marks = [0];
-  for (let i = 1; i < points.length; i++) {
-    marks.push(marks[i - 1] + metresBetween(points[i - 1], points[i]));
-  }
-  return { points, marks, metres: marks[marks.length - 1] };
+  const lats = pairs.map((pair) => pair[0]);
+  const lngs = pairs.map((pair) => pair[1]);
+  const stepTo = (i) => (i > 0 ? metresApart(lats[i - 1], lngs[i - 1], lats[i], lngs[i]) : 0);
+  let metres = 0;
+  const marks = lats.map((_, i) => (metres += stepTo(i)));
+  return { lats, lngs, marks, metres };
 }
+
+export const pointAt = ({ lats, lngs }, index) => ({ lat: lats[index], lng: lngs[index] });
+
+export const pointsOf = (track) => track.marks.map((_, index) => pointAt(track, index));
 
 export function segmentAt({ marks }, metres) {
   let index = 0;
@@ -23,8 +30,8 @@ export function segmentAt({ marks }, metres) {
 /** The position and heading after driving `metres` of the track. */
 export function pointOnTrack(track, metres) {
   const index = segmentAt(track, metres);
-  const from = track.points[index];
-  const to = track.points[index + 1] ?? from;
+  const from = pointAt(track, index);
+  const to = pointAt(track, Math.min(index + 1, track.marks.length - 1));
   const length = track.marks[index + 1] - track.marks[index];
   const share = length > 0 ? Math.min(1, (metres - track.marks[index]) / length) : 0;
   return { ...pointBetween(from, to, share), heading: headingBetween(from, to) };
@@ -35,12 +42,14 @@ export function pointOnTrack(track, metres) {
  * first pass after `fromMetres`, because a route may use one street twice.
  */
 export function locateOnTrack(track, point, fromMetres = 0) {
-  const { points, marks } = track;
+  const { marks } = track;
   let best = null;
   let bestGap = OFF_TRACK_M;
-  for (let i = segmentAt(track, fromMetres); i < points.length - 1; i++) {
-    const share = closestShare(point, points[i], points[i + 1]);
-    const gap = metresBetween(point, pointBetween(points[i], points[i + 1], share));
+  for (let i = segmentAt(track, fromMetres); i < marks.length - 1; i++) {
+    const from = pointAt(track, i);
+    const to = pointAt(track, i + 1);
+    const share = closestShare(point, from, to);
+    const gap = metresBetween(point, pointBetween(from, to, share));
     if (gap < bestGap) {
       bestGap = gap;
       best = marks[i] + share * (marks[i + 1] - marks[i]);
@@ -52,5 +61,5 @@ export function locateOnTrack(track, point, fromMetres = 0) {
 /** The points still ahead after driving `metres`. */
 export const restOfTrack = (track, metres) => [
   pointOnTrack(track, metres),
-  ...track.points.slice(segmentAt(track, metres) + 1),
+  ...pointsOf(track).slice(segmentAt(track, metres) + 1),
 ];

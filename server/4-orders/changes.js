@@ -36,7 +36,9 @@ export function createOrderChanges({ database, ledger }) {
 
   async function update(tx, before, wanted) {
     const order = await afterSteps(tx, wanted, before);
-    const changed = Object.keys(order).filter((key) => !isDeepStrictEqual(order[key], before[key]));
+    const differs = (key) =>
+      order[key] !== before[key] && !isDeepStrictEqual(order[key], before[key]);
+    const changed = Object.keys(order).filter(differs);
     if (changed.length === 0) return false;
     const isVisible = changed.some((field) => !HIDDEN_FIELDS.includes(field));
     const fields = Object.fromEntries(changed.map((field) => [field, order[field]]));

@@ -63,7 +63,7 @@ const personalFields = (order) => ({
   meetingPoint: isBeforeTrip(order.status) ? order.meetingPoint : null,
 });
 
-export function ratingView({ id, passengerId, driverId, stars, reactions, review, ratedAt }) {
+function ratingView({ id, passengerId, driverId, stars, reactions, review, ratedAt }) {
   if (ratedAt === null) return null;
   return { orderId: id, passengerId, driverId, stars, reactions, review, createdAt: ratedAt };
 }

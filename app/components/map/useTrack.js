@@ -1,8 +1,10 @@
 import { decode } from '@googlemaps/polyline-codec';
 import { useMemo } from 'react';
-import { makeTrack } from '../../../rules/track';
+import { makeTrack, pointsOf } from '../../../rules/track';
 
-/** An encoded route as a track, or null without one. */
+const withPoints = (track) => ({ ...track, points: pointsOf(track) });
+
+/** An encoded route as a track with its `points` to draw, or null without one. */
 export default function useTrack(route) {
-  return useMemo(() => (route ? makeTrack(decode(route)) : null), [route]);
+  return useMemo(() => (route ? withPoints(makeTrack(decode(route))) : null), [route]);
 }

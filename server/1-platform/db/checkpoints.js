@@ -7,8 +7,8 @@ import { systemClock } from '../clock.js';
 const COMMITS_BETWEEN = 100;
 /** A quiet service has time for its own checkpoints, and starts no thread. */
 const BUSY_WITHIN_MS = 4000;
-/** Under steady writes the thread may never catch up, and only a log that has caught up starts again. */
-const LONGEST_LOG_PAGES = 6000;
+/** At this length SQLite does the copying itself. */
+const LONGEST_LOG_PAGES = 10_000;
 
 /** Runs in the thread. It waits for no reader or writer. */
 export default function checkpoint(file) {
@@ -23,9 +23,19 @@ export default function checkpoint(file) {
 export function createCheckpoints(connection, clock = systemClock) {
   let thread;
   let running = null;
+  let catchingUp = null;
   let commits = 0;
   let countedFrom = clock.steady();
   connection.pragma(`wal_autocheckpoint = ${LONGEST_LOG_PAGES}`);
+
+  // After a failure the log is still whole, and a commit reports what is wrong with the disk.
+  const copy = () => thread.run(connection.name).catch(() => {});
+
+  /** Only a log that is copied to its end starts again. So writers pause for a second, short pass. */
+  async function copyAll() {
+    await copy();
+    await (catchingUp = copy());
+  }
 
   return {
     noteCommit() {
@@ -39,12 +49,10 @@ export function createCheckpoints(connection, clock = systemClock) {
         maxThreads: 1,
         idleTimeout: 10 * BUSY_WITHIN_MS,
       });
-      // After a failure the log is still whole, and a commit reports what is wrong with the disk.
-      running = thread
-        .run(connection.name)
-        .catch(() => {})
-        .finally(() => (running = null));
+      running = copyAll().finally(() => (running = catchingUp = null));
     },
+    /** Writers wait for this, and other work goes on meanwhile. */
+    caughtUp: () => catchingUp,
     settled: () => running,
     async close() {
       await running;

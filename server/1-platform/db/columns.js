@@ -6,22 +6,29 @@ const parseJson = (text) => (text === '[]' ? [] : JSON.parse(text));
 const parserOf = (name) =>
   JSON_COLUMNS.has(name) ? parseJson : BOOLEAN_COLUMNS.has(name) ? Boolean : null;
 
+/**
+ * Gives a function that makes a row from a list of values. It is compiled to one object literal,
+ * because V8 builds that several times quicker than it fills an object in a loop.
+ */
+function compileReader(names) {
+  const parsers = names.map(parserOf);
+  const valueAt = (i) =>
+    parsers[i] ? `v[${i}] === null ? null : parsers[${i}](v[${i}])` : `v[${i}]`;
+  const fields = names.map((name, i) => `${JSON.stringify(name)}: ${valueAt(i)}`);
+  return new Function('parsers', `return (v) => ({ ${fields} })`)(parsers);
+}
+
 /** Rows look the same from both databases: in camelCase, with JSON parsed and real booleans. */
 export class ColumnsPlugin extends CamelCasePlugin {
+  #readers = new Map();
+
   /** Gives a function that makes a row from the values of these columns. */
   rowReader(columns) {
-    const names = columns.map((column) => this.camelCase(column));
-    const parsers = names.map(parserOf);
-    // Copying a blank row is several times quicker than growing an empty one.
-    const blank = Object.fromEntries(names.map((name) => [name, null]));
-    return (values) => {
-      const row = { ...blank };
-      for (let i = 0; i < names.length; i++) {
-        const value = values[i];
-        if (value !== null) row[names[i]] = parsers[i] ? parsers[i](value) : value;
-      }
-      return row;
-    };
+    const key = columns.join('\0');
+    if (!this.#readers.has(key)) {
+      this.#readers.set(key, compileReader(columns.map((column) => this.camelCase(column))));
+    }
+    return this.#readers.get(key);
   }
 
   async transformResult({ result }) {
@@ -32,12 +39,11 @@ export class ColumnsPlugin extends CamelCasePlugin {
 }
 
 /** The values of an insert or update, with its JSON columns as text and none undefined. */
-export const toRow = (values) =>
-  Object.fromEntries(
-    Object.entries(values)
-      .filter(([, value]) => value !== undefined)
-      .map(([name, value]) => [
-        name,
-        JSON_COLUMNS.has(name) && value !== null ? JSON.stringify(value) : value,
-      ]),
-  );
+export function toRow(values) {
+  const row = {};
+  for (const [name, value] of Object.entries(values)) {
+    if (value === undefined) continue;
+    row[name] = JSON_COLUMNS.has(name) && value !== null ? JSON.stringify(value) : value;
+  }
+  return row;
+}

@@ -1,9 +1,9 @@
 /**
  * SQLite blocks the event loop while a commit reaches the disk. So the transactions that begin in
  * one turn of the loop share one commit, each inside a savepoint of its own. The slower the disk, the
- * more of them share it, and none is answered before it is durable.
+ * more of them share it, and none is answered before it is durable. A group grows until `mayWrite()` resolves.
  */
-export function groupCommit(inTransaction, connection) {
+export function groupCommit(inTransaction, connection, mayWrite) {
   const [savepoint, undo, release] = ['savepoint one', 'rollback to one', 'release one'].map(
     (text) => connection.prepare(text),
   );
@@ -26,6 +26,7 @@ export function groupCommit(inTransaction, connection) {
   }
 
   async function commitGroup() {
+    await mayWrite();
     const group = waiting;
     const answers = [];
     waiting = [];

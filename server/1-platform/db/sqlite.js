@@ -6,6 +6,7 @@ import { LRUCache } from 'lru-cache';
 import { createCheckpoints } from './checkpoints.js';
 import { ColumnsPlugin } from './columns.js';
 import { groupCommit } from './group-commit.js';
+import { shortcuts } from './prepared.js';
 import { LOCK_WAIT_MS } from './transaction.js';
 
 /**
@@ -21,15 +22,17 @@ const forSqlite = (columns) => ({
 });
 
 /** Takes the write lock at the start, so that a transaction never fails halfway for lack of it. */
-const transactionsOn = (db, connection, checkpoints) => (work) =>
+const transactionsOn = (db, connection, checkpoints, rowsOf) => (work) =>
   db.connection().execute(async (tx) => {
-    await sql`begin immediate`.execute(tx);
+    rowsOf('begin immediate', []);
+    shortcuts.set(tx, rowsOf);
     try {
       const result = await work(tx);
       connection.exec('commit');
       checkpoints.noteCommit();
       return result;
     } finally {
+      shortcuts.delete(tx);
       if (connection.inTransaction) connection.exec('rollback');
     }
   });
@@ -58,6 +61,12 @@ function adapt(connection, columns) {
   return {
     prepare: (text) => statements.memo(text),
     close: () => connection.close(),
+    rowsOf(text, values) {
+      const { reader, all, run } = statements.memo(text);
+      if (reader) return all(values);
+      run(values);
+      return [];
+    },
   };
 }
 
@@ -87,16 +96,17 @@ const changeReader = (db) =>
 export function openSqlite(file) {
   const connection = connect(file);
   const columns = new ColumnsPlugin();
-  const dialect = new SqliteDialect({ database: adapt(connection, columns) });
+  const adapted = adapt(connection, columns);
+  const dialect = new SqliteDialect({ database: adapted });
   const db = new Kysely({ dialect, plugins: [forSqlite(columns)] });
   const checkpoints = createCheckpoints(connection);
-  const inTransaction = transactionsOn(db, connection, checkpoints);
+  const inTransaction = transactionsOn(db, connection, checkpoints, adapted.rowsOf);
   return {
     dialect: 'sqlite',
     db,
     // Kysely gives a migration no transaction on SQLite.
     migrating: inTransaction,
-    runTransaction: groupCommit(inTransaction, connection),
+    runTransaction: groupCommit(inTransaction, connection, checkpoints.caughtUp),
     // Waiting inside SQLite would freeze the event loop, so from here on a busy write is retried.
     startServing: () => connection.pragma('busy_timeout = 0'),
     // `secure_delete` clears a page, but the log still has its older copies. While a backup or a

@@ -7,9 +7,17 @@ import { Grid } from './grid.js';
 /** A car that is further than this in a straight line cannot arrive within 30 minutes. */
 export const SEARCH_RADIUS_M = 25_000;
 
+const newCar = (driver) => ({
+  id: driver.userId,
+  driver,
+  fix: null,
+  isSaved: true,
+  freeSince: null,
+});
+
 /**
- * Every driver and their last fix, in memory. A car is `{id, driver, fix, freeSince}`. Free cars
- * are indexed by tariff, so that searching a tariff with no cars costs nothing.
+ * Every driver and their last fix, in memory. Free cars are indexed by tariff,
+ * so that searching a tariff with no cars costs nothing.
  */
 export function createFleet({ clock, jobs }) {
   const cars = new Map();
@@ -50,8 +58,9 @@ export function createFleet({ clock, jobs }) {
     countBusy: (tariff) => busyCars.get(tariff).size,
 
     setDriver(driver) {
-      const car = cars.get(driver.userId) ?? { id: driver.userId, fix: null, freeSince: null };
-      cars.set(car.id, Object.assign(car, { driver }));
+      const car = cars.get(driver.userId) ?? newCar(driver);
+      car.driver = driver;
+      cars.set(car.id, car);
       reindex(car);
       return car;
     },
@@ -66,6 +75,7 @@ export function createFleet({ clock, jobs }) {
     },
     move(car, fix) {
       car.fix = fix;
+      if (onTrip.has(car.id)) return;
       // Most fixes come from a free car that stays free, and change nothing but its cell.
       if (car.freeSince === null || !hasFreshFix(car)) reindex(car);
       else for (const code of car.driver.tariffs) grids.get(code).put(car);

@@ -44,7 +44,6 @@ async function upsert(tx, cars) {
 /** Each car's believed fix is kept in memory. Fixes go in batches to the other processes, and to disk for a restart. */
 export async function openPositions({ database, clock, jobs, fleet, peers, topSpeed }) {
   const unshared = new Set();
-  const unsaved = new Set();
   const doubts = new WeakMap();
 
   /** After the machine's clock is set back, the last fix would look newer than all that follow. */
@@ -69,8 +68,8 @@ export async function openPositions({ database, clock, jobs, fleet, peers, topSp
 
   /** Always in the same order, so that a batch changes few pages of the database. */
   async function save() {
-    const cars = [...fleet.cars()].filter((car) => unsaved.has(car));
-    unsaved.clear();
+    const cars = [...fleet.cars()].filter((car) => !car.isSaved);
+    for (const car of cars) car.isSaved = true;
     for (const batch of inBatches(cars)) {
       const present = batch.filter(({ id }) => fleet.carOf(id));
       if (present.length > 0) await database.transaction((tx) => upsert(tx, present));
@@ -92,10 +91,11 @@ export async function openPositions({ database, clock, jobs, fleet, peers, topSp
     /** Moves the car if the fix is believed, and says whether it was. */
     take(car, fix) {
       const { accepted, doubted } = judgeFix(fix, pastFixOf(car), doubts.get(car) ?? [], topSpeed);
-      doubts.set(car, doubted);
+      if (doubted.length > 0) doubts.set(car, doubted);
+      else doubts.delete(car);
       if (accepted.length === 0) return false;
       fleet.move(car, fix);
-      unsaved.add(car);
+      car.isSaved = false;
       if (peers.isShared) unshared.add(car);
       return true;
     },

@@ -1,7 +1,6 @@
 import polyline from '@googlemaps/polyline-codec';
 import { metresBetween } from '../../../rules/geo.js';
 import { chargedStops } from '../../../rules/order-states.js';
-import { makeTrack } from '../../../rules/track.js';
 import { MINUTE, SECOND } from '../../1-platform/clock.js';
 import { couldVisit, hasGap } from './progress.js';
 
@@ -19,7 +18,7 @@ const isNear = (fix, places, metres) =>
 /** The trip's places, each as the passenger's pin and as the point where the route meets it. */
 function placesOf(order) {
   const { pickup, destination, endedEarlyAt } = order;
-  const { points } = makeTrack(polyline.decode(order.route ?? ''));
+  const points = polyline.decode(order.route ?? '').map(([lat, lng]) => ({ lat, lng }));
   const nearestTo = (pin) =>
     points.reduce(
       (a, b) => (metresBetween(b, pin) < metresBetween(a, pin) ? b : a),

@@ -2,7 +2,7 @@
 // the route, in metres.
 import { canFollow, reachBetween } from '../../../rules/belief.js';
 import { closestShare, headingBetween, metresBetween, pointBetween } from '../../../rules/geo.js';
-import { OFF_TRACK_M, segmentAt } from '../../../rules/track.js';
+import { OFF_TRACK_M, pointAt, segmentAt } from '../../../rules/track.js';
 
 const STOP_REACHED_M = 100;
 /** A route can come close to a stop long before it turns to reach it. */
@@ -24,10 +24,11 @@ const HEADING_FROM_M = 25;
 const areOpposite = (a, b) => Math.abs(((a - b + 540) % 360) - 180) > 90;
 
 /** The mark between `from` and `to` that fits a fix best, or null when the route is not near it. */
-function bestMark({ points, marks }, fix, { from, to, expected, heading }) {
+function bestMark(track, fix, { from, to, expected, heading }) {
+  const { marks } = track;
   let best = { mark: null, cost: Infinity };
-  for (let i = segmentAt({ marks }, from); i < points.length - 1 && marks[i] <= to; i++) {
-    const [a, b, length] = [points[i], points[i + 1], marks[i + 1] - marks[i]];
+  for (let i = segmentAt(track, from); i < marks.length - 1 && marks[i] <= to; i++) {
+    const [a, b, length] = [pointAt(track, i), pointAt(track, i + 1), marks[i + 1] - marks[i]];
     if (length === 0) continue;
     const mark = Math.min(to, Math.max(from, marks[i] + closestShare(fix, a, b) * length));
     const gap = metresBetween(fix, pointBetween(a, b, (mark - marks[i]) / length));

@@ -3,17 +3,22 @@ import { isoNow } from '../../1-platform/clock.js';
 import { toRow } from '../../1-platform/db/columns.js';
 import { prepared, preparedFirst } from '../../1-platform/db/prepared.js';
 import { ApiError } from '../../1-platform/errors/api-error.js';
-import { lockDriver, updateDriver } from '../../2-people/drivers/queries.js';
+import { lockDriver } from '../../2-people/drivers/queries.js';
 import { lockCaller } from '../../2-people/users/queries.js';
 import { assertAllowed } from '../../4-orders/changes.js';
-import { lockOrder, readOrder } from '../../4-orders/queries.js';
-import { ratingView } from '../../4-orders/views.js';
+import { lockOrder } from '../../4-orders/queries.js';
 import { addFavourite, removeFavourite } from '../favourites/queries.js';
 
 const fieldsOf = ({ stars, reactions, review }) =>
   toRow({ stars, reactions: [...new Set(reactions)], review: review?.trim() || null });
 
 const insertRating = prepared((tx, row) => tx.insertInto('ratings').values(row));
+const readRating = preparedFirst((tx, orderId) =>
+  tx.selectFrom('ratings').selectAll().where('orderId', '=', orderId),
+);
+const saveAverage = prepared((tx, driverId, row) =>
+  tx.updateTable('drivers').set(row).where('userId', '=', driverId),
+);
 const sumStars = preparedFirst((tx, driverId) =>
   tx
     .selectFrom('ratings')
@@ -24,7 +29,7 @@ const sumStars = preparedFirst((tx, driverId) =>
 async function recomputeAverage(tx, driverId) {
   const { total, count } = await sumStars(tx, driverId);
   const ratingAvg = Math.round((100 * total) / count) / 100;
-  await updateDriver(tx, driverId, { ratingAvg, ratingCount: count });
+  await saveAverage(tx, driverId, { ratingAvg, ratingCount: count });
 }
 
 export function createRatings({ database, clock, feed }) {
@@ -36,11 +41,11 @@ export function createRatings({ database, clock, feed }) {
       const { passengerId, driverId } = order;
       await lockCaller(tx, passengerId);
       const isStillDriving = await lockDriver(tx, driverId);
-      await write(tx, order, ratingView(await readOrder(tx, orderId)));
+      await write(tx, order, await readRating(tx, orderId));
       await recomputeAverage(tx, driverId);
       if (favourite && isStillDriving) await addFavourite(tx, passengerId, driverId, isoNow(clock));
       if (favourite === false) await removeFavourite(tx, passengerId, driverId);
-      return ratingView(await readOrder(tx, orderId));
+      return readRating(tx, orderId);
     });
     await feed.catchUp();
     return saved;
