@@ -32,6 +32,7 @@ async function readAnswers(people) {
     if (order?.driverId) urls.push(`/orders/${order.id}/messages`);
     if (client.user.role === 'driver') urls.push('/driver/earnings');
     if (person === 'inviter') urls.push('/tariffs');
+    if (person === 'operator') urls.push('/desk/settings', '/desk/help', '/desk/log');
     for (const url of urls) answers.push({ person, url, body: await client.get(url) });
   }
   return answers;

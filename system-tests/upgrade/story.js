@@ -87,6 +87,35 @@ async function playThePast(server) {
   await (await join(server, 'signedOut', { name: 'Malika' })).post('/auth/sign-out');
 }
 
+/** What 1.1.0 added: the desk, commission, disputes, blocks and the operator's places. */
+async function playTheDesk(server) {
+  const operator = await server.addOperator();
+  people.set('operator', operator);
+  await operator.patch('/desk/settings', { firmName: 'Чаққон', commissionPercent: '7,5' });
+  const place = { ...server.placeAt(400, -700), name: 'Katta chinor' };
+  await operator.post('/desk/places', place, { 'idempotency-key': 'a-place' });
+
+  const regular = await join(server, 'regular', { name: 'Shahlo' });
+  await regular.post('/places/missed', { q: 'Eski hammom' });
+  await server.grantBonuses(regular, 4000);
+  const driver = await hire(server, 'disputedDriver', { plate: '01 A 200 AA' });
+  const { id } = await rideTo('completed', server, regular, driver, { payment: 'bonuses' });
+  await regular.post(`/orders/${id}/dispute`, { reason: 'Boshqa yoʻldan yurdi' });
+  await regular.post(`/orders/${id}/help`, { kind: 'lost_item', text: 'Соябон' });
+  const late = await rideTo('assigned', server, regular, driver);
+  await regular.post(`/orders/${late.id}/cancel`);
+  await driver.put('/driver/online', { online: false });
+
+  const blocked = await join(server, 'blockedAndDeleted', { name: 'Botir' });
+  await operator.put(`/desk/passengers/${blocked.id}/blocked`, { blocked: true });
+  await blocked.delete('/me');
+
+  const { phone } = regular;
+  await server.guest.post('/auth/request-code', { phone });
+  const code = server.sms.lastCodeFor(phone).replace(/\d/, (digit) => 9 - digit);
+  await server.guest.outcome('POST', '/auth/verify', { phone, code });
+}
+
 /** Each order has its own people, named after its state: `arrived` and `arrivedDriver`. */
 async function openOrders(server) {
   const pair = async (status, name, plate) => [
@@ -107,6 +136,8 @@ async function openOrders(server) {
   await redeem(invitee, people.get('inviter'));
   await rideTo('assigned', server, invitee, inviteesDriver, { tariff: 'comfort' });
 
+  await rideTo('arrived', server, ...(await pair('arrivedUnseen', 'Lola', '01 A 205 AA')));
+
   // No job runs from here on, so the rider's SMS stays in the outbox and the offer stays open.
   const forOther = { name: 'Buvijon', phone: '+998931112233' };
   await rideTo('arrived', server, ...(await pair('arrived', 'Kamol', '01 A 203 AA')), { forOther });
@@ -121,6 +152,7 @@ async function openOrders(server) {
 export async function playStory(server) {
   people.clear();
   await playThePast(server);
+  if (server.addOperator) await playTheDesk(server);
   await openOrders(server);
   // The open orders must keep the fares that were agreed before this.
   await server.sql('update tariffs set base = base + 4000, per_km = per_km + 500');

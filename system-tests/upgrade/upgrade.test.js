@@ -6,8 +6,8 @@ import { describe, test } from 'node:test';
 import { drive } from './drive.js';
 import { emptyTown, oldTown, RELEASES_DIR } from './old-town.js';
 
-/** The servers' notes to each other, and SQLite's counters. They hold no one's data. */
-const WORKING_TABLES = ['changes', 'sqlite_sequence'];
+/** The servers' notes to each other, SQLite's counters, and sums that are made again when missing. */
+const WORKING_TABLES = ['changes', 'sqlite_sequence', 'order_sums'];
 const REFERRAL_CREDIT = 10_000;
 
 /** `value` without the fields that `old` lacks. Lists keep all their items. */
