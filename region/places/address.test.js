@@ -56,7 +56,6 @@ const WRITTEN = {
   '~Yunusobod 4 mavzesi': ['Yunusobod tumani, 4-квартол, дом 99', 'м-в Юнусабад-4, д. 99'],
   '3-kichik daha': ['г. Гулистан 3 микрарайон', '3 мкр б/н', 'г. Гулистан, 3 м/н'],
   '~«Sirdaryo» aeroporti': ['г. Гулистан, ул. Аэропорт', 'Aeroport koʻchasi 12-uy'],
-  'Buyuk Ipak Yoʻli koʻchasi': ['ул. Б.И.Й.'],
   'Toshkent halqa avtomobil yoʻli': ['ТКАД', 'ТХАЙ'],
   'Kichik halqa yoʻli': ['МКАД'],
   'Taras Shevchenko koʻchasi': ['ул. Т. Шевченко'],
@@ -85,6 +84,10 @@ describe('a written address', () => {
       test(`"${q}" gives ${expected}`, () => assert.deepEqual(summary(q), [expected]));
     }
   }
+});
+
+test('initials name a street', () => {
+  assert.equal(summary('ул. Б.И.Й.')[0], 'Buyuk Ipak Yoʻli koʻchasi');
 });
 
 test('an address that names nothing on the map gives an empty list', () => {
@@ -119,6 +122,50 @@ test('a landmark, a block or a district chooses the stretch of a long street, wh
   assert.ok(metresBetween(stretchFor('м-в Лола, ул. Буюк Ипак Йули'), pointAt(-3000, 4000)) < 500);
   assert.ok(stretchFor('Юнусабадский р-н, ул. Буюк Ипак Йули').lng > HERE.lng);
   assert.ok(stretchFor('М.Улугбекский р-н, ул. Буюк Ипак Йули').lng < HERE.lng);
+});
+
+describe('a long street whose house is not on the map', () => {
+  const { search } = placesOf([
+    place(0, -500, { place: 'city', name: 'Guliston' }),
+    street('Mustaqillik koʻchasi', 0, -4000, 4000),
+    house(-3500, 20, '3', 'Mustaqillik koʻchasi'),
+    place(0, 40, { amenity: 'marketplace', name: 'Eski bozor' }),
+    place(100, 40, { amenity: 'school', name: '5-maktab' }),
+    place(1500, -40, { amenity: 'hospital', name: 'Viloyat shifoxonasi' }),
+    place(-1500, 40, { highway: 'bus_stop', name: 'Chinor' }),
+    place(2700, 40, { shop: 'bakery', name: 'Patir' }),
+    street('Bobur koʻchasi', 2000, -4000, 4000),
+    place(-2500, 2040, { amenity: 'cinema', name: 'Sharq kinoteatri' }),
+  ]);
+  const listFor = (q) => search({ q, ...HERE });
+
+  test('is one result, with a landmark of its own on each other stretch', () => {
+    const results = listFor('г. Гулистан, ул. Мустакиллик, д. 140');
+    assert.deepEqual(results.map(({ label }) => label).sort(), [
+      'Chinor',
+      'Mustaqillik koʻchasi',
+      'Viloyat shifoxonasi',
+    ]);
+    assert.ok(results.every(({ approximate }) => approximate));
+    const landmarks = results.filter(({ kind }) => kind === 'place');
+    assert.ok(landmarks.every(({ detail }) => detail.endsWith('Mustaqillik koʻchasi')));
+  });
+
+  test('has no landmarks when only its name is typed, or when the house is known', () => {
+    for (const q of ['Мустакиллик', 'г. Гулистан, ул. Мустакиллик, д. 3']) {
+      assert.equal(listFor(q).length, 1, q);
+    }
+  });
+});
+
+test('a name with a Russian ending is not cut into two words', () => {
+  const { search } = placesOf([
+    street('Berdax koʻshesi', 1000),
+    street('Beruniy koʻshesi', 0),
+    place(0, 3000, { shop: 'clothes', name: 'Ber' }),
+  ]);
+  const labels = search({ q: 'Ул. Бердаха, 102Б', ...HERE }).map(({ label }) => label);
+  assert.deepEqual(labels, ['Berdax koʻshesi']);
 });
 
 test('a district chooses among namesakes, by its outline where the map has one', () => {

@@ -8,10 +8,10 @@ import { percent, pointAway } from './testing/accuracy.js';
 import { isHeldOut, measureAddresses, nearbyNameFinder } from './testing/real-addresses.js';
 import { cutTown, openTashkent, openWholeFile, readRealJson } from './testing/real-towns.js';
 
-/** The aim for other towns is 50%, and is not reached. This holds what is reached. */
+/** The aim for other towns is 50%. Their held-out rows do not reach it, so this holds what they do. */
 const LEAST_FOUND = {
-  Tashkent: { heldOut: 0.63, tuning: 0.63 },
-  'other towns': { heldOut: 0.35, tuning: 0.46 },
+  Tashkent: { heldOut: 0.65, tuning: 0.64 },
+  'other towns': { heldOut: 0.38, tuning: 0.51 },
 };
 const MOST_EMPTY = 0.05;
 const OYBEK = { lat: 41.29224, lng: 69.27964 };

@@ -53,23 +53,37 @@ function avoid(samples, houses) {
   }
 }
 
+/** Returns a function that says how well a result at `point` serves a sample, from 0 to 1. */
+function serviceFrom(point) {
+  const eastScale = metresPerDegreeLng(point.lat);
+  return ({ lat, lng }) => {
+    const squared =
+      ((lat - point.lat) * METRES_PER_DEGREE) ** 2 + ((lng - point.lng) * eastScale) ** 2;
+    if (squared >= SERVES.endM ** 2) return 0;
+    const metres = Math.sqrt(squared);
+    return Math.min(1 - metres / CENTRING_M, (SERVES.endM - metres) / (SERVES.endM - SERVES.sureM));
+  };
+}
+
+export function servedFrom(point, samples) {
+  const serves = serviceFrom(point);
+  let served = 0;
+  for (const sample of samples) served += sample.weight * serves(sample);
+  return served;
+}
+
+export function withoutServed(samples, point) {
+  const serves = serviceFrom(point);
+  return samples.filter((sample) => serves(sample) < 0.5);
+}
+
 function bestServing(samples) {
-  const eastScale = metresPerDegreeLng(samples[0].lat);
   let [best, most] = [samples[0], 0];
   for (const sample of samples) {
-    let served = 0;
-    for (const { lat, lng, weight } of samples) {
-      const squared =
-        ((lat - sample.lat) * METRES_PER_DEGREE) ** 2 + ((lng - sample.lng) * eastScale) ** 2;
-      if (squared >= SERVES.endM ** 2) continue;
-      const metres = Math.sqrt(squared);
-      served +=
-        weight *
-        Math.min(1 - metres / CENTRING_M, (SERVES.endM - metres) / (SERVES.endM - SERVES.sureM));
-    }
+    const served = servedFrom(sample, samples);
     if (served > most) [best, most] = [sample, served];
   }
-  return { lat: best.lat, lng: best.lng, share: most / sum(samples.map(({ weight }) => weight)) };
+  return { lat: best.lat, lng: best.lng, share: most };
 }
 
 /**
@@ -95,5 +109,8 @@ export function likeliestStretch(data, street, { from, agreementAt, digits, hous
   const listed = houses.filter((house) => house.digits === digits);
   if (listed.length > 0) avoid(samples, listed);
   else if (digits) favourNeighbours(samples, houses, digits);
-  return { ...bestServing(samples), bustle };
+  const total = sum(samples.map(({ weight }) => weight));
+  for (const sample of samples) sample.weight /= total;
+  const { lat, lng, share } = bestServing(samples);
+  return { lat, lng, share, bustle, samples };
 }

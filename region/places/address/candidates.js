@@ -71,7 +71,7 @@ export function candidateFinder(data, territories) {
       const total = baseCost + cost + POINT.agreement * (agreementAt(point) - within.length);
       if (total > POINT.costliest) return;
       const { entry, house, number, crossing, isGuess } = found;
-      const { lat, lng } = point;
+      const { lat, lng, samples } = point;
       const metres = metresBetween(from, point);
       const approximate = !isExact;
       candidates.push({
@@ -83,6 +83,7 @@ export function candidateFinder(data, territories) {
         clue,
         lat,
         lng,
+        samples,
         metres,
         approximate,
         cost: total + distanceCost(metres),

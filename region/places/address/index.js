@@ -4,11 +4,12 @@ import { isNameWord, isNumber } from '../spelling/words.js';
 import { candidateFinder } from './candidates.js';
 import { clueFinder } from './clues.js';
 import { cheapestFirst, POINT } from './costs.js';
+import { landmarkFinder } from './landmarks.js';
 import { partMatcher } from './match-part.js';
 import { parseAddress } from './parse.js';
 import { isWide } from './parts.js';
 import { openTerritories } from './territories.js';
-import { hasClerksShortening } from './tokens.js';
+import { hasClerksShortening, pointsToLandmark } from './tokens.js';
 
 const MOST_RESULTS = 5;
 const MOST_GUESSED_HOUSES = 2;
@@ -18,9 +19,9 @@ const SAME_SPOT_M = 150;
 const HOUSE_STRETCH_M = 800;
 
 const isHouse = ({ house }) => house !== undefined;
-const isSure = (candidate) =>
-  !candidate.approximate &&
-  (isHouse(candidate) ? !candidate.isGuess : candidate.crossing !== undefined);
+const isExactPoint = (candidate) =>
+  !candidate.approximate && (isHouse(candidate) || candidate.crossing !== undefined);
+const isSure = (candidate) => isExactPoint(candidate) && !(isHouse(candidate) && candidate.isGuess);
 
 /**
  * A street is one result, be it a stretch, a guessed number or a corner. Its real houses are
@@ -74,6 +75,7 @@ export function openAddressSearch(data, vocabulary, allowTypos) {
   const territories = openTerritories(data);
   const cluesOf = clueFinder(partMatcher(data, vocabulary, allowTypos), territories);
   const candidatesOf = candidateFinder(data, territories);
+  const landmarksFor = landmarkFinder(data);
   const mayBeWide = (word) =>
     WIDE_MEANINGS.includes(word.meaning?.en) || vocabulary.isTownWord(word);
   const namesTerritory = (part) =>
@@ -86,7 +88,7 @@ export function openAddressSearch(data, vocabulary, allowTypos) {
     return {
       /** Whether the text is an address written in full, and not a name that someone is typing. */
       isWritten:
-        (isLongEnough && hasClerksShortening(text)) ||
+        (isLongEnough && (hasClerksShortening(text) || words.some(pointsToLandmark))) ||
         (isLongEnough &&
           words.some(mayBeWide) &&
           !parts().every(isWide) &&
@@ -96,7 +98,10 @@ export function openAddressSearch(data, vocabulary, allowTypos) {
       results(from) {
         const { clues, within } = cluesOf(parts());
         const candidates = candidatesOf({ clues, within }, from);
-        return candidates.length > 0 ? likeliestOf(candidates) : territoriesOf(within, from);
+        if (candidates.length === 0) return territoriesOf(within, from);
+        const chosen = likeliestOf(candidates);
+        if (chosen.some(isExactPoint)) return chosen;
+        return chosen.concat(landmarksFor(chosen, from, MOST_RESULTS - chosen.length));
       },
 
       /** The corner of two streets, if the text may be just their names. */

@@ -9,6 +9,10 @@ const SHORTEST_FOR_TYPO = 6;
 
 export const spellingSet = (list) => new Set(list.split(/\s+/).map(foldSpelling));
 
+const BESIDE_LANDMARK = `напротив ориентир рядом возле около вблизи недалеко yonida енида roʻparasida
+  roʻparasi qarshisida toʻgʻrisida oldida orqasida biqinida yaqinida moʻljal janında qasında`;
+const LANDMARK_WORDS = spellingSet(BESIDE_LANDMARK);
+
 /** Words that only addresses have. Those that names have too are in generic-words.js. */
 const ADDRESS_WORDS = {
   region: 'область обл области viloyat viloyati вил wálayatı region республика республики',
@@ -16,11 +20,10 @@ const ADDRESS_WORDS = {
     место бутик фасад маг магазин магазина doʻkon`,
   corner: `перекрёсток перекрёстке пересечение пересечении угол углу chorraha chorrahasi
     chorrahasida kesishmasi kesishmasida kesishuvi kesishuvida kesilispesi corner crossroads`,
-  // These say how a landmark lies, or nothing. Either way, a name ends at them.
-  gap: `напротив против ориентир ор рядом возле около внутри внизу вблизи недалеко за через yonida
-    yoni енида roʻparasida roʻparasi qarshisida toʻgʻrisida oldida oldi orqasida ichida biqinida
-    yaqinida oʻrtasida moʻljal janında qasında near opposite behind va hám and на во со по от адрес
-    manzil ооо мчж чп дп хк ип бывший бывшая sobiq binosi binosida здание здании рк руз`,
+  // A name ends at each of these.
+  gap: `${BESIDE_LANDMARK} против ор внутри внизу за через yoni oldi ichida oʻrtasida near opposite
+    behind va hám and на во со по от адрес manzil ооо мчж чп дп хк ип бывший бывшая sobiq binosi
+    binosida здание здании рк руз`,
 };
 const ROLE_OF_WORD = new Map(
   Object.entries(ADDRESS_WORDS).flatMap(([role, list]) =>
@@ -57,6 +60,8 @@ const LETTER = /^(\p{L}|[sc]h)$/u;
 /** Nobody types these in a name. */
 export const hasClerksShortening = (text) =>
   NO_NUMBER.test(text) || text.search(DOTTED_ACRONYM) >= 0;
+
+export const pointsToLandmark = ({ spelling }) => LANDMARK_WORDS.has(spelling);
 
 function misspelledMarker(spelling, knows) {
   if (spelling.length < SHORTEST_FOR_TYPO) return undefined;

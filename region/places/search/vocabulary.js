@@ -199,7 +199,15 @@ export function openVocabulary(data) {
     return terms;
   }
 
-  /** Each way to cut a word into two known ones. */
+  function knowsStemOf(spelling) {
+    const word = lookUpWord({ spelling });
+    for (let term = word.from; term < word.to; term++) {
+      if (costOf(word, term) <= COST.sameSound) return true;
+    }
+    return false;
+  }
+
+  /** Each way to cut a word into two known ones. A known name with another ending stays whole. */
   function halvesOf(spelling) {
     const pairs = [];
     for (
@@ -211,7 +219,7 @@ export function openVocabulary(data) {
       if (!halves.every((half) => meaningOf(half) || knows(half))) continue;
       pairs.push(halves.map((half) => ({ spelling: half, meaning: meaningOf(half) })));
     }
-    return pairs;
+    return pairs.length > 0 && knowsStemOf(spelling) ? [] : pairs;
   }
 
   return {
