@@ -70,6 +70,15 @@ export class ApiError extends Error {
     this.details = details;
   }
 
+  toHeaders() {
+    const { retryAfter } = this.details;
+    return {
+      'content-type': 'application/json; charset=utf-8',
+      'cache-control': 'no-store',
+      ...(retryAfter && { 'retry-after': retryAfter }),
+    };
+  }
+
   toBody(language) {
     const { retryAfter, fare, amount, place } = this.details;
     const message = wordOf(this.kind, language, this.details);

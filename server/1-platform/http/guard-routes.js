@@ -5,8 +5,7 @@ import { languageOf } from './language.js';
 import { createShedding } from './overload.js';
 
 export function sendRefusal(refusal, request, reply) {
-  if (refusal.details.retryAfter) reply.header('retry-after', refusal.details.retryAfter);
-  reply.header('cache-control', 'no-store').type('application/json');
+  reply.headers(refusal.toHeaders());
   return reply.code(refusal.status).send(refusal.toBody(languageOf(request)));
 }
 

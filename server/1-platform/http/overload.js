@@ -18,12 +18,7 @@ export const OVERLOADED = new ApiError('unavailable', { retryAfter: 2 });
 const READY_REFUSALS = Object.fromEntries(
   LANGUAGES.map((language) => {
     const body = JSON.stringify(OVERLOADED.toBody(language));
-    const headers = {
-      'content-type': 'application/json; charset=utf-8',
-      'content-length': Buffer.byteLength(body),
-      'cache-control': 'no-store',
-      'retry-after': OVERLOADED.details.retryAfter,
-    };
+    const headers = { ...OVERLOADED.toHeaders(), 'content-length': Buffer.byteLength(body) };
     return [language, { headers, body }];
   }),
 );
