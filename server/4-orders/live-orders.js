@@ -3,13 +3,16 @@ import { isActive } from '../../rules/order-states.js';
 import { idsOf } from '../1-platform/db/feed.js';
 import { readActiveOrders, readOrders } from './queries.js';
 
+/** Enough to know late news of an ended order: over a minute's worth at a process's fullest load. */
+const ENDED_ORDERS_KEPT = 4000;
+
 /**
  * This process's copy of the active orders. A change arrives from the commit that made it, from
  * another process or from the change feed. Listeners get each write once.
  */
 export async function openLiveOrders({ database, feed, peers, sessions, fleet }) {
   const active = new Map();
-  const ended = new LRUCache({ max: 20_000 });
+  const ended = new LRUCache({ max: ENDED_ORDERS_KEPT });
   const trips = new Map();
   const offers = new Map();
   const listeners = [];

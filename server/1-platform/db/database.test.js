@@ -267,3 +267,10 @@ test('a frozen database gives 503s in time, and no half-done write', postgresOnl
     await server.close();
   }
 });
+
+test("a column's name stays a name, whatever is in it", async (t) => {
+  const server = await serverFor(t);
+  const name = `a"\\': 1, \`b\`\n}); (`;
+  const rows = await server.sql(`select 'kept' as "${name.replaceAll('"', '""')}"`);
+  assert.deepEqual(rows, [{ [name]: 'kept' }]);
+});

@@ -19,6 +19,14 @@ const RATE_LIMITS = {
   allAppReports: [600, HOUR],
 };
 
+/** Ended windows make way, so that memory follows today's callers and not all that ever called. */
+function addWindow(byKey, key, now) {
+  while (byKey.rvalues().next().value?.endsAt <= now) byKey.pop();
+  const window = { calls: 0, endsAt: now };
+  byKey.set(key, window, { size: 1 });
+  return window;
+}
+
 /** One limiter for routes and socket events: `spend(limit, key)` throws once the key is past it. */
 export function createRateLimiter({ clock, settings }) {
   const windows = new Map(
@@ -27,11 +35,9 @@ export function createRateLimiter({ clock, settings }) {
   return function spend(name, key) {
     const [allowed, windowMs] = RATE_LIMITS[name];
     const now = clock.steady();
-    let window = windows.get(name).get(key);
-    if (!window || window.endsAt <= now) {
-      window = { calls: 0, endsAt: now + windowMs };
-      windows.get(name).set(key, window, { size: 1 });
-    }
+    const byKey = windows.get(name);
+    const window = byKey.get(key) ?? addWindow(byKey, key, now);
+    if (window.endsAt <= now) Object.assign(window, { calls: 0, endsAt: now + windowMs });
     if (++window.calls > Math.ceil(allowed * settings.rateLimitFactor)) {
       throw rateLimited(window.endsAt - now);
     }

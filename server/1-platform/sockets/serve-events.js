@@ -3,6 +3,7 @@ import { ApiError } from '../errors/api-error.js';
 import { assertDeclared, assertRole } from '../http/access.js';
 import { compileCheck } from '../http/input.js';
 
+const forget = () => {};
 const askedLanguage = ({ handshake }) => LANGUAGES.find((code) => code === handshake.auth.language);
 
 /** Lets in only the sockets that have a valid token. */
@@ -48,8 +49,10 @@ export function serveEvents(app, { io, database, spend, toApiError }) {
       return event.handle({ caller, payload, language: socket.data.language });
     }
     if (!event.inOrder) return handle();
-    socket.data.turn = Promise.resolve(socket.data.turn).then(handle, handle);
-    return socket.data.turn;
+    const answering = Promise.resolve(socket.data.turn).then(handle);
+    // The socket may live for hours, so it must not hold its last answer.
+    socket.data.turn = answering.then(forget, forget);
+    return answering;
   }
 
   io.on('connection', (socket) => {

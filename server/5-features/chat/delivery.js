@@ -1,13 +1,16 @@
 import { LRUCache } from 'lru-cache';
 import { idsOf } from '../../1-platform/db/feed.js';
 
+/** The feed repeats a message within a second. This is a minute's worth at the fullest load. */
+const KEPT = { messages: 9000, chats: 3000 };
+
 /**
  * Gives each stored message to both sides' sockets, once and in order. The change feed brings those
  * that another process could not pass on.
  */
 export function createChatDelivery({ database, feed, peers, connections, places }) {
-  const delivered = new LRUCache({ max: 20_000 });
-  const lastSeqByOrder = new LRUCache({ max: 20_000 });
+  const delivered = new LRUCache({ max: KEPT.messages });
+  const lastSeqByOrder = new LRUCache({ max: KEPT.chats });
 
   function view({ driverId, passengerId, seen, ...message }, language) {
     const label = message.type === 'location' ? places.labelAt(message, language) : null;
