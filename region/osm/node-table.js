@@ -6,6 +6,7 @@ export class NodeTable {
   #lats = [];
   #lngs = [];
   #sorted = true;
+  #lastFound = -1;
 
   add({ id, lat, lon }) {
     if (id < this.#ids.at(-1)) this.#sorted = false;
@@ -21,7 +22,11 @@ export class NodeTable {
       [this.#ids, this.#lats, this.#lngs] = [this.#ids, this.#lats, this.#lngs].map(reorder);
       this.#sorted = true;
     }
-    return findSorted(this.#ids, id);
+    // A way's nodes were mostly drawn one after another, so they are neighbours in the table.
+    const next = this.#lastFound + 1;
+    const isNext = next < this.#ids.length && this.#ids[next] === id;
+    this.#lastFound = isNext ? next : findSorted(this.#ids, id);
+    return this.#lastFound;
   }
 
   has(id) {

@@ -51,13 +51,20 @@ export function categoryOf(kind, tags) {
 export const isDistrict = (tags) =>
   ['county', 'district'].includes(tags.place) && Boolean(mainName(tags));
 
-const distinct = (names) => [...new Set(names)].map(tidyName).filter(Boolean);
+function distinct(names) {
+  const tidy = [];
+  for (const name of new Set(names)) {
+    const text = name && tidyName(name);
+    if (text) tidy.push(text);
+  }
+  return tidy;
+}
 
 export const mainNamesOf = (tagSets) => distinct(tagSets.map(mainName));
 
 /** The names of one place, from the tags of each of its pieces, the most trusted first. */
 export function namingOf(tagSets) {
-  const inLanguage = (key) => distinct(tagSets.map((tags) => tags[key]).filter(Boolean))[0];
+  const inLanguage = (key) => distinct(tagSets.map((tags) => tags[key]))[0];
   return {
     names: mainNamesOf(tagSets),
     uz: inLanguage('name:uz'),

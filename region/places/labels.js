@@ -34,8 +34,12 @@ function genericAt(spellings, at) {
 
 /** In "Bozor koʻchasi" and "улица Бозор", the word that says what the place is. */
 function genericIn(parts, kind) {
-  const spellings = parts.map(foldSpelling);
-  const found = spellings.map((_, at) => genericAt(spellings, at)).filter(Boolean);
+  const spellings = Array.from(parts, foldSpelling);
+  const found = [];
+  for (let at = 0; at < parts.length; at++) {
+    const generic = genericAt(spellings, at);
+    if (generic) found.push(generic);
+  }
   if (kind === 'place') {
     const isAtEdge = ({ at, length }) => at === 0 || at + length === parts.length;
     return found.find((generic) => isAtEdge(generic) && generic.meaning.group !== 'filler');

@@ -14,8 +14,9 @@ export const cellOf = (units) => units >> CELL_BITS;
 export const bucketOf = (row, column, bucketCount) =>
   (Math.imul(row, ROW_SPREAD) + column) & (bucketCount - 1);
 
-/** Calls `visit(row, column)` for each cell that a straight line passes through. */
-function forEachCell([lat, lng, nextLat, nextLng], visit) {
+/** Calls `visit(row, column)` for each cell on the line from the point at `at` to the next. */
+function forEachCell(points, at, visit) {
+  const [lat, lng, nextLat, nextLng] = [points[at], points[at + 1], points[at + 2], points[at + 3]];
   const [south, north] = [Math.min(lat, nextLat), Math.max(lat, nextLat)];
   const lngAt = (at) => lng + ((nextLng - lng) * (at - lat)) / (nextLat - lat);
   for (let row = cellOf(south); row <= cellOf(north); row++) {
@@ -34,7 +35,7 @@ export function buildPieceGrid({ points, firstPoint }, segmentIsland) {
   segmentIsland.forEach((island, segment) => {
     if (island === NO_ISLAND) return;
     for (let piece = firstPoint[segment]; piece < firstPoint[segment + 1] - 1; piece++) {
-      forEachCell(points.subarray(piece * 2, piece * 2 + 4), (row, column) => {
+      forEachCell(points, piece * 2, (row, column) => {
         entries.piece.push(piece);
         entries.segment.push(segment);
         entries.hash.push(bucketOf(row, column, 2 ** 30));

@@ -34,26 +34,30 @@ function cutRoads(roads, junctionIds, waits) {
   const segments = [];
   const arcTail = [];
   let junctionCount = junctionIds.length;
+  /** Gives the segment's share of the wait there. */
+  function addEnd(junction, wait) {
+    // Each side of a barrier gets a junction of its own, so nothing leads through.
+    arcTail.push(wait === Infinity ? junctionCount++ : junction);
+    return wait === Infinity ? 0 : wait / 2;
+  }
   for (const road of roads) {
     const { nodeIds } = road;
     const rules = roadRules(road.tags);
     let start = 0;
+    let startJunction = findSorted(junctionIds, nodeIds[0]);
+    let startWait = waits.get(nodeIds[0]) ?? 0;
     let wait = 0;
     for (let end = 1; end < nodeIds.length; end++) {
       const waitHere = waits.get(nodeIds[end]) ?? 0;
-      if (waitHere !== Infinity && findSorted(junctionIds, nodeIds[end]) < 0) {
+      const junction = findSorted(junctionIds, nodeIds[end]);
+      if (waitHere !== Infinity && junction < 0) {
         wait += waitHere;
         continue;
       }
-      for (const id of [nodeIds[start], nodeIds[end]]) {
-        // Each side of a barrier gets a junction of its own, so nothing leads through.
-        const blocked = waits.get(id) === Infinity;
-        arcTail.push(blocked ? junctionCount++ : findSorted(junctionIds, id));
-        wait += blocked ? 0 : (waits.get(id) ?? 0) / 2;
-      }
+      wait += addEnd(startJunction, startWait);
+      wait += addEnd(junction, waitHere);
       segments.push({ road, rules, start, end, wait });
-      start = end;
-      wait = 0;
+      [start, startJunction, startWait, wait] = [end, junction, waitHere, 0];
     }
   }
   return { segments, arcTail: Int32Array.from(arcTail), junctionCount };

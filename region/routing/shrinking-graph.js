@@ -17,6 +17,14 @@ function put(list, vertex, weight, edge) {
   else list.splice(at, STRIDE, vertex, weight, edge);
 }
 
+function lightestExcept(list, vertex) {
+  let lightest = UNREACHED;
+  for (let i = 0; i < list.length; i += STRIDE) {
+    if (list[i] !== vertex && list[i + 1] < lightest) lightest = list[i + 1];
+  }
+  return lightest;
+}
+
 /** The graph while it is contracted. A removed vertex keeps its lists: its links up the hierarchy. */
 export class ShrinkingGraph {
   /** By edge. A road has its turn-graph edge in `first`; a shortcut has its two halves. */
@@ -54,18 +62,19 @@ export class ShrinkingGraph {
     }
   }
 
-  /** The heaviest way in by `weightIn` and out by one of `outs` that nothing reached so far equals. */
-  #heaviestUnmatched(weightIn, outs) {
-    let heaviest = -1;
+  /** How far a search must go on, for the `outs` that it has not yet reached cheaply enough. */
+  #farthestUseful(weightIn, outs, lastSteps) {
+    let farthest = -1;
     for (let o = 0; o < outs.length; o += STRIDE) {
       const weight = weightIn + outs[o + 1];
-      if (weight > heaviest && this.reached[outs[o]] > weight) heaviest = weight;
+      if (this.reached[outs[o]] <= weight) continue;
+      farthest = Math.max(farthest, weight - lastSteps[o / STRIDE]);
     }
-    return heaviest;
+    return farthest;
   }
 
   /** Leaves in `reached` the weights of ways from `source` that avoid `avoided`, as far as they matter. */
-  #explore(source, avoided, weightIn, maxSettled) {
+  #explore(source, avoided, weightIn, lastSteps, maxSettled) {
     const { reached, touched, queue, outgoing } = this;
     while (touched.length > 0) reached[touched.pop()] = UNREACHED;
     queue.clear();
@@ -76,17 +85,17 @@ export class ShrinkingGraph {
       const weight = queue.peekValue();
       const vertex = queue.pop();
       if (weight > reached[vertex]) continue;
-      const maxWeight = this.#heaviestUnmatched(weightIn, outgoing[avoided]);
-      if (weight > maxWeight) return;
+      const farthest = this.#farthestUseful(weightIn, outgoing[avoided], lastSteps);
+      if (weight > farthest) return;
       settled++;
       const list = outgoing[vertex];
       for (let i = 0; i < list.length; i += STRIDE) {
         const to = list[i];
         const total = weight + list[i + 1];
-        if (total > maxWeight || total >= reached[to] || to === avoided) continue;
+        if (total >= reached[to] || to === avoided) continue;
         if (reached[to] === UNREACHED) touched.push(to);
         reached[to] = total;
-        queue.push(to, total);
+        if (total <= farthest) queue.push(to, total);
       }
     }
   }
@@ -98,9 +107,14 @@ export class ShrinkingGraph {
   shortcutsAround(vertex, maxSettled) {
     const ins = this.incoming[vertex];
     const outs = this.outgoing[vertex];
+    // Any other way to a neighbour ends with a step at least this heavy, so a search can stop early.
+    const lastSteps = [];
+    for (let o = 0; o < outs.length; o += STRIDE) {
+      lastSteps.push(lightestExcept(this.incoming[outs[o]], vertex));
+    }
     const shortcuts = [];
     for (let i = 0; i < ins.length; i += STRIDE) {
-      this.#explore(ins[i], vertex, ins[i + 1], maxSettled);
+      this.#explore(ins[i], vertex, ins[i + 1], lastSteps, maxSettled);
       for (let o = 0; o < outs.length; o += STRIDE) {
         const weight = ins[i + 1] + outs[o + 1];
         if (this.reached[outs[o]] <= weight) continue;

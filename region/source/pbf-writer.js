@@ -11,7 +11,11 @@ function message(write) {
   return Buffer.from(writer.finish());
 }
 
-const deltas = (values) => values.map((value, i) => value - (i > 0 ? values[i - 1] : 0));
+function deltas(values) {
+  const steps = new Float64Array(values);
+  for (let i = steps.length - 1; i > 0; i--) steps[i] -= steps[i - 1];
+  return steps;
+}
 
 function frame(type, block, compressed) {
   const blob = message((out) =>
