@@ -34,9 +34,9 @@ function trace(context, path, { z, x, y }) {
 }
 
 function drawShapes(context, tile, shapes) {
-  const isAtZoom = (style) => LAYERS[style].fromZoom <= tile.z;
+  const stylesAtZoom = LAYERS.map(({ fromZoom }) => fromZoom <= tile.z);
   const byLayer = LAYERS.map(() => []);
-  for (const shape of shapes.within(tileBox(tile, WIDEST_LINE_PX), isAtZoom)) {
+  for (const shape of shapes.within(tileBox(tile, WIDEST_LINE_PX), stylesAtZoom)) {
     byLayer[shapes.styles[shape]].push(shape);
   }
   LAYERS.forEach((layer, style) => {

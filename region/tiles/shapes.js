@@ -42,7 +42,14 @@ export function openShapes(name, data) {
   const index = bytes.length > 0 ? Flatbush.from(bytes.buffer, bytes.byteOffset) : null;
   return {
     styles,
-    within: (box, acceptsStyle) => index?.search(...box, (i) => acceptsStyle(styles[i])) ?? [],
+    /** `wantedStyles` has true or false for each style. */
+    within(box, wantedStyles) {
+      const found = [];
+      for (const shape of index?.search(...box) ?? []) {
+        if (wantedStyles[styles[shape]]) found.push(shape);
+      }
+      return found;
+    },
     /** Flat x, y pairs in world units. */
     pathsOf(shape) {
       const paths = [];
