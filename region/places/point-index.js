@@ -22,23 +22,19 @@ export function buildPointIndex(coords, origin) {
   return new Uint8Array(index.data);
 }
 
-/** Returns a function that gives the number of the nearest accepted point, or undefined. */
 export function openPointIndex(bytes, origin) {
-  if (bytes.length === 0) return () => undefined;
+  if (bytes.length === 0) return { nearest: () => undefined, countNear: () => 0 };
   const { east, north } = projection(origin);
   const index = Flatbush.from(bytes.buffer, bytes.byteOffset);
-  return ({ lat, lng }, withinM, accepts) =>
-    index.neighbors(east(lng), north(lat), 1, withinM, accepts)[0];
-}
+  return {
+    /** The number of the nearest accepted point, or undefined. */
+    nearest: ({ lat, lng }, withinM, accepts) =>
+      index.neighbors(east(lng), north(lat), 1, withinM, accepts)[0],
 
-/** Returns a function that gives the number of points within a distance. */
-export function pointCounter(bytes, origin) {
-  if (bytes.length === 0) return () => 0;
-  const { east, north } = projection(origin);
-  const index = Flatbush.from(bytes.buffer, bytes.byteOffset);
-  return (lat, lng, withinM) => {
-    const [x, y] = [east(lng), north(lat)];
-    const isNear = (_, px, py) => (px - x) ** 2 + (py - y) ** 2 <= withinM ** 2;
-    return index.search(x - withinM, y - withinM, x + withinM, y + withinM, isNear).length;
+    countNear(lat, lng, withinM) {
+      const [x, y] = [east(lng), north(lat)];
+      const isNear = (_, px, py) => (px - x) ** 2 + (py - y) ** 2 <= withinM ** 2;
+      return index.search(x - withinM, y - withinM, x + withinM, y + withinM, isNear).length;
+    },
   };
 }

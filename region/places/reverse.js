@@ -32,7 +32,7 @@ export function openReverse(data, describe) {
 
   /** Returns a function that gives the nearest point's `{ id, metres }`. */
   function finder(bytes, coords, idOf, offsetOf) {
-    const nearest = openPointIndex(bytes, origin);
+    const { nearest } = openPointIndex(bytes, origin);
     return (point, withinM, accepts) => {
       const found = nearest(point, withinM, accepts && ((i) => accepts(idOf(i))));
       if (found === undefined) return NOTHING;

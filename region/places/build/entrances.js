@@ -62,7 +62,7 @@ export function entranceFinder(mapData, serviceArea) {
     if (serviceArea.contains(point)) spots.push({ ...point, tags, outline });
   });
   const coords = spots.flatMap(({ lat, lng }) => [lat, lng]);
-  const nearest = openPointIndex(buildPointIndex(coords, spots[0]), spots[0]);
+  const { nearest } = openPointIndex(buildPointIndex(coords, spots[0]), spots[0]);
 
   /** Nearest first. */
   function spotsAround(point, withinM) {

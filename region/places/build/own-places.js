@@ -24,7 +24,7 @@ function toEntry({ name, otherNames = [], lat, lng }) {
 
 /** The map's places that one of `entries` repeats. The operator's point is the one to trust. */
 function twinsOf(entries, data) {
-  const nearest = openPointIndex(data.placeIndex, data.origin);
+  const { nearest } = openPointIndex(data.placeIndex, data.origin);
   const twins = new Set();
   for (const {
     labels,

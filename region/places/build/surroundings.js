@@ -1,4 +1,4 @@
-import { buildPointIndex, openPointIndex, pointCounter } from '../point-index.js';
+import { buildPointIndex, openPointIndex } from '../point-index.js';
 import { nameKeysOf } from './join-pieces.js';
 
 export const NONE = -1;
@@ -32,13 +32,13 @@ export const isNeighbourhood = ({ kind, isTown, isDistrict }) =>
 
 /** Returns a function that gives the entry of the nearest point in an index, or NONE. */
 export function ownerFinder(bytes, owners, origin) {
-  const nearest = openPointIndex(bytes, origin);
+  const { nearest } = openPointIndex(bytes, origin);
   return (point, withinM) => owners[nearest(point, withinM)] ?? NONE;
 }
 
 /** For each point of each entry: how many named places stand beside it, if it is a street's. */
 export function bustleOf(entries, places, origin) {
-  const countNear = pointCounter(places.bytes, origin);
+  const { countNear } = openPointIndex(places.bytes, origin);
   const counts = [];
   for (const { kind, coords } of entries) {
     for (let i = 0; i < coords.length; i += 2) {
@@ -52,8 +52,8 @@ export function bustleOf(entries, places, origin) {
 /** Finds the street and the area that a point belongs to; each is an entry's number or NONE. */
 export function surroundings(entries, origin, streets) {
   const areas = indexEntries(entries, origin, isNeighbourhood);
-  const nearestArea = openPointIndex(areas.bytes, origin);
-  const nearestStreet = openPointIndex(streets.bytes, origin);
+  const nearestArea = openPointIndex(areas.bytes, origin).nearest;
+  const nearestStreet = openPointIndex(streets.bytes, origin).nearest;
 
   const soundsByName = new Map();
   const soundOfName = (name) => {
