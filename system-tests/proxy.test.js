@@ -37,6 +37,7 @@ test('the example proxy carries HTTPS and sockets, and logs no position', async 
     const text = ['taxi.log', 'taxi-error.log'].map((log) => readFileSync(`${dir}/${log}`)).join();
     return text.includes('GET /orders 502') && text;
   });
+  assert.match(logs, /GET \/tiles \d{3}/);
   assert.doesNotMatch([logs, nginx.lines, taxi.lines].join(), /41\.31117|\b90760\b/);
 });
 

@@ -87,7 +87,7 @@ describe('a written address', () => {
 });
 
 test('initials name a street', () => {
-  assert.equal(summary('ул. Б.И.Й.')[0], 'Buyuk Ipak Yoʻli koʻchasi');
+  assert.deepEqual(summary('ул. Б.И.Й.'), ['Buyuk Ipak Yoʻli koʻchasi', '~Sharq kinoteatri']);
 });
 
 test('an address that names nothing on the map gives an empty list', () => {

@@ -14,9 +14,9 @@ export const cellOf = (units) => units >> CELL_BITS;
 export const bucketOf = (row, column, bucketCount) =>
   (Math.imul(row, ROW_SPREAD) + column) & (bucketCount - 1);
 
-/** Calls `visit(row, column)` for each cell on the line from the point at `at` to the next. */
-function forEachCell(points, at, visit) {
-  const [lat, lng, nextLat, nextLng] = [points[at], points[at + 1], points[at + 2], points[at + 3]];
+/** Calls `visit(row, column)` for each cell on the line from the point at `i` to the next. */
+function forEachCell(points, i, visit) {
+  const [lat, lng, nextLat, nextLng] = [points[i], points[i + 1], points[i + 2], points[i + 3]];
   const [south, north] = [Math.min(lat, nextLat), Math.max(lat, nextLat)];
   const lngAt = (at) => lng + ((nextLng - lng) * (at - lat)) / (nextLat - lat);
   for (let row = cellOf(south); row <= cellOf(north); row++) {

@@ -53,6 +53,7 @@ export const POINT = {
   /** For each other part of the address that agrees with the point. */
   agreement: -4,
   costliest: 10,
+  /** Turns the listed results' costs into their chances of being meant. */
   logOddsPerCost: 0.5,
   shownWithin: 7,
   shownBesideExact: 3,

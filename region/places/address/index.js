@@ -88,11 +88,10 @@ export function openAddressSearch(data, vocabulary, allowTypos) {
     return {
       /** Whether the text is an address written in full, and not a name that someone is typing. */
       isWritten:
-        (isLongEnough && (hasClerksShortening(text) || words.some(pointsToLandmark))) ||
-        (isLongEnough &&
-          words.some(mayBeWide) &&
-          !parts().every(isWide) &&
-          parts().some(namesTerritory)),
+        isLongEnough &&
+        (hasClerksShortening(text) ||
+          words.some(pointsToLandmark) ||
+          (words.some(mayBeWide) && !parts().every(isWide) && parts().some(namesTerritory))),
 
       /** Up to five results, likeliest first. */
       results(from) {

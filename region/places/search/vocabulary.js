@@ -200,11 +200,9 @@ export function openVocabulary(data) {
   }
 
   function knowsStemOf(spelling) {
-    const word = lookUpWord({ spelling });
-    for (let term = word.from; term < word.to; term++) {
-      if (costOf(word, term) <= COST.sameSound) return true;
-    }
-    return false;
+    let cheapest = NO_MATCH;
+    forEachTerm(lookUpWord({ spelling }), (_, cost) => (cheapest = Math.min(cheapest, cost)));
+    return cheapest <= COST.sameSound;
   }
 
   /** Each way to cut a word into two known ones. A known name with another ending stays whole. */
