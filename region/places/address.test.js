@@ -168,6 +168,25 @@ test('a name with a Russian ending is not cut into two words', () => {
   assert.deepEqual(labels, ['Berdax koʻshesi']);
 });
 
+test('a street that the map lacks is not taken for a name with other consonants', () => {
+  const { search } = placesOf([
+    place(0, -500, { place: 'city', name: 'Guliston' }),
+    ...['Karimov', 'Samandar', 'Takachi', 'Murtazoyev', 'Buvasadin', 'Ibrohim'].map((name, i) =>
+      street(`${name} koʻchasi`, 1000 * i),
+    ),
+  ]);
+  const foundFor = {
+    ...{ Кадырова: 'Guliston', Чаманзар: 'Guliston', Тумачи: 'Guliston' },
+    Муратзаева: 'Murtazoyev koʻchasi',
+    Бобосаддин: 'Buvasadin koʻchasi',
+    Ибрагима: 'Ibrohim koʻchasi',
+  };
+  for (const [name, expected] of Object.entries(foundFor)) {
+    const labels = search({ q: `г. Гулистан, ул. ${name} 15`, ...HERE }).map(({ label }) => label);
+    assert.deepEqual(labels, [expected], name);
+  }
+});
+
 test('a district chooses among namesakes, by its outline where the map has one', () => {
   const namesakes = Array.from({ length: 8 }, (_, i) =>
     street('Bobur koʻchasi', 0, 2500 * i - 9500, 2500 * i - 9400),

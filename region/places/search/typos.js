@@ -1,6 +1,6 @@
 import { distance } from 'fastest-levenshtein';
 import { MEANINGS } from '../generic-words.js';
-import { outlineOf } from '../spelling/fold.js';
+import { consonantsOf, outlineOf } from '../spelling/fold.js';
 import {
   lacksAtMost,
   lettersCoveredWithTypo,
@@ -12,6 +12,7 @@ import { COST, NO_MATCH } from './costs.js';
 const SHORTEST_FOR_TYPO = 4;
 const SHORTEST_FOR_TWO_TYPOS = 6;
 const SHORTEST_FOR_TYPO_IN_BEGINNING = 5;
+const FEWEST_FOR_OTHER_CONSONANT = 6;
 
 const GENERIC_WORDS = new Map();
 for (const meaning of MEANINGS) {
@@ -22,6 +23,19 @@ for (const meaning of MEANINGS) {
   }
 }
 
+/**
+ * A sound is already blind to most vowels, so with another consonant it is another name: Кадырова
+ * is not Karimov. One consonant may be lost or added, and two may change places.
+ */
+function keepsConsonants(stem, otherStem) {
+  const [a, b] = [stem, otherStem].map((sound) => [...consonantsOf(sound)]);
+  const [fewer, more] = a.length < b.length ? [a, b] : [b, a];
+  const others = fewer.filter((letter) => !more.includes(letter)).length;
+  return (
+    more.length - fewer.length <= 1 && others <= Number(fewer.length >= FEWEST_FOR_OTHER_CONSONANT)
+  );
+}
+
 /** Returns a function that lets a word also stand for every term that is one typo away. */
 export function typoFinder(data, { allow, meaningTerms }) {
   const { termLetters, termSpellings, termSounds, termStemLengths, typoTermStarts, typoTerms } =
@@ -29,6 +43,10 @@ export function typoFinder(data, { allow, meaningTerms }) {
   /** A term is listed under several of a word's keys, and one comparison is enough. */
   const isCompared = new Uint8Array(termSpellings.length);
   const soundLengths = Uint16Array.from(termSounds, (sound) => sound.length);
+
+  const stemOfTerm = (term) => termSounds[term].slice(0, termStemLengths[term]);
+  const ifAlike = (word, term, cost) =>
+    keepsConsonants(word.stem, stemOfTerm(term)) ? cost : NO_MATCH;
 
   function typoCost(word, term) {
     // A typo changes the length of a sound by two letters at most.
@@ -38,7 +56,7 @@ export function typoFinder(data, { allow, meaningTerms }) {
     if (spelled === spelling.length) return COST.typo;
     const sound = termSounds[term];
     const covered = lettersCoveredWithTypo(word.sound, sound);
-    if (covered >= termStemLengths[term]) return COST.typo + COST.sameSound;
+    if (covered >= termStemLengths[term]) return ifAlike(word, term, COST.typo + COST.sameSound);
     if (word.stem.length < SHORTEST_FOR_TYPO_IN_BEGINNING) return NO_MATCH;
     // With both endings left off, a short stem is a typo away from too many words.
     const stemLength = termStemLengths[term];
@@ -46,7 +64,7 @@ export function typoFinder(data, { allow, meaningTerms }) {
       stemLength >= SHORTEST_FOR_TYPO_IN_BEGINNING &&
       lettersCoveredWithTypo(word.stem, sound) >= stemLength
     ) {
-      return COST.typo + COST.sameShortStem;
+      return ifAlike(word, term, COST.typo + COST.sameShortStem);
     }
     return spelled > 0 ? COST.typo + COST.beginningOfSound : NO_MATCH;
   }
@@ -55,7 +73,9 @@ export function typoFinder(data, { allow, meaningTerms }) {
     const length = termStemLengths[term];
     const isLong = Math.min(length, word.stem.length) >= SHORTEST_FOR_TWO_TYPOS;
     if (!isLong || Math.abs(length - word.stem.length) > 2) return NO_MATCH;
-    return distance(termSounds[term].slice(0, length), word.stem) <= 2 ? COST.twoTypos : NO_MATCH;
+    return distance(stemOfTerm(term), word.stem) <= 2
+      ? ifAlike(word, term, COST.twoTypos)
+      : NO_MATCH;
   }
 
   return function allowTypos(word, { twoInLongWord } = {}) {

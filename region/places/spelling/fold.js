@@ -77,6 +77,12 @@ export const withOneVowel = respeller({ i: 'a' });
 
 export const differInVowels = (a, b) => withOneVowel(a) === withOneVowel(b);
 
+/** Blind to vowels, and to consonants that people hear as one another: Chimboy and Chinboy. */
+export const consonantsOf = respeller({
+  ...{ a: '', i: '', b: 'p', v: 'p', f: 'p', d: 't', g: 'k', h: 'k', K: 'k', m: 'n' },
+  ...{ z: 's', S: 's', C: 's', j: 's' },
+});
+
 const SHORTEST_STEM = 3;
 const ENDING = /[ai]*((sk|K)([ai]+|aga)|aga)?$/;
 
