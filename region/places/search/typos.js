@@ -73,9 +73,9 @@ export function typoFinder(data, { allow, meaningTerms }) {
     const length = termStemLengths[term];
     const isLong = Math.min(length, word.stem.length) >= SHORTEST_FOR_TWO_TYPOS;
     if (!isLong || Math.abs(length - word.stem.length) > 2) return NO_MATCH;
-    return distance(stemOfTerm(term), word.stem) <= 2
-      ? ifAlike(word, term, COST.twoTypos)
-      : NO_MATCH;
+    if (distance(stemOfTerm(term), word.stem) > 2) return NO_MATCH;
+    const isSpelledSo = distance(termSpellings[term], word.spelling) <= 2;
+    return isSpelledSo ? COST.twoTypos : ifAlike(word, term, COST.twoTypos);
   }
 
   return function allowTypos(word, { twoInLongWord } = {}) {
