@@ -11,7 +11,7 @@ import { RegionError, withFileErrors } from './region-error.js';
  * Raise this when a part changes. An older region is then built again from its `source`, `name` and
  * `polygon`, so those three must keep their meaning in every format.
  */
-export const FORMAT_VERSION = 2;
+export const FORMAT_VERSION = 3;
 export const KIND = 'regional-taxi-region';
 const MANIFEST = 'region.json';
 const OWN_FILE = /^([a-z]+-[0-9a-f]{16}\.(bin|osm\.pbf)|[0-9a-f-]{36}\.tmp)$/;
@@ -46,6 +46,8 @@ const importAdvice = (dir) =>
   `--out "${path.resolve(dir)}"\n` +
   'Where the service is installed as a package, write "regional-taxi import" for "npm run import --".';
 
+const REBUILD_ADVICE = 'Start or restart the service, which builds it again.';
+
 export function readManifest(dir) {
   const manifest = findManifest(dir);
   if (!manifest) {
@@ -56,7 +58,7 @@ export function readManifest(dir) {
     throw new RegionError(
       `The region "${manifest.name}" in ${dir} was built by ${newer ? 'a newer' : 'an older'} ` +
         `version (format ${manifest.format}; this one reads format ${FORMAT_VERSION}). ` +
-        importAdvice(dir),
+        (manifest.source && !newer ? REBUILD_ADVICE : importAdvice(dir)),
     );
   }
   return manifest;

@@ -51,6 +51,11 @@ test('an older region is built again without the files that were imported, and o
   await upgradeRegion(dir, assert.fail);
 });
 
+test('until then, it is refused with the advice to restart, and asks for no map file', async () => {
+  const { dir } = await olderRegion();
+  await assert.rejects(loadRegion(dir), { message: /older version.*restart the service[^\n]*$/ });
+});
+
 test('two processes may upgrade at once', async () => {
   const { dir, current } = await olderRegion();
   await Promise.all([1, 2].map(() => inProcess('await upgradeRegion(dir)', dir)));

@@ -50,17 +50,19 @@ const WRITTEN = {
     'г.Гулистан, Юнусабадский р-н, ул. Навоий д-26',
     'Узбекистан, Сырдарьинская обл.,г,Гулистан М.Улугбекский рн.ул.А.Навои дом № 26, кв. 5',
     'Guliston sh. Ю.Абадский район, Obod M.F.Y, Navoiy кучаси 26-уй 3-qavat 14-do`kon',
+    '120100, Guliston sh, Navoiy k, 26-uy',
     'ул, А Навои, 26 (магазин 4), напротив старой бани',
   ],
   'Yunusobod 14 mavzesi, 62': ['Юнусабадский р-н, 14-кв-л, д.62', 'г. Гулистан, Юнусабад 14-62'],
   '~Yunusobod 4 mavzesi': ['Yunusobod tumani, 4-квартол, дом 99', 'м-в Юнусабад-4, д. 99'],
   '3-kichik daha': ['г. Гулистан 3 микрарайон', '3 мкр б/н', 'г. Гулистан, 3 м/н'],
+  '~3-kichik daha': ['3 mikr Orbita'],
   '~«Sirdaryo» aeroporti': ['г. Гулистан, ул. Аэропорт', 'Aeroport koʻchasi 12-uy'],
   'Toshkent halqa avtomobil yoʻli': ['ТКАД', 'ТХАЙ'],
   'Kichik halqa yoʻli': ['МКАД'],
   'Taras Shevchenko koʻchasi': ['ул. Т. Шевченко'],
   'Nukus koʻchasi': ['Нукусская улица', 'Галистан Нукус к-си'],
-  'Parkent koʻchasi': ['Паркентская'],
+  'Parkent koʻchasi': ['Паркентская', 'г. Гулистан, ул. Паркент, 120100'],
   'Qalalıq tuwıw úyi': ['роддом'],
   '~Parkent koʻchasi': ['Yunusobod tumani, Parkent koʻchasi 30-uy'],
   '~Yunusobod tumani': ['г. Гулистан, Юнусабадский р-н, ул. Неизвестная 5'],
@@ -133,17 +135,20 @@ describe('a long street whose house is not on the map', () => {
     place(100, 40, { amenity: 'school', name: '5-maktab' }),
     place(1500, -40, { amenity: 'hospital', name: 'Viloyat shifoxonasi' }),
     place(-1500, 40, { highway: 'bus_stop', name: 'Chinor' }),
+    place(1450, 40, { amenity: 'pharmacy', name: 'Malham' }),
     place(2700, 40, { shop: 'bakery', name: 'Patir' }),
+    place(-2700, 40, { office: 'company', name: 'Baraka Invest' }),
     street('Bobur koʻchasi', 2000, -4000, 4000),
     place(-2500, 2040, { amenity: 'cinema', name: 'Sharq kinoteatri' }),
   ]);
   const listFor = (q) => search({ q, ...HERE });
 
-  test('is one result, with a landmark of its own on each other stretch', () => {
+  test('is one result, with the best-known place on each other stretch', () => {
     const results = listFor('г. Гулистан, ул. Мустакиллик, д. 140');
     assert.deepEqual(results.map(({ label }) => label).sort(), [
       'Chinor',
       'Mustaqillik koʻchasi',
+      'Patir',
       'Viloyat shifoxonasi',
     ]);
     assert.ok(results.every(({ approximate }) => approximate));

@@ -4,9 +4,9 @@ import { openAddressSearch } from './address/index.js';
 import { STREET } from './generic-words.js';
 import { openNameSearch } from './search/index.js';
 import { FIRST_SCREEN, nearestFirst } from './search/shortlist.js';
+import { typedWordsOf } from './search/typed-words.js';
 import { typoFinder } from './search/typos.js';
 import { openVocabulary } from './search/vocabulary.js';
-import { wordsOf } from './spelling/words.js';
 
 const MOST_CHARACTERS = 500;
 
@@ -23,7 +23,7 @@ export function openSearch(data, describe) {
     house === undefined && data.entryKinds[entry] !== 'street';
 
   function find(text, from, limit) {
-    const words = wordsOf(text);
+    const words = typedWordsOf(text, vocabulary);
     const address = readAddress(text, words);
     const { isWritten } = address;
     const { results, isExact } = findName(words, from, { limit, isStrict: isWritten });

@@ -4,19 +4,19 @@
 import { foldSpelling } from './spelling/fold.js';
 
 const STREETS = `
-  koʻcha | koʻchasi | улица | street | ул, улицу, улице, улицы, ulisa, ulica, куча, кучаси, koʻch, kóshe, kóshesi, st, str, улиц, куч, к си, koʻchalari, koʻchalar
+  koʻcha | koʻchasi | улица | street | ул, улицу, улице, улицы, ulisa, ulica, куча, кучаси, koʻch, kóshe, kóshesi, st, str, улиц, куч, к си, koʻchalari, koʻchalar, кучалари, кучаи
   shoh koʻcha | shoh koʻchasi | проспект | avenue | shoh, shohkoʻcha, shohkoʻchasi, шох кучаси, пр, просп, пр т, пр кт, prospect, prospekti, ave, gúzarı, шох куча
   tor koʻcha | tor koʻchasi | переулок | lane | tor, пер, тор кучаси
   oʻtish koʻcha | oʻtish koʻchasi | проезд | passage | oʻtish, утиш, утиш кучаси, пр д, proyezd, proyezdi, ótkeli, ótkel
   berk koʻcha | berk koʻchasi | тупик | close | berk, туп, берк кучаси, toʻpik
-  yoʻl | yoʻli | дорога | road | йули, йул, шоссе, тракт, rd, трасса, avtotrassasi, автодорога, jol, jolı
+  yoʻl | yoʻli | дорога | road | йули, йул, шоссе, тракт, rd, трасса, avtotrassasi, shossesi, avtoshossesi, avtomagistrali, автомагистраль, автодорога, jol, jolı
   xiyobon | xiyoboni | бульвар | boulevard | бул, б р, аллея, сквер, blvd
   maydon | maydoni | площадь | square | пл, майдан, майдани | place=square`;
 
 const AREAS = `
   mavze | mavzesi | квартал | block | кв, кв л, kvartali, мавзе, квл
-  daha | dahasi | массив | estate | м в, мкр, мкрн, микрорайон, жилмассив, massivi, mikrorayoni, mikr, micr, microrayon, м р, м н, мк р, микрон, micron, kichik daha, kichik dahasi, kichik tuman, kichik nohiya, mitti tuman, kishi rayon, kishi rayonı
-  mahalla | mahallasi | махалля | mahalla | махаля, mahala, мфй, мсг, мах, махалли, махалле, mahalasi, мфи, мфю, кфй, кфи, mpj, apj | place=neighbourhood, place=quarter
+  daha | dahasi | массив | estate | м в, мкр, мкрн, микрорайон, жилмассив, massivi, mikrorayoni, mikr, micr, microrayon, м р, м н, мк р, микрон, micron, kichik daha, kichik dahasi, kichik tuman, kichik nohiya, kichik nohiyasi, kichik tumani, mitti tuman, kishi rayon, kishi rayonı
+  mahalla | mahallasi | махалля | mahalla | махаля, mahala, мфй, мсг, мах, махалли, махалле, mahalasi, mahallesi, мфи, мфю, кфй, кфи, mpj, apj | place=neighbourhood, place=quarter
   tuman | tumani | район | district | р н, района, rayoni, рн, ра н, тум, районе | place=suburb, place=borough, place=county, place=district
   shaharcha | shaharchasi | городок | township | qalashası
   qishloq | qishlogʻi | посёлок | village | кишлак, пос, поселок, село, awıl, awılı | place=village, place=hamlet`;

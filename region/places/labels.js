@@ -45,7 +45,9 @@ function genericIn(parts, kind) {
     return found.find((generic) => isAtEdge(generic) && generic.meaning.group !== 'filler');
   }
   const ofKind = found.filter(({ meaning }) => meaning.group === kind && meaning.en !== 'road');
-  return ofKind.find(({ meaning }) => meaning !== STREET) ?? ofKind[0];
+  // With no other word, as in "Хиёбон улица", one of the two is the street's name.
+  const isNamedSo = parts.length === 2 && ofKind.every(({ length }) => length === 1);
+  return ofKind.find(({ meaning }) => (meaning === STREET) === isNamedSo) ?? ofKind[0];
 }
 
 /** Splits a name into `{ meaning, number, proper }`, unless it is a phrase with its own grammar. */

@@ -1,5 +1,6 @@
 // A clue is a part of an address, with the entries that it may name.
 import { cheapestFirst, PART, POINT } from './costs.js';
+import { servesAsName } from './part-words.js';
 import { isName, isNumber, isWide } from './parts.js';
 
 const MOST_CLUES = 5;
@@ -12,7 +13,9 @@ const namingWords = ({ words }) => words.filter((word) => isName(word) || word.r
 const isOnlyCounted = (part) =>
   part.words.some(isNumber) &&
   namingWords(part).length === 0 &&
-  !part.words.some(({ role }) => role === 'kind');
+  !part.words.some((word) => word.role === 'kind' || servesAsName(word, part.words));
+
+const costing = (more) => (match) => ({ ...match, cost: match.cost + more });
 
 /** Gives each match the house number that its name leaves over. */
 function withHouses(matches, part) {
@@ -67,9 +70,15 @@ export function clueFinder(matchPart, territories) {
     const kinds = words.filter((word) => word.role === 'kind' && word.meaning.group === 'landmark');
     const isOnlyKind = kinds.length > 0 && !words.some(isName);
     if (role === 'unknown' || !isOnlyKind) return [];
-    return matchPart({ role: 'unknown', words: kinds }).map((match) => {
-      return { ...match, cost: match.cost + PART.namedAfterLandmark };
-    });
+    return matchPart({ role: 'unknown', words: kinds }).map(costing(PART.namedAfterLandmark));
+  }
+
+  /** In "5 мкр Орбита" the name after the block's number is that of something in the block. */
+  function matchBlockNumber({ role, words }) {
+    if (role !== 'block' || !words[0].isOrdinal) return [];
+    return matchCounted({ role, words: words.filter((word) => !isName(word)) }).map(
+      costing(PART.onlyBlockNumber),
+    );
   }
 
   /**
@@ -125,7 +134,10 @@ export function clueFinder(matchPart, territories) {
         add(part, matchCounted(part, parts[at - 1], district));
       } else {
         const matches = matchPart(part);
-        add(part, matches.length > 0 ? matches : matchLandmark(part));
+        add(
+          part,
+          matches.length > 0 ? matches : [...matchLandmark(part), ...matchBlockNumber(part)],
+        );
         const leftover = leftoverOf(part, matches);
         if (leftover) add(leftover, matchPart(leftover), POINT.leftoverWords);
       }

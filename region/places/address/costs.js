@@ -20,6 +20,7 @@ export const PART = {
   wordsNotInName: 7,
   kindNotInName: 3,
   namedAfterLandmark: 4,
+  onlyBlockNumber: 4,
   otherKindOfStreet: 1,
   numberInName: -1,
   houseNumberInName: 3,

@@ -1,5 +1,6 @@
 // Search for an address as people write it: in parts, of which the map knows only some.
 import { metresBetween } from '../../../rules/geo.js';
+import { pointsToLandmark } from '../spelling/directions.js';
 import { isNameWord, isNumber } from '../spelling/words.js';
 import { candidateFinder } from './candidates.js';
 import { clueFinder } from './clues.js';
@@ -9,7 +10,7 @@ import { partMatcher } from './match-part.js';
 import { parseAddress } from './parse.js';
 import { isWide } from './parts.js';
 import { openTerritories } from './territories.js';
-import { hasClerksShortening, pointsToLandmark } from './tokens.js';
+import { hasClerksShortening } from './tokens.js';
 
 const MOST_RESULTS = 5;
 const MOST_GUESSED_HOUSES = 2;
@@ -83,7 +84,7 @@ export function openAddressSearch(data, vocabulary, allowTypos) {
 
   return function readAddress(text, words) {
     let parsed;
-    const parts = () => (parsed ??= parseAddress(text, vocabulary.knows, territories));
+    const parts = () => (parsed ??= parseAddress(text, vocabulary, territories));
     const isLongEnough = words.length >= FEWEST_WORDS_WRITTEN;
     return {
       /** Whether the text is an address written in full, and not a name that someone is typing. */

@@ -6,16 +6,24 @@ import { IMPORTANCE } from '../importance.js';
 import { servedFrom, withoutServed } from './along-street.js';
 import { POINT } from './costs.js';
 
-/** A landmark is listed when the address is at least this likely to be by it. */
+/** A landmark is listed when it is at least this likely to be by the address, and known. */
 const LEAST_CHANCE = 0.03;
+/** People also go by a bank or a pharmacy, but fewer know it than a school. */
+const SMALL_PLACE_FAME = 0.5;
+
+function fameOf(category, importance) {
+  const { group, en } = meaningNamed(category) ?? {};
+  if (group === 'landmark' || en === 'stop' || importance >= IMPORTANCE.major) return 1;
+  return group === 'small' ? SMALL_PLACE_FAME : 0;
+}
 
 function landmarksByStreet({ entryStreets, entryCategories, entryImportance }) {
   const byStreet = new Map();
   entryStreets.forEach((street, entry) => {
-    const { group, en } = meaningNamed(entryCategories[entry]) ?? {};
-    const isKnown =
-      group === 'landmark' || en === 'stop' || entryImportance[entry] >= IMPORTANCE.major;
-    if (street >= 0 && isKnown) byStreet.set(street, [...(byStreet.get(street) ?? []), entry]);
+    const fame = fameOf(entryCategories[entry], entryImportance[entry]);
+    if (street < 0 || fame === 0) return;
+    if (!byStreet.has(street)) byStreet.set(street, []);
+    byStreet.get(street).push({ entry, fame });
   });
   return byStreet;
 }
@@ -42,14 +50,14 @@ export function landmarkFinder(data) {
     const streets = room > 0 ? results.filter(({ samples }) => samples) : [];
     const onStreets = streets
       .flatMap(({ entry }) => byStreet.get(entry) ?? [])
-      .map((entry) => ({ entry, ...nearestPoint(entry, from), approximate: true }));
+      .map(({ entry, fame }) => ({ entry, fame, ...nearestPoint(entry, from), approximate: true }));
     const places = results.reduce(withoutServed, onStreets);
     if (places.length === 0) return [];
 
     const landmarks = [];
     let samples = unservedOf(results);
     while (landmarks.length < room) {
-      const chances = places.map((place) => servedFrom(place, samples));
+      const chances = places.map((place) => place.fame * servedFrom(place, samples));
       const most = Math.max(...chances);
       if (most < LEAST_CHANCE) break;
       landmarks.push(places[chances.indexOf(most)]);

@@ -1,10 +1,13 @@
+import { STREET } from '../generic-words.js';
+import { spellingSet } from '../spelling/words.js';
 import { isName, isNumber, isWide, leadsName, Parts } from './parts.js';
-import { spellingSet, tokensOf } from './tokens.js';
+import { tokensOf } from './tokens.js';
 
 const FOLLOWS_ITS_NUMBER = spellingSet('uy uyi xonadon qavat bino qator rasta doʻkon');
 
 /**
- * A lone letter is an initial, unless the words beside it make it "город", "район", "дом" or "и".
+ * A lone letter is an initial, unless the words beside it make it "город", "район", "koʻchasi", "дом"
+ * or "и".
  */
 function roleOfLetter(run, at, isFirstRun, territories) {
   const [before, after] = [run[at - 1], run[at + 1]];
@@ -19,6 +22,8 @@ function roleOfLetter(run, at, isFirstRun, territories) {
       return when(names('district', before) || names('district', after), 'district');
     case 't':
       return when(names('district', before), 'district');
+    case 'k':
+      return when(isName(before) && !isName(after), 'street');
     case 'd':
       return when(isNumber(after), 'house');
     case 'm':
@@ -92,12 +97,14 @@ function markBareTerritories(parts, territories) {
  * Cuts a written address into parts, each `{ role, words, house }`. The roles are region, town,
  * district, mahalla, block, street and, for a part with no marker, unknown.
  */
-export function parseAddress(text, knows, territories) {
+export function parseAddress(text, vocabulary, territories) {
   const collected = new Parts();
   const tokens = [];
-  tokensOf(text, knows).forEach((typed, runAt) => {
+  tokensOf(text, vocabulary).forEach((typed, runAt) => {
     typed.forEach((token, at) => {
-      if (token.role === 'initial') token.role = roleOfLetter(typed, at, runAt === 0, territories);
+      if (token.role !== 'initial') return;
+      token.role = roleOfLetter(typed, at, runAt === 0, territories);
+      if (token.role === 'street') token.meaning = STREET;
     });
     const run = withNumbersMarked(typed, tokens);
     collected.addComma(run);

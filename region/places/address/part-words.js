@@ -1,9 +1,9 @@
 // Prepares the words of one part of an address for comparing with names.
 import { acronymTerm } from '../build/name-index.js';
-import { meaningOf } from '../generic-words.js';
+import { meaningOf, STREET } from '../generic-words.js';
 import { COST } from '../search/costs.js';
 import { soundOf } from '../spelling/fold.js';
-import { isQualifier, translatedForms } from '../spelling/qualifiers.js';
+import { isQualifier, translatedForms } from '../spelling/translations.js';
 import { isNameWord, isNumber } from '../spelling/words.js';
 import { PART } from './costs.js';
 
@@ -18,6 +18,14 @@ const WEIGHT = { common: 0.5, firstName: 0.7, perLetter: 0.2 };
 /** These generic words also serve as names: "улица Хиёбон". */
 const ALSO_NAMES = ['boulevard', 'square', 'road', 'lane'];
 
+export function servesAsName({ meaning }, words) {
+  if (!ALSO_NAMES.includes(meaning?.en)) return false;
+  // After "улица" and such a name, a number is a house. Elsewhere it counts lanes.
+  const hasStreetWord = words.some((word) => word.meaning === STREET);
+  const counts = (word) => isNumber(word.spelling) && (word.isOrdinal || !hasStreetWord);
+  return !words.some((word) => isNameWord(word) || counts(word));
+}
+
 /** 'name', 'initial', 'number', 'marker' (ул., mavze) or 'kind' (рынок, maktab). */
 function jobOf(word, words, role) {
   const { spelling, meaning } = word;
@@ -25,8 +33,7 @@ function jobOf(word, words, role) {
   if (!meaning) return spelling.length < SHORTEST_NAME ? 'initial' : 'name';
   if (meaning.group === 'landmark' || meaning.group === 'small')
     return role === 'unknown' ? 'kind' : 'name';
-  const isAlone = !words.some((other) => isNameWord(other) || isNumber(other.spelling));
-  return isAlone && ALSO_NAMES.includes(meaning.en) ? 'name' : 'marker';
+  return servesAsName(word, words) ? 'name' : 'marker';
 }
 
 /**

@@ -1,6 +1,6 @@
 // Collects tokens into parts. Russian puts a marker such as "ул." before the name, and Uzbek puts
 // "koʻchasi" after it.
-import { spellingSet } from './tokens.js';
+import { spellingSet } from '../spelling/words.js';
 
 const WIDE_ROLES = new Set(['region', 'town', 'district']);
 const RUSSIAN_MARKERS = spellingSet(`ул улица улицы улице улиц ulisa пр просп проспект пер переулок

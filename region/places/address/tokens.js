@@ -1,17 +1,13 @@
 // The words of a written address, each with the job that it does there.
 import { MEANINGS } from '../generic-words.js';
-import { foldSpelling, soundOf } from '../spelling/fold.js';
+import { typedWordsOf } from '../search/typed-words.js';
+import { BESIDE_LANDMARK } from '../spelling/directions.js';
+import { soundOf } from '../spelling/fold.js';
 import { lettersCoveredWithTypo } from '../spelling/one-edit.js';
-import { isNumber, wordsOf } from '../spelling/words.js';
+import { isNumber, spellingSet } from '../spelling/words.js';
 
 const MOST_WORDS = 32;
 const SHORTEST_FOR_TYPO = 6;
-
-export const spellingSet = (list) => new Set(list.split(/\s+/).map(foldSpelling));
-
-const BESIDE_LANDMARK = `напротив ориентир рядом возле около вблизи недалеко yonida енида roʻparasida
-  roʻparasi qarshisida toʻgʻrisida oldida orqasida biqinida yaqinida moʻljal janında qasında`;
-const LANDMARK_WORDS = spellingSet(BESIDE_LANDMARK);
 
 /** Words that only addresses have. Those that names have too are in generic-words.js. */
 const ADDRESS_WORDS = {
@@ -55,13 +51,12 @@ const APOSTROPHE_SLIP = /(?<=[og])[;"](?=[a-z])/gi;
 const QUOTED_LETTER = /(?<=\d) ?["«“](\p{L})["»”]/gu;
 /** A dot ends a part only after a whole word. After a short one it marks a shortening. */
 const BETWEEN_PARTS = /[,;:()"«»“”&\n]|\.(?<=\p{L}{5}\.)/u;
+const POSTCODE = /^\d{6}/;
 const LETTER = /^(\p{L}|[sc]h)$/u;
 
 /** Nobody types these in a name. */
 export const hasClerksShortening = (text) =>
   NO_NUMBER.test(text) || text.search(DOTTED_ACRONYM) >= 0;
-
-export const pointsToLandmark = ({ spelling }) => LANDMARK_WORDS.has(spelling);
 
 function misspelledMarker(spelling, knows) {
   if (spelling.length < SHORTEST_FOR_TYPO) return undefined;
@@ -74,7 +69,7 @@ function misspelledMarker(spelling, knows) {
 }
 
 function toToken({ spelling, meaning }, isPhrase, knows) {
-  if (isNumber(spelling)) return { spelling, role: 'number' };
+  if (isNumber(spelling)) return { spelling, role: POSTCODE.test(spelling) ? 'filler' : 'number' };
   if (!isPhrase && LETTER.test(spelling)) return { spelling, role: 'initial' };
   const role =
     (!isPhrase && ROLE_OF_WORD.get(spelling)) || (meaning && (roleOf(meaning) ?? 'kind'));
@@ -86,7 +81,7 @@ function toToken({ spelling, meaning }, isPhrase, knows) {
  * Gives runs of `{ spelling, meaning, role }`, cut where the text has a comma or the like. A phrase
  * such as "р-н" is one token.
  */
-export function tokensOf(text, knows) {
+export function tokensOf(text, vocabulary) {
   const chunks = text
     .split(NO_NUMBER)
     .join(' ')
@@ -97,11 +92,11 @@ export function tokensOf(text, knows) {
   const runs = [];
   let room = MOST_WORDS;
   for (const chunk of chunks) {
-    const words = room > 0 ? wordsOf(chunk).slice(0, room) : [];
+    const words = room > 0 ? typedWordsOf(chunk, vocabulary).slice(0, room) : [];
     room -= words.length;
     if (words.every(({ spelling }) => COUNTRY.has(spelling))) continue;
     const tokenAt = (word, i) =>
-      word.isPhraseEnd ? [] : toToken(word, words[i + 1]?.isPhraseEnd, knows);
+      word.isPhraseEnd ? [] : toToken(word, words[i + 1]?.isPhraseEnd, vocabulary.knows);
     runs.push(words.flatMap(tokenAt));
   }
   return runs;

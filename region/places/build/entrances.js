@@ -6,7 +6,7 @@ import { boundsOf, forEachFeature, middleOf } from '../features.js';
 import { meaningOfTags } from '../generic-words.js';
 import { buildPointIndex, openPointIndex } from '../point-index.js';
 import { outlineOf, soundOf, stemOf } from '../spelling/fold.js';
-import { translatedForms } from '../spelling/qualifiers.js';
+import { translatedForms } from '../spelling/translations.js';
 import { isTelling, wordsOf } from '../spelling/words.js';
 
 /** A place is large from this distance between the corners of its outline. */

@@ -3,7 +3,7 @@ import { STREET } from '../generic-words.js';
 import { outlineOf, soundOf, stemOf } from '../spelling/fold.js';
 import { lettersIn, TYPO_KEY_COUNT, typoKeysOf } from '../spelling/one-edit.js';
 import { isNameWord, isNumber, isTelling, wordsOf } from '../spelling/words.js';
-import { translatedForms } from '../spelling/qualifiers.js';
+import { translatedForms } from '../spelling/translations.js';
 import { packLists } from './lists.js';
 
 /** A name's telling words are marked by the bits of one 16-bit number. */

@@ -1,4 +1,5 @@
 // Reads a text as one name, perhaps with a house number.
+import { withoutDirections } from '../spelling/directions.js';
 import { isNameWord } from '../spelling/words.js';
 import { COST, COSTLIEST_EXACT, COSTLIEST_WHOLE } from './costs.js';
 import { nameMatcher } from './match-names.js';
@@ -37,7 +38,16 @@ export function openNameSearch(data, vocabulary, allowTypos) {
     if (matches.best > COST.typo) read.withWordSplit(words);
   }
 
-  return function findName(words, from, { limit, isStrict }) {
+  /** A cafe may be called "На углу". */
+  function isWholeName(words) {
+    matches.clear();
+    read.asAddress(vocabulary.lookUp(words.slice(0, MOST_WORDS)));
+    return matches.best <= COST.sameSound;
+  }
+
+  return function findName(typed, from, { limit, isStrict }) {
+    const naming = withoutDirections(typed);
+    const words = naming.length < typed.length && isWholeName(typed) ? typed : naming;
     matches.clear();
     if (words.length <= MOST_WORDS) findMatches(vocabulary.lookUp(words), isStrict);
     if (matches.best > COSTLIEST_WHOLE) return { results: [], isExact: false };

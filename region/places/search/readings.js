@@ -1,6 +1,6 @@
 // The ways to read a query. Each adds what it finds to `matches`, at its own cost.
 import { meaningOf } from '../generic-words.js';
-import { translatedForms } from '../spelling/qualifiers.js';
+import { translatedForms } from '../spelling/translations.js';
 import { isNameWord } from '../spelling/words.js';
 import { COST, COSTLIEST_EXACT, NO_MATCH } from './costs.js';
 
@@ -37,8 +37,10 @@ export function readings(data, { lookUp, knows, halvesOf }, matchNames, matches)
       const readingCost = extraCost + (isInPlace ? 0 : COST.houseNumberOutOfPlace);
       const namesBlock = rest.some((word) => word.isNumber);
       const costIfNearby = namesBlock ? COST.houseInNumberedBlock : COST.houseInOtherArea;
+      // Generic words alone, as in "улица Хиёбон 46", are a part of every street's name.
+      const isOnlyGeneric = rest.every(({ meaning }) => meaning);
       const addHouses = (entry, cost, isWholeName) => {
-        if (entryKinds[entry] === 'area' && !isWholeName) return;
+        if ((entryKinds[entry] === 'area' || isOnlyGeneric) && !isWholeName) return;
         matches.addHouses(entry, number.spelling, cost + readingCost, costIfNearby);
       };
       matchNames(rest, addHouses, {

@@ -45,8 +45,7 @@ export function typoFinder(data, { allow, meaningTerms }) {
   const soundLengths = Uint16Array.from(termSounds, (sound) => sound.length);
 
   const stemOfTerm = (term) => termSounds[term].slice(0, termStemLengths[term]);
-  const ifAlike = (word, term, cost) =>
-    keepsConsonants(word.stem, stemOfTerm(term)) ? cost : NO_MATCH;
+  const isAlike = (word, term) => keepsConsonants(word.stem, stemOfTerm(term));
 
   function typoCost(word, term) {
     // A typo changes the length of a sound by two letters at most.
@@ -56,15 +55,16 @@ export function typoFinder(data, { allow, meaningTerms }) {
     if (spelled === spelling.length) return COST.typo;
     const sound = termSounds[term];
     const covered = lettersCoveredWithTypo(word.sound, sound);
-    if (covered >= termStemLengths[term]) return ifAlike(word, term, COST.typo + COST.sameSound);
+    if (covered >= termStemLengths[term] && isAlike(word, term)) return COST.typo + COST.sameSound;
     if (word.stem.length < SHORTEST_FOR_TYPO_IN_BEGINNING) return NO_MATCH;
     // With both endings left off, a short stem is a typo away from too many words.
     const stemLength = termStemLengths[term];
     if (
       stemLength >= SHORTEST_FOR_TYPO_IN_BEGINNING &&
-      lettersCoveredWithTypo(word.stem, sound) >= stemLength
+      lettersCoveredWithTypo(word.stem, sound) >= stemLength &&
+      isAlike(word, term)
     ) {
-      return ifAlike(word, term, COST.typo + COST.sameShortStem);
+      return COST.typo + COST.sameShortStem;
     }
     return spelled > 0 ? COST.typo + COST.beginningOfSound : NO_MATCH;
   }
@@ -75,7 +75,7 @@ export function typoFinder(data, { allow, meaningTerms }) {
     if (!isLong || Math.abs(length - word.stem.length) > 2) return NO_MATCH;
     if (distance(stemOfTerm(term), word.stem) > 2) return NO_MATCH;
     const isSpelledSo = distance(termSpellings[term], word.spelling) <= 2;
-    return isSpelledSo ? COST.twoTypos : ifAlike(word, term, COST.twoTypos);
+    return isSpelledSo || isAlike(word, term) ? COST.twoTypos : NO_MATCH;
   }
 
   return function allowTypos(word, { twoInLongWord } = {}) {

@@ -1,14 +1,21 @@
 import { meaningOf } from '../generic-words.js';
 import { foldSpelling } from './fold.js';
 
-const ORDINAL = '-?(?:i?n?[cs]hi|[io]?y|a?ya|go|st|nd|rd|th)(?!\\p{L})';
+const ORDINAL = '-?(?:i?n?[cs]hi|[io]?y|a?ya|u?yu|go|(?<=-)o?mu?|st|nd|rd|th)(?!\\p{L})';
 const LETTER = '-?(\\p{L})(?![\\p{L}\\d])| +(\\p{L})(?![-/]?\\p{L}|[ -]*\\d)|([a-j])(?=\\d)';
 const BUILDING = ' *(?:/|korpus|korp|k|stroenie|str|[sc](?=\\d)) *\\d+';
 const WORD = new RegExp(`0*(\\d+)(?:${ORDINAL}|(?:${LETTER})?((?:${BUILDING})*))|\\p{L}+`, 'gu');
 
 export const isNumber = (spelling) => spelling.charCodeAt(0) <= 57;
 
-function spellingsIn(text) {
+export const spellingSet = (list) => new Set(list.split(/\s+/).map(foldSpelling));
+
+const ADJECTIVE_ENDINGS = 'ый ий ой ей ая яя ья ое ее ые ую юю ью ого его ом ем ьем ому ему'.split(
+  ' ',
+);
+export const adjectiveForms = (stem) => ADJECTIVE_ENDINGS.map((ending) => stem + ending);
+
+export function spellingsIn(text) {
   const folded = foldSpelling(text);
   const spellings = [];
   for (let match; (match = WORD.exec(folded));) {
@@ -25,8 +32,10 @@ function spellingsIn(text) {
  * and both words of a phrase such as "детский сад" have the phrase's.
  * A number takes one form however it was written: "12 А" is 12a, "12 корпус 1" is 12/1, "3-й" is 3.
  */
-export function wordsOf(text) {
-  const words = spellingsIn(text).map((spelling) => ({ spelling, meaning: meaningOf(spelling) }));
+export const wordsOf = (text) => withMeanings(spellingsIn(text));
+
+export function withMeanings(spellings) {
+  const words = spellings.map((spelling) => ({ spelling, meaning: meaningOf(spelling) }));
   for (let i = 1; i < words.length; i++) {
     const meaning = meaningOf(`${words[i - 1].spelling} ${words[i].spelling}`);
     if (!meaning) continue;
