@@ -28,7 +28,7 @@ const LANDMARKS = `
   avtostansiya | avtostansiyasi | автостанция | bus station | автовокзал, avtovokzali, avtoshohbekat | amenity=bus_station
   aeroport | aeroporti | аэропорт | airport | аэропорта | aeroway=terminal, aeroway=aerodrome
   shifoxona | shifoxonasi | больница | hospital | kasalxona, kasalxonasi, госпиталь, больницы, больницу, emlewxana, emlewxanası | amenity=hospital
-  tugʻruqxona | tugʻruqxonasi | роддом | maternity hospital | родильный дом, родильный комплекс, tugʻruq majmuasi, роддома, tuwıw úyi, tuwıwxana, perinatal markazi, перинатальный центр
+  tugʻruqxona | tugʻruqxonasi | роддом | maternity hospital | tugʻuruqxona, tugʻuruqxonasi, родильный дом, родильный комплекс, tugʻruq majmuasi, роддома, tuwıw úyi, tuwıwxana, perinatal markazi, перинатальный центр
   poliklinika | poliklinikasi | поликлиника | polyclinic | поликлиники
   maktab | maktabi | школа | school | шк, школы, школу, сош, mektep, mektebi | amenity=school
   bogʻcha | bogʻchasi | детский сад | kindergarten | bolalar bogʻchasi, детсад, садик, д с, дет сад, мтм, доу, balalar baqshası, balalar baqsı, baqsha, baqshası | amenity=kindergarten

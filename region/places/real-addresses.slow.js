@@ -10,8 +10,8 @@ import { cutTown, openTashkent, openWholeFile, readRealJson } from './testing/re
 
 /** The aim for other towns is 50%. Their held-out rows do not reach it, so this holds what they do. */
 const LEAST_FOUND = {
-  Tashkent: { heldOut: 0.65, tuning: 0.64 },
-  'other towns': { heldOut: 0.38, tuning: 0.51 },
+  Tashkent: { heldOut: 0.66, tuning: 0.65 },
+  'other towns': { heldOut: 0.4, tuning: 0.53 },
 };
 const MOST_EMPTY = 0.05;
 const OYBEK = { lat: 41.29224, lng: 69.27964 };
@@ -96,6 +96,19 @@ describe('real addresses', needsRealMaps, () => {
       const airport = found.find(({ label }) => label === 'Toshkent Xalqaro Aeroporti');
       assert.ok(metresBetween(airport, { lat: 41.2633, lng: 69.2657 }) < 100);
       assert.ok(found.every(({ label }) => !/korzinka|\d/i.test(label)));
+    }
+  });
+
+  test('the airport is listed from anywhere, however it is asked for', () => {
+    const random = seededRandom(2);
+    for (const q of ['до аэропорта', 'мне нужно в аэропорт', 'aeroportga boraman']) {
+      for (let i = 0; i < 20; i++) {
+        const found = firstFive(q, pointAway(OYBEK, 600 * i, random));
+        assert.ok(
+          found.some(({ label }) => label === 'Toshkent Xalqaro Aeroporti'),
+          q,
+        );
+      }
     }
   });
 

@@ -1,6 +1,7 @@
 // How well one name fits the words of one part of an address. Unlike in a plain search, either may
 // have words that the other lacks.
 import { STREET } from '../generic-words.js';
+import { IMPORTANCE } from '../importance.js';
 import { isNumber } from '../spelling/words.js';
 import { PART } from './costs.js';
 
@@ -46,12 +47,14 @@ export class NameFit {
     const kindCost = hasKind && kind === 'place' ? 0 : PART.kind[role][kind];
     const lacksWords = found < typed || words.some(({ job }) => job === 'kind');
     if (found > 0 && found < TELLING_WEIGHT && lacksWords && !hasKind) return Infinity;
+    // People call a town's airport just "аэропорт", however long its name is.
+    const goesByKind = hasKind && entryImportance[entry] === IMPORTANCE.first;
     const mismatch =
       genericCost +
       (typed > 0 ? PART.wordsNotInName * (1 - found / typed) : 0) +
       this.#number(words, kind, typed > 0) +
       this.#initials(words, typed > 0) +
-      this.#termsNotTyped(words, kind, typed > 0);
+      (goesByKind ? 0 : this.#termsNotTyped(words, kind, typed > 0));
     const spellingCost = found > 0 ? spelling / found : 0;
     // Among thousands of shop signs, one is always a typo away.
     const isDoubtfulPlace = kind === 'place' && !hasKind && (mismatch > 0 || role !== 'unknown');

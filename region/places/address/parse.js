@@ -1,4 +1,5 @@
 import { STREET } from '../generic-words.js';
+import { mayBePreposition } from '../spelling/directions.js';
 import { spellingSet } from '../spelling/words.js';
 import { isName, isNumber, isWide, leadsName, Parts } from './parts.js';
 import { tokensOf } from './tokens.js';
@@ -6,13 +7,14 @@ import { tokensOf } from './tokens.js';
 const FOLLOWS_ITS_NUMBER = spellingSet('uy uyi xonadon qavat bino qator rasta doʻkon');
 
 /**
- * A lone letter is an initial, unless the words beside it make it "город", "район", "koʻchasi", "дом"
- * or "и".
+ * A lone letter is an initial, unless the words beside it make it "город", "район", "koʻchasi", "дом",
+ * "и" or a preposition.
  */
 function roleOfLetter(run, at, isFirstRun, territories) {
   const [before, after] = [run[at - 1], run[at + 1]];
   const names = (role, token) => isName(token) && territories.named(role, [token]).length > 0;
   const when = (applies, role) => (applies ? role : 'initial');
+  if (mayBePreposition(run[at]) && after?.role === 'kind') return 'gap';
   switch (run[at].spelling) {
     case 'g':
       return when((isFirstRun && at === 0 && !isNumber(after)) || names('town', after), 'town');

@@ -12,12 +12,14 @@ const LETTERS = spellingSet('в к с у');
 
 export const pointsToLandmark = ({ spelling }) => LANDMARK_WORDS.has(spelling);
 
+export const mayBePreposition = ({ spelling }) => LETTERS.has(spelling);
+
 function isDirection(word, at, words) {
   const next = words[at + 1];
   // Between two names, such a word makes the text an address in parts.
   if (pointsToLandmark(word)) return (at === 0 || !next) && words.length > 1;
   if (!next) return false;
-  if (LETTERS.has(word.spelling)) return !isNameWord(next) || isQualifier(next.spelling);
+  if (mayBePreposition(word)) return !isNameWord(next) || isQualifier(next.spelling);
   return PREPOSITIONS.has(word.spelling);
 }
 
