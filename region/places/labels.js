@@ -10,7 +10,8 @@ import {
 import { foldSpelling } from './spelling/fold.js';
 
 const LONGEST_NAME = 120;
-const NUMBER = /^№?(\d+)(-?(й|я|ый|ой|ая|chi))?$/i;
+const NUMBER = /^№?(\d+)(-?(й|я|ый|ой|ая))?$/i;
+const TURKIC_ORDINAL = /(?<=\d)-?[cs]hi\b/i;
 const PART_OF_PHRASE = /^\p{Ll}|(ий|ый|ая|ое)$/u;
 const FOREIGN_LETTER = /c(?!h)|w|[À-ÿ]/i;
 const UZBEK_CYRILLIC_LETTER = /[ўқғҳ]/i;
@@ -52,7 +53,10 @@ function genericIn(parts, kind) {
 
 /** Splits a name into `{ meaning, number, proper }`, unless it is a phrase with its own grammar. */
 function parse(name, kind) {
-  const parts = name.replace(/(?<=\d)-(?=\p{L}[\p{L}\S]{2})(?!chi\b)/gu, ' ').split(/ (?:№ ?)?/);
+  const parts = name
+    .replace(TURKIC_ORDINAL, '')
+    .replace(/(?<=\d)-(?=\p{L}[\p{L}\S]{2})/gu, ' ')
+    .split(/ (?:№ ?)?/);
   const generic = genericIn(parts, kind);
   if (!generic) return null;
   const { meaning, at, length } = generic;
