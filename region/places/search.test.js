@@ -182,6 +182,7 @@ test('any text gives a short list, nearest first, whatever was searched before',
   const word = fc.oneof(
     fc.constantFrom(...Object.values(SPELLINGS).flat().join(' ').split(' ')),
     fc.constantFrom(
+      ...'на до в к возле мкр двадцать первый ж/д bozorga Хиёбон 100011'.split(' '),
       ...'г. ш. р-н tumani , . и т б/н МФЙ кв 4-квартал перекрёсток yonida'.split(' '),
     ),
     fc.string({ unit: 'binary', maxLength: 6 }),

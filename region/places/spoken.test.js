@@ -23,6 +23,8 @@ const town = placesOf([
   ...[1, 3, 9, 11].map((number) => block(500 * number, `Chilonzor ${number} mavzesi`)),
   street('Navoiy koʻchasi', 1000),
   house(100, 1020, '46'),
+  house(200, 1020, '9'),
+  house(300, 1020, '9М'),
   place(900, 1020, { amenity: 'pharmacy', name: 'Shifo' }),
   street('Parkent koʻchasi', 2000),
   place(900, 2020, { amenity: 'pharmacy', name: 'Malham' }),
@@ -95,6 +97,11 @@ test('a word that has an ending or a translation may still begin a name', () => 
   assert.deepEqual(labels('Мира'), ['Mirobod koʻchasi']);
   assert.deepEqual(labels('улица Мира'), ['Tinchlik koʻchasi', 'Mirobod koʻchasi']);
   assert.ok(labels('парке').includes('Parkent koʻchasi'));
+});
+
+test('"9-м" with no word after it is a house with a letter', () => {
+  assert.deepEqual(find('Навои 9-М'), find('Навои 9М'));
+  assert.notDeepEqual(find('Навои 9-М'), find('Навои 9'));
 });
 
 test("a street that is named by a generic word does not take other streets' houses", () => {

@@ -7,8 +7,8 @@ import { tokensOf } from './tokens.js';
 const FOLLOWS_ITS_NUMBER = spellingSet('uy uyi xonadon qavat bino qator rasta doʻkon');
 
 /**
- * A lone letter is an initial, unless the words beside it make it "город", "район", "koʻchasi", "дом",
- * "и" or a preposition.
+ * A lone letter is an initial, unless the words beside it make it "город", "район", "koʻchasi",
+ * "дом", "и" or a preposition.
  */
 function roleOfLetter(run, at, isFirstRun, territories) {
   const [before, after] = [run[at - 1], run[at + 1]];

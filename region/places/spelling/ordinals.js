@@ -1,4 +1,4 @@
-// Dictation writes a block's or a school's number as a word: "девятый квартал", "oʻn birinchi maktab".
+// Dictation writes a number as a word: "девятый квартал", "oʻn birinchi maktab".
 import { foldSpelling } from './fold.js';
 import { adjectiveForms } from './words.js';
 

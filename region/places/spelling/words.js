@@ -1,7 +1,7 @@
 import { meaningOf } from '../generic-words.js';
 import { foldSpelling } from './fold.js';
 
-const ORDINAL = '-?(?:i?n?[cs]hi|[io]?y|a?ya|u?yu|go|(?<=-)o?mu?|st|nd|rd|th)(?!\\p{L})';
+const ORDINAL = '-?(?:i?n?[cs]hi|[io]?y|a?ya|u?yu|go|(?<=-)o?mu?(?= \\p{L})|st|nd|rd|th)(?!\\p{L})';
 const LETTER = '-?(\\p{L})(?![\\p{L}\\d])| +(\\p{L})(?![-/]?\\p{L}|[ -]*\\d)|([a-j])(?=\\d)';
 const BUILDING = ' *(?:/|korpus|korp|k|stroenie|str|[sc](?=\\d)) *\\d+';
 const WORD = new RegExp(`0*(\\d+)(?:${ORDINAL}|(?:${LETTER})?((?:${BUILDING})*))|\\p{L}+`, 'gu');
@@ -10,10 +10,8 @@ export const isNumber = (spelling) => spelling.charCodeAt(0) <= 57;
 
 export const spellingSet = (list) => new Set(list.split(/\s+/).map(foldSpelling));
 
-const ADJECTIVE_ENDINGS = 'ый ий ой ей ая яя ья ое ее ые ую юю ью ого его ом ем ьем ому ему'.split(
-  ' ',
-);
-export const adjectiveForms = (stem) => ADJECTIVE_ENDINGS.map((ending) => stem + ending);
+const ADJECTIVE_ENDINGS = 'ый ий ой ей ая яя ья ое ее ые ую юю ью ого его ом ем ьем ому ему';
+export const adjectiveForms = (stem) => ADJECTIVE_ENDINGS.split(' ').map((ending) => stem + ending);
 
 export function spellingsIn(text) {
   const folded = foldSpelling(text);
