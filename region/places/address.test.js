@@ -2,10 +2,9 @@ import assert from 'node:assert/strict';
 import { describe, test } from 'node:test';
 import { metresBetween } from '../../rules/geo.js';
 import { boxRing, pointAt } from '../testing/drawn-map.js';
-import { avenue, house, place, placesOf, street } from './testing/small-map.js';
+import { avenue, block, house, place, placesOf, street } from './testing/small-map.js';
 
 const HERE = pointAt(0, 0);
-const block = (east, south, name) => place(east, south, { place: 'neighbourhood', name });
 
 const town = placesOf([
   place(0, -500, { place: 'city', name: 'Guliston' }),

@@ -1,9 +1,7 @@
 import assert from 'node:assert/strict';
 import { describe, test } from 'node:test';
 import { pointAt } from '../testing/drawn-map.js';
-import { house, place, placesOf, street } from './testing/small-map.js';
-
-const block = (east, name) => place(east, -3000, { place: 'neighbourhood', name });
+import { block, house, place, placesOf, street } from './testing/small-map.js';
 
 const town = placesOf([
   place(6000, 0, { aeroway: 'terminal', name: '«Sirdaryo» aeroporti' }),
@@ -20,7 +18,7 @@ const town = placesOf([
   place(0, -6000, { amenity: 'marketplace', name: 'Госпиталка' }),
   place(0, -7000, { amenity: 'hospital', name: '6-son tugʻuruqxona' }),
   place(0, -500, { amenity: 'cafe', name: 'Углу' }),
-  ...[1, 3, 9, 11].map((number) => block(500 * number, `Chilonzor ${number} mavzesi`)),
+  ...[1, 3, 9, 11].map((number) => block(500 * number, -3000, `Chilonzor ${number} mavzesi`)),
   street('Navoiy koʻchasi', 1000),
   house(100, 1020, '46'),
   house(200, 1020, '9'),

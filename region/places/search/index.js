@@ -39,7 +39,7 @@ export function openNameSearch(data, vocabulary, allowTypos) {
   }
 
   /** A cafe may be called "На углу". */
-  function isWholeName(words) {
+  function isNameAsTyped(words) {
     matches.clear();
     read.asAddress(vocabulary.lookUp(words.slice(0, MOST_WORDS)));
     return matches.best <= COST.sameSound;
@@ -47,7 +47,7 @@ export function openNameSearch(data, vocabulary, allowTypos) {
 
   return function findName(typed, from, { limit, isStrict }) {
     const naming = withoutDirections(typed);
-    const words = naming.length < typed.length && isWholeName(typed) ? typed : naming;
+    const words = naming.length < typed.length && isNameAsTyped(typed) ? typed : naming;
     matches.clear();
     if (words.length <= MOST_WORDS) findMatches(vocabulary.lookUp(words), isStrict);
     if (matches.best > COSTLIEST_WHOLE) return { results: [], isExact: false };

@@ -11,6 +11,8 @@ export const AREA = makeServiceArea({
 
 export const place = (east, south, tags) => ({ ...pointAt(east, south), tags });
 
+export const block = (east, south, name) => place(east, south, { place: 'neighbourhood', name });
+
 export const house = (east, south, number, street) =>
   place(east, south, { 'addr:housenumber': number, ...(street && { 'addr:street': street }) });
 
