@@ -1,32 +1,26 @@
 // People write a word in any case, as in "в аэропорту" and "bozorga", while the map has bare names.
-import { meaningOf, MEANINGS } from '../generic-words.js';
-import { foldSpelling } from '../spelling/fold.js';
+import { meaningOf } from '../generic-words.js';
+import { bareGenericOf, withBarePhrases } from '../spelling/russian-cases.js';
 import { spellingsIn, withMeanings } from '../spelling/words.js';
 
 const SHORTEST_ROOT = 3;
 /** A shorter generic word with an ending may begin a name: "парке" and Parkent. */
 const SHORTEST_SURE_GENERIC = 6;
-const RUSSIAN_ENDINGS = 'а я у ю е и ы ом ем ой ей'.split(' ').map(foldSpelling);
 /** Uzbek and Karakalpak cases, as `foldSpelling` writes them. */
 const TURKIC_ENDING =
   /(?:(?:g|(?<=[kpst])k)a(?:cha)?|da(?:n|gi)?|ning|(?<=i)n(?:[ae]|d[ae](?:gi)?))$/;
 /** "Ж/д станция" and "temir yoʻl vokzali" say no more than "вокзал". */
 const RAILWAY_STATION =
   /(?:ж[/\\. ]*д\.?|т[еэ]мир ?й[уў]ли?|temir ?y[ou]\S?li?) +(?:вокзал|станци|vokzal|stant?si)\p{L}*/iu;
-
-const RUSSIAN_CASES = new Map(
-  MEANINGS.filter(({ group }) => group !== 'filler').flatMap(({ ru }) => {
-    const stem = foldSpelling(ru.replace(/[аяьй]$/, '').replace(/ок$/, 'к'));
-    return RUSSIAN_ENDINGS.map((ending) => [stem + ending, foldSpelling(ru)]);
-  }),
-);
+/** The blocks called Ц-5 are C-5 in Latin, and a Cyrillic С there is no preposition. */
+const BLOCK_LETTER = /(?<!\p{L}|\d ?)с(?=-?\d)/giu;
 
 function bareFormOf(spelling, knows) {
   const isOnMap = (form) =>
     form !== spelling && form.length >= SHORTEST_ROOT && (meaningOf(form) || knows(form));
   // Few people type the dots of ё.
   const forms = [spelling.replace(TURKIC_ENDING, ''), spelling.replace(/y?e/, 'yo')];
-  return RUSSIAN_CASES.get(spelling) ?? forms.find(isOnMap);
+  return bareGenericOf(spelling) ?? forms.find(isOnMap);
 }
 
 /** The words of a query, each in the form that a name would have. */
@@ -37,5 +31,6 @@ export function typedWordsOf(text, { knows, lookUpWord, isUnheardOf }) {
     const isSure = meaningOf(bare) && bare.length >= SHORTEST_SURE_GENERIC;
     return isSure || isUnheardOf(lookUpWord({ spelling })) ? bare : spelling;
   }
-  return withMeanings(spellingsIn(text.replace(RAILWAY_STATION, 'вокзал')).map(respelled));
+  const plain = text.replace(RAILWAY_STATION, 'вокзал').replace(BLOCK_LETTER, 'c');
+  return withMeanings(withBarePhrases(spellingsIn(plain)).map(respelled));
 }

@@ -117,11 +117,15 @@ export function openVocabulary(data) {
   function lookUp(typed) {
     const nameWords = typed.filter(isNameWord);
     const saysMoreThanTown = nameWords.length > 1 && !nameWords.every(isTownWord);
+    // With numbers and no name beside it, a letter is the name, as in "C-5".
+    const isBlockLetter =
+      nameWords.length === 0 && typed.some(({ spelling }) => isNumber(spelling));
     const costIfAbsent = ({ spelling, meaning }) => {
       if (meaning?.group === 'filler' && typed.length > 1) return COST.fillerNotMatched;
       if (meaning) return nameWords.length > 0 ? COST.kindNotMatched : NO_MATCH;
       if (saysMoreThanTown && isTownWord({ spelling })) return COST.townNotMatched;
-      return spelling.length === 1 && !isNumber(spelling) ? COST.initialNotMatched : NO_MATCH;
+      const isInitial = spelling.length === 1 && !isNumber(spelling) && !isBlockLetter;
+      return isInitial ? COST.initialNotMatched : NO_MATCH;
     };
     return typed.map((word) => lookUpWord(word, typed.length === 1, costIfAbsent(word)));
   }

@@ -13,6 +13,9 @@ export const spellingSet = (list) => new Set(list.split(/\s+/).map(foldSpelling)
 const ADJECTIVE_ENDINGS = 'ый ий ой ей ая яя ья ое ее ые ую юю ью ого его ом ем ьем ому ему';
 export const adjectiveForms = (stem) => ADJECTIVE_ENDINGS.split(' ').map((ending) => stem + ending);
 
+const ADJECTIVE_ENDING = new RegExp(`(?:${adjectiveForms('').map(foldSpelling).join('|')})$`);
+export const withoutAdjectiveEnding = (spelling) => spelling.replace(ADJECTIVE_ENDING, '');
+
 export function spellingsIn(text) {
   const folded = foldSpelling(text);
   const spellings = [];
