@@ -11,7 +11,7 @@ import { RegionError, withFileErrors } from './region-error.js';
  * Raise this when a part changes. An older region is then built again from its `source`, `name` and
  * `polygon`, so those three must keep their meaning in every format.
  */
-export const FORMAT_VERSION = 3;
+export const FORMAT_VERSION = 4;
 export const KIND = 'regional-taxi-region';
 const MANIFEST = 'region.json';
 const OWN_FILE = /^([a-z]+-[0-9a-f]{16}\.(bin|osm\.pbf)|[0-9a-f-]{36}\.tmp)$/;

@@ -48,7 +48,10 @@ const LANDMARKS = `
   hokimlik | hokimligi | хокимият | town hall | hokimiyati, хакимият, администрация, hákimligi | amenity=townhall
   qabriston | qabristoni | кладбище | cemetery | mozor, mozori, qoyımshılıq, qoyımshılıǵı | landuse=cemetery, amenity=grave_yard
   maqbara | maqbarasi | мавзолей | mausoleum | | historic=tomb
-  madrasa | madrasasi | медресе | madrasah`;
+  madrasa | madrasasi | медресе | madrasah
+  akademiya | akademiyasi | академия | academy
+  sirk | sirki | цирк | circus
+  hayvonot bogʻi | hayvonot bogʻi | зоопарк | zoo park | | tourism=zoo`;
 
 const SMALL_PLACES = `
   bekat | bekati | остановка | stop | ост, остановки, остановке, bándirgi, bándirgisi | highway=bus_stop, railway=tram_stop, public_transport=platform
@@ -69,6 +72,14 @@ const SMALL_PLACES = `
   elchixona | elchixonasi | посольство | embassy | | amenity=embassy, office=diplomatic
   yoqilgʻi shoxobchasi | yoqilgʻi shoxobchasi | заправка | petrol station | азс, агзс, автозаправка | amenity=fuel
   sartaroshxona | sartaroshxonasi | парикмахерская | hairdresser | shashtárezxana, shashtárez | shop=hairdresser
+  dispanser | dispanseri | диспансер | dispensary
+  sanatoriy | sanatoriysi | санаторий | sanatorium | sanatoriya, sanatoriyasi, sihatgoh, sihatgohi
+  yotoqxona | yotoqxonasi | общежитие | dormitory | общага, jataqxana, jataqxanası | building=dormitory
+  sud | sudi | суд | court | | amenity=courthouse
+  FHDYO | FHDYO | ЗАГС | registry office | nikoh uyi
+  hammom | hammomi | баня | bathhouse | хаммам, хамам, monsha, monshası | amenity=public_bath
+  suzish havzasi | suzish havzasi | бассейн | swimming pool | basseyni | leisure=swimming_pool, amenity=swimming_pool
+  sport majmuasi | sport majmuasi | спорткомплекс | sports centre | спортивный комплекс, спорт комплекс, sport kompleksi | leisure=sports_centre
   supermarket | supermarketi | супермаркет | supermarket | | shop=supermarket
   doʻkon | doʻkoni | магазин | shop | маг, дукон, дукони, magazini, store, dúkan, dúkanı | shop=*
   stansiya | stansiyasi | станция | station | stantsiyasi | railway=station, railway=halt
@@ -111,17 +122,19 @@ const BY_NAME = indexBy((meaning) => [meaning.en]);
 
 export const meaningOf = (spelling) => BY_SPELLING.get(spelling);
 export const meaningNamed = (english) => BY_NAME.get(english);
+export const isKindOfPlace = (meaning) =>
+  meaning?.group === 'landmark' || meaning?.group === 'small';
 export const STREET = meaningNamed('street');
 
 /** People mix up kinds of block, and a few kinds of place. */
 const ALIKE = [
   ['block', 'estate', 'mahalla'],
-  ['hospital', 'clinic', 'polyclinic'],
+  ['hospital', 'clinic', 'polyclinic', 'dispensary'],
   ['cafe', 'restaurant', 'teahouse', 'canteen'],
   ['shop', 'supermarket', 'mall', 'market'],
   ['bazaar', 'market'],
   ['station', 'railway station', 'metro', 'stop', 'bus station'],
-  ['university', 'institute'],
+  ['university', 'institute', 'academy'],
 ];
 
 function findRelatives(meaning) {

@@ -40,13 +40,16 @@ export class NameFit {
       found += word.weight;
       spelling += cost * word.weight;
     });
-    const { cost: genericCost, hasKind } = this.#genericWords(words);
-    if (typed > 0 && found === 0 && !hasKind) return Infinity;
+    // The "комплекс" of a "спортивный комплекс" is no part of that place's own name.
+    const isOwnName = kind !== 'place' || (this.#used & this.#telling) !== 0;
+    const { cost: genericCost, hasKind, lacksKind } = this.#genericWords(words);
+    if ((typed > 0 || lacksKind) && found === 0 && !hasKind) return Infinity;
     if (typed === 0 && kind === 'place' && role !== 'unknown') return Infinity;
 
     const kindCost = hasKind && kind === 'place' ? 0 : PART.kind[role][kind];
     const lacksWords = found < typed || words.some(({ job }) => job === 'kind');
-    if (found > 0 && found < TELLING_WEIGHT && lacksWords && !hasKind) return Infinity;
+    const isTelling = isOwnName && found >= TELLING_WEIGHT;
+    if (found > 0 && !isTelling && lacksWords && !hasKind) return Infinity;
     // People call a town's airport just "аэропорт", however long its name is.
     const goesByKind = hasKind && entryImportance[entry] === IMPORTANCE.first;
     const mismatch =
@@ -88,18 +91,19 @@ export class NameFit {
   }
 
   #genericWords(words) {
-    let [cost, hasKind] = [0, false];
+    let [cost, hasKind, lacksKind] = [0, false, false];
     words.forEach((word, at) => {
       if (word.job !== 'kind' && word.job !== 'marker') return;
       const taken = this.#take(word, at);
       if (word.job === 'kind') {
         cost += taken === undefined ? PART.kindNotInName : taken * PART.perSpellingCost;
         hasKind ||= taken === 0;
+        lacksKind ||= taken === undefined;
       } else if (word.meaning.group === 'street' && word.meaning !== STREET && taken !== 0) {
         cost += PART.otherKindOfStreet;
       }
     });
-    return { cost, hasKind };
+    return { cost, hasKind, lacksKind };
   }
 
   /** Only the first number may be a part of the name. Any other is a house or a flat. */

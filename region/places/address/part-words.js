@@ -1,6 +1,6 @@
 // Prepares the words of one part of an address for comparing with names.
 import { acronymTerm } from '../build/name-index.js';
-import { meaningOf, STREET } from '../generic-words.js';
+import { isKindOfPlace, meaningOf, STREET } from '../generic-words.js';
 import { COST } from '../search/costs.js';
 import { soundOf } from '../spelling/fold.js';
 import { isQualifier, translatedForms } from '../spelling/translations.js';
@@ -31,8 +31,7 @@ function jobOf(word, words, role) {
   const { spelling, meaning } = word;
   if (isNumber(spelling)) return 'number';
   if (!meaning) return spelling.length < SHORTEST_NAME ? 'initial' : 'name';
-  if (meaning.group === 'landmark' || meaning.group === 'small')
-    return role === 'unknown' ? 'kind' : 'name';
+  if (isKindOfPlace(meaning)) return role === 'unknown' ? 'kind' : 'name';
   return servesAsName(word, words) ? 'name' : 'marker';
 }
 

@@ -44,13 +44,15 @@ function bracketedForms(name) {
 
 export function namesOf({ kind, category, names }, entry) {
   const forms = names.flatMap(bracketedForms).map((name) => wordsOf(name).slice(0, MOST_WORDS));
-  const meanings = [kind === 'street' ? STREET : category, ...forms.flat().map((w) => w.meaning)];
+  const translated = forms.flatMap(translatedForms);
+  const inWords = [...forms, ...translated].flat().map(({ meaning }) => meaning);
+  const meanings = [kind === 'street' ? STREET : category, ...inWords];
   const meaningTerms = [...new Set(meanings)].filter(Boolean).map(meaningTerm);
   const distinct = new Map();
   for (const words of [
     ...forms,
     ...forms.flatMap(joinedForms),
-    ...forms.flatMap(translatedForms),
+    ...translated,
     ...(kind === 'street' ? forms.flatMap(acronymForms) : []),
   ]) {
     const terms = [...words.map(({ spelling }) => spelling), ...meaningTerms];

@@ -70,7 +70,9 @@ export function nameMatcher(data, { costOf, forEachTerm }) {
 
     call++;
     forEachTerm(rarest, (term, termCost) => {
-      if (termCost > costliest) return;
+      // Half of a phrase means something else: a "детский центр" is no "детский сад".
+      const isHalf = asksForKind && words.length > 1 && !rarest.others.has(term);
+      if (termCost > costliest || isHalf) return;
       for (let i = termNameStarts[term], end = termNameStarts[term + 1]; i < end; i++) {
         const name = termNames[i];
         if (accepts && !accepts(nameEntries[name])) continue;

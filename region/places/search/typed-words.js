@@ -6,9 +6,9 @@ import { spellingsIn, withMeanings } from '../spelling/words.js';
 const SHORTEST_ROOT = 3;
 /** A shorter generic word with an ending may begin a name: "парке" and Parkent. */
 const SHORTEST_SURE_GENERIC = 6;
-/** Uzbek and Karakalpak cases, as `foldSpelling` writes them. */
+/** Uzbek and Karakalpak endings, as `foldSpelling` writes them. */
 const TURKIC_ENDING =
-  /(?:(?:g|(?<=[kpst])k)a(?:cha)?|da(?:n|gi)?|ning|(?<=i)n(?:[ae]|d[ae](?:gi)?))$/;
+  /(?:(?:g|(?<=[kpst])k)a(?:cha)?|da(?:n|gi)?|ning|(?<=a)si|(?<=i)n(?:[ae]|d[ae](?:gi)?))$/;
 /** "Ж/д станция" and "temir yoʻl vokzali" say no more than "вокзал". */
 const RAILWAY_STATION =
   /(?:ж[/\\. ]*д\.?|т[еэ]мир ?й[уў]ли?|temir ?y[ou]\S?li?) +(?:вокзал|станци|vokzal|stant?si)\p{L}*/iu;

@@ -1,8 +1,9 @@
 // Finds the terms of the index that a typed word may stand for.
 import { meaningTerm } from '../build/name-index.js';
-import { meaningOf, MEANINGS, relativesOf } from '../generic-words.js';
+import { isKindOfPlace, meaningOf, MEANINGS, relativesOf } from '../generic-words.js';
 import { differInVowels, outlineOf, soundOf, stemOf, withOneVowel } from '../spelling/fold.js';
-import { isNameWord, isNumber } from '../spelling/words.js';
+import { isQualifier } from '../spelling/translations.js';
+import { isNameWord, isNumber, spellingSet } from '../spelling/words.js';
 import { COST, NO_MATCH } from './costs.js';
 
 const SHORTEST_ROOT = 6;
@@ -12,6 +13,7 @@ const LONGEST_HALF = 20;
 const SHORTEST_TRUSTED_STEM = 5;
 const SHORTEST_FOR_OUTLINE = 6;
 const SHORTEST_FOR_SOUND_BEGINNING = 4;
+const WORDS_FOR_TOWN = spellingSet('город shahar');
 
 const MEANINGS_BY_BEGINNING = new Map();
 for (const [spelling, meaning] of MEANINGS.flatMap((m) => m.spellings.map((word) => [word, m]))) {
@@ -81,7 +83,7 @@ export function openVocabulary(data) {
     }
     for (const begun of MEANINGS_BY_BEGINNING.get(word.spelling) ?? []) {
       // Alone, "ko" would begin every street.
-      if (isAlone && begun.group !== 'landmark' && begun.group !== 'small') continue;
+      if (isAlone && !isKindOfPlace(begun)) continue;
       allow(word, meaningTerms.get(begun), COST.beginning);
     }
   }
@@ -117,14 +119,16 @@ export function openVocabulary(data) {
   function lookUp(typed) {
     const nameWords = typed.filter(isNameWord);
     const saysMoreThanTown = nameWords.length > 1 && !nameWords.every(isTownWord);
-    // With numbers and no name beside it, a letter is the name, as in "C-5".
-    const isBlockLetter =
-      nameWords.length === 0 && typed.some(({ spelling }) => isNumber(spelling));
+    // "Старый город" names no town, so its "город" counts.
+    const isTownInName = nameWords.every(({ spelling }) => isQualifier(spelling));
     const costIfAbsent = ({ spelling, meaning }) => {
-      if (meaning?.group === 'filler' && typed.length > 1) return COST.fillerNotMatched;
+      const isFiller =
+        meaning?.group === 'filler' && !(isTownInName && WORDS_FOR_TOWN.has(spelling));
+      if (isFiller && typed.length > 1) return COST.fillerNotMatched;
       if (meaning) return nameWords.length > 0 ? COST.kindNotMatched : NO_MATCH;
       if (saysMoreThanTown && isTownWord({ spelling })) return COST.townNotMatched;
-      const isInitial = spelling.length === 1 && !isNumber(spelling) && !isBlockLetter;
+      // With no name beside it, a letter is the name, as in "C-5".
+      const isInitial = spelling.length === 1 && !isNumber(spelling) && nameWords.length > 0;
       return isInitial ? COST.initialNotMatched : NO_MATCH;
     };
     return typed.map((word) => lookUpWord(word, typed.length === 1, costIfAbsent(word)));
@@ -136,6 +140,9 @@ export function openVocabulary(data) {
     if (word.isNumber) {
       return isNumber(spelling[word.spelling.length].replace('/', 'a')) ? NO_MATCH : COST.beginning;
     }
+    // A short generic word sounds like too many others: "суд" like "сад".
+    if (word.meaning && word.stem.length < SHORTEST_TRUSTED_STEM)
+      return spelling.startsWith(word.spelling) ? COST.beginning : NO_MATCH;
     const sound = termSounds[term];
     if (termStemLengths[term] === word.stem.length && sound.startsWith(word.stem)) {
       const isTrusted = sound === word.sound || word.stem.length >= SHORTEST_TRUSTED_STEM;

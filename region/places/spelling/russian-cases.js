@@ -10,7 +10,7 @@ const withoutCaseEnding = (spelling) => spelling.replace(ENDING, '');
 
 const GENERIC_WORDS = new Map(
   MEANINGS.filter(({ group }) => group !== 'filler').flatMap(({ ru }) => {
-    const stem = foldSpelling(ru.replace(/[аяьй]$/, '').replace(/ок$/, 'к'));
+    const stem = foldSpelling(ru.replace(/[аяьйе]$/, '').replace(/ок$/, 'к'));
     return ENDINGS.map((ending) => [stem + ending, foldSpelling(ru)]);
   }),
 );

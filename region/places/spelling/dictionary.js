@@ -1,0 +1,98 @@
+// Uzbek words that people translate when they say a name, each with its Russian forms and, where it
+// differs, the Karakalpak one. Kinds of place are in generic-words.js.
+
+/** Adjectives that tell little alone. The first word is the stem of the Russian one. */
+export const QUALIFIERS = {
+  katta: 'больш úlken',
+  kichik: 'мал kishi',
+  yangi: 'нов jańa',
+  eski: 'стар góne',
+  halqa: 'кольцев aylanba',
+  markaziy: 'центральн oraylıq',
+  shimoliy: 'северн',
+  janubiy: 'южн qubla',
+  sharqiy: 'восточн',
+  gʻarbiy: 'западн',
+  yuqori: 'верхн joqarı',
+  quyi: 'нижн',
+  milliy: 'национальн',
+  xalqaro: 'международн',
+  davlat: 'государственн mámleketlik',
+  respublika: 'республиканск',
+  viloyat: 'областн',
+  bolalar: 'детск balalar',
+  oilaviy: 'семейн',
+  tibbiyot: 'медицинск medicina medecina',
+  buyum: 'вещев',
+  shahar: 'городск qalalıq',
+  tuman: 'районн rayonlıq',
+  ilmiy: 'научн',
+  ixtisoslashtirilgan: 'специализированн',
+};
+
+/** Adjectives that say what an institution does, written as above. */
+export const FIELDS = {
+  yuqumli: 'инфекционн',
+  oftalmologiya: 'глазн koʻz',
+  psixiatriya: 'психиатрическ ruhiy',
+  tez: 'скор',
+  harbiy: 'военн',
+  soliq: 'налогов salıq',
+  xalq: 'народн xalıq',
+  dehqon: 'дехканск diyxan',
+  musiqa: 'музыкальн',
+  sport: 'спортивн',
+  oʻquv: 'учебн',
+  moliya: 'финансов',
+  iqtisodiyot: 'экономическ',
+  qurilish: 'строительн',
+  muhandislik: 'инженерн',
+  transport: 'транспортн',
+  agrar: 'аграрн',
+  oliy: 'верховн',
+};
+
+/** Nouns that name a street or an institution in many towns. */
+export const NOUNS = {
+  doʻstlik: 'дружбы дружба doslıq doʻstligi doslıǵı',
+  xalqlar: 'народов xalıqlar',
+  mustaqillik: 'независимости ǵárezsizlik',
+  tinchlik: 'мира',
+  gʻalaba: 'победы победа jeńis',
+  yoshlik: 'юности юность jaslıq',
+  yoshlar: 'молодёжная молодежная молодёжи молодежи jaslar',
+  quruvchilar: 'строителей',
+  sanoat: 'промышленная',
+  xotira: 'памяти',
+  saroy: 'дворец дворца дворцу дворце',
+  minora: 'минарет минарета минарету',
+  teleminora: 'телебашня телебашни телебашне телевышка телевышки',
+  avtomobil: 'mashina moshina',
+  'avtomobil bozor': 'авторынок авторынка авторынке avtobozor',
+  yordam: 'помощь помощи járdem',
+  koʻprik: 'мост моста мосту',
+  madaniyat: 'культуры mádeniyat',
+  sanʼat: 'искусств искусства',
+  tarix: 'истории',
+  fanlar: 'наук',
+};
+
+/** What Russian clips an adjective to before a kind of place: "облбольница", "мед. институт". */
+export const CLIPPED = {
+  davlat: 'гос',
+  viloyat: 'обл',
+  shahar: 'гор',
+  tuman: 'рай',
+  bolalar: 'дет',
+  tibbiyot: 'мед',
+  pedagogika: 'пед',
+  farmatsevtika: 'фарм',
+  yuridik: 'юр',
+  musiqa: 'муз',
+  stomatologiya: 'стом',
+  veterinariya: 'вет',
+  onkologiya: 'онко',
+  kardiologiya: 'кардио',
+  narkologiya: 'нарко',
+  psixiatriya: 'псих',
+};
