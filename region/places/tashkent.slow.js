@@ -4,9 +4,11 @@ import { metresBetween } from '../../rules/geo.js';
 import { needsRealMaps } from '../testing/real-maps.js';
 import { generateQueries, measureAccuracy, percent } from './testing/accuracy.js';
 import { openTashkent, openWholeFile, readRealJson } from './testing/real-towns.js';
+import { searchSecondNames } from './testing/second-names.js';
 
 /** By how many metres from its place a query is typed. */
 const LEAST_FOUND = { 600: 0.99, 5000: 0.985 };
+const LEAST_BY_SECOND_NAME = { tuning: 0.72, 'held-out': 0.76 };
 const SAME_SPOT_M = 30;
 
 describe('search in Tashkent', needsRealMaps, () => {
@@ -37,6 +39,16 @@ describe('search in Tashkent', needsRealMaps, () => {
       }
     });
   }
+
+  test('finds places by the second name that mappers gave them', (t) => {
+    const searches = searchSecondNames(city);
+    for (const [half, least] of Object.entries(LEAST_BY_SECOND_NAME)) {
+      const inHalf = searches.filter((search) => search.half === half);
+      const share = inHalf.filter(({ isFound }) => isFound).length / inHalf.length;
+      t.diagnostic(`${percent(share)} of ${inHalf.length} ${half} names`);
+      assert.ok(share >= least, half);
+    }
+  });
 
   test('gives nothing outside the boundary, even when asked from outside it', () => {
     const outside = city.mapData.points.filter((point) => point.tags.name && !city.contains(point));

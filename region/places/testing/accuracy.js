@@ -4,16 +4,24 @@ import { METRES_PER_DEGREE, metresBetween, metresPerDegreeLng } from '../../../r
 import { seededRandom } from '../../sample-town/random.js';
 import { addressSpellingOf, spellingsOf } from './spellings.js';
 
-const SAME_SPOT_M = 150;
+export const SAME_SPOT_M = 150;
 const MOST_WORDS = 4;
 const HOUSE_SHARE = 0.1;
 
 export const percent = (share) => `${(share * 100).toFixed(1)}%`;
 
 /** A name is always in the same half, so the held-out half shares no name with the other. */
-const halfOf = (name) => (createHash('sha1').update(name).digest()[0] % 2 ? 'held-out' : 'tuning');
+export const halfOf = (name) =>
+  createHash('sha1').update(name).digest()[0] % 2 ? 'held-out' : 'tuning';
 
-/** Each name once. A name that several places share, such as a chain's, intends none of them. */
+/** A name that several places share, such as a chain's, intends none of them. */
+export function unsharedIn(names) {
+  const counts = new Map();
+  for (const name of names) counts.set(name, (counts.get(name) ?? 0) + 1);
+  return (name) => counts.get(name) === 1;
+}
+
+/** Each name once. */
 function namedTargets({ points, lines }) {
   const streets = lines
     .filter(({ tags }) => tags.name && tags.highway && tags.highway !== 'footway')
@@ -22,10 +30,9 @@ function namedTargets({ points, lines }) {
       isStreet: true,
       at: { lat: (lat + nextLat) / 2, lng: (lng + nextLng) / 2 },
     }));
-  const counts = new Map();
-  for (const { tags } of points) counts.set(tags.name, (counts.get(tags.name) ?? 0) + 1);
+  const isUnshared = unsharedIn(points.map(({ tags }) => tags.name));
   const places = points
-    .filter(({ tags }) => /\p{L}{3}/u.test(tags.name ?? '') && counts.get(tags.name) === 1)
+    .filter(({ tags }) => /\p{L}{3}/u.test(tags.name ?? '') && isUnshared(tags.name))
     .filter(({ tags }) => tags.name.split(' ').length <= MOST_WORDS)
     .map(({ tags, lat, lng }) => ({ name: tags.name, isStreet: false, at: { lat, lng } }));
   return [...new Map(streets.map((street) => [street.name, street])).values(), ...places];

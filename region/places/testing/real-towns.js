@@ -10,7 +10,7 @@ const OUTSKIRTS_M = 3000;
 
 export const readRealJson = (name) => JSON.parse(fs.readFileSync(realFile(name), 'utf8'));
 
-const townOf = (mapData, area) => ({
+export const townOf = (mapData, area) => ({
   mapData,
   ...area,
   places: openPlaces(placesPart.build(mapData, area)),
