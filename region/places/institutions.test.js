@@ -82,3 +82,27 @@ test('"город" with no town beside it belongs to the name', () => {
   const labels = town.search({ q: 'старый город', ...HERE }).map(({ label }) => label);
   assert.deepEqual(labels, ['Eski shahar']);
 });
+
+test('a numbered place stays listed at every letter after its number or its kind', () => {
+  const town = placesOf([
+    place(100, 0, { amenity: 'school', name: '312-maktab' }),
+    place(200, 0, { amenity: 'kindergarten', name: 'Детский сад №48' }),
+    place(300, 0, { place: 'neighbourhood', name: '4 микрорайон' }),
+  ]);
+  const typings = [
+    ['312', '-maktab', '312-maktab'],
+    ['школа', ' №312', '312-maktab'],
+    ['детский сад', ' 48', '48-bogʻcha'],
+    ['4', ' микрорайон', '4 dahasi'],
+  ];
+  for (const [start, rest, label] of typings) {
+    for (let typed = 0; typed <= rest.length; typed++) {
+      const q = start + rest.slice(0, typed);
+      assert.deepEqual(
+        town.search({ q, ...HERE }).map((result) => result.label),
+        [label],
+        q,
+      );
+    }
+  }
+});

@@ -36,6 +36,7 @@ export function openNameSearch(data, vocabulary, allowTypos) {
     for (const word of unknown.length > 0 ? unknown : words) allowTypos(word);
     read.asAddress(words);
     if (matches.best > COST.typo) read.withWordSplit(words);
+    if (matches.best > COSTLIEST_WHOLE) read.withNumberUnfinished(words);
   }
 
   /** A cafe may be called "На углу". */

@@ -1,7 +1,7 @@
 // The ways to read a query. Each adds what it finds to `matches`, at its own cost.
-import { meaningOf } from '../generic-words.js';
+import { isKindOfPlace, meaningOf } from '../generic-words.js';
 import { translatedForms } from '../spelling/translations.js';
-import { isNameWord } from '../spelling/words.js';
+import { isNameWord, isTelling } from '../spelling/words.js';
 import { COST, COSTLIEST_EXACT, NO_MATCH } from './costs.js';
 
 const SHORTEST_TO_STAND_ALONE = 3;
@@ -17,6 +17,15 @@ function likeliestHouseNumber(words) {
   const marker = words.findIndex(isHouseWord);
   const marked = marker < 0 ? [] : [words[marker + 1], words[marker - 1]];
   return marked.find((word) => word?.isNumber) ?? words.findLast((word) => word.isNumber);
+}
+
+/** "41 m" is on its way to "41 maktab", and "школа 31" to "школа 312". */
+function begunBy(number, before) {
+  if (before.some((word) => isTelling(word) || isHouseWord(word))) return undefined;
+  const [, digits, letter] = number.spelling.match(/^(\d+)(\D)$/) ?? [];
+  if (letter) return [...before, { spelling: digits }, { spelling: letter }];
+  const namesKind = before.some(({ meaning }) => isKindOfPlace(meaning));
+  return namesKind ? [...before, { ...number, isUnfinished: true }] : undefined;
 }
 
 export function readings(data, { lookUp, knows, halvesOf }, matchNames, matches) {
@@ -68,6 +77,11 @@ export function readings(data, { lookUp, knows, halvesOf }, matchNames, matches)
     if (numbers.length < 2 || matches.best <= COSTLIEST_EXACT) return;
     const spelling = numbers.map((number) => number.spelling).join('/');
     asAddress(lookUp(words.toSpliced(-2, 2, { spelling })));
+  }
+
+  function withNumberUnfinished(words) {
+    const begun = words.at(-1)?.isNumber && begunBy(words.at(-1), words.slice(0, -1));
+    if (begun) matchNames(lookUp(begun), (entry, cost) => matches.add(entry, cost));
   }
 
   /** "Alisher Navoiy" for a street that the map calls "Navoiy". */
@@ -137,6 +151,7 @@ export function readings(data, { lookUp, knows, halvesOf }, matchNames, matches)
     translated,
     withWordsJoined,
     withNumbersJoined,
+    withNumberUnfinished,
     withoutFirstName,
     withoutFlat,
     withWordSplit,

@@ -91,7 +91,11 @@ export function openVocabulary(data) {
   let wordCount = 0;
 
   /** The word's terms are some of those from `from` to `to`, and the `others`. */
-  function lookUpWord({ spelling, meaning }, isAlone = false, costIfAbsent = NO_MATCH) {
+  function lookUpWord(
+    { spelling, meaning, isUnfinished = false },
+    isAlone = false,
+    costIfAbsent = NO_MATCH,
+  ) {
     const number = isNumber(spelling);
     const sound = number ? '' : soundOf(spelling);
     const stem = stemOf(sound);
@@ -101,6 +105,7 @@ export function openVocabulary(data) {
       spelling,
       meaning,
       isNumber: number,
+      isUnfinished,
       sound,
       stem,
       outline: sound.length >= SHORTEST_FOR_OUTLINE ? outlineOf(sound) : '',
@@ -138,7 +143,8 @@ export function openVocabulary(data) {
     const spelling = termSpellings[term];
     if (spelling === word.spelling) return COST.exact;
     if (word.isNumber) {
-      return isNumber(spelling[word.spelling.length].replace('/', 'a')) ? NO_MATCH : COST.beginning;
+      const hasMoreDigits = isNumber(spelling[word.spelling.length].replace('/', 'a'));
+      return hasMoreDigits && !word.isUnfinished ? NO_MATCH : COST.beginning;
     }
     // A short generic word sounds like too many others: "суд" like "сад".
     if (word.meaning && word.stem.length < SHORTEST_TRUSTED_STEM)
