@@ -88,7 +88,7 @@ const SMALL_PLACES = `
 
 /** Words that an address may have and that tell nothing. */
 const FILLERS = `
-  uy | uyi | дом | house | д, дома
+  uy | uyi | дом | house | д, дома, jay
   xonadon | xonadoni | квартира | flat | apt
   shahar | shahri | город | city | г, sh, гор, qalası
   nomidagi | nomidagi | имени | named after | им, nomli, номер, no, n, son, sonli, raqamli, sanlı, atındaǵı, atlı`;

@@ -67,7 +67,7 @@ const SAYINGS = [
   ],
   [
     ...['Chilonzor 9', 'Chilonzor 9 mavzesi', 'Чиланзар девятый квартал'],
-    ...['в 9-м квартале Чиланзара', "Chilonzor to'qqizinchi mavzega"],
+    ...['в 9-м квартале Чиланзара', "Chilonzor to'qqizinchi mavzega", 'Chilonzor 9ga'],
   ],
   ['Chilonzor 3', 'Chilonzor 3 mavzesi', 'в третьем квартале Чиланзара', 'третий Чиланзар'],
   ['Chilonzor 11', 'Chilonzor 11 mavzesi', "Chilonzor o'n birinchi", 'одиннадцатый Чиланзар'],

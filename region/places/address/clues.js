@@ -17,6 +17,14 @@ const isOnlyCounted = (part) =>
 
 const costing = (more) => (match) => ({ ...match, cost: match.cost + more });
 
+/** In "Chilonzor 16, дом 2", once block 16 fits well, a name without the 16 is noise. */
+function inNamedBlock(matches, { role, words, house }) {
+  const [first, second] = words.filter(isNumber);
+  const hasFirst = (match) => match.words.includes(first);
+  const fitsWell = matches[0]?.cost <= PART.settled && hasFirst(matches[0]);
+  return fitsWell && role !== 'street' && (second || house) ? matches.filter(hasFirst) : matches;
+}
+
 /** Gives each match the house number that its name leaves over. */
 function withHouses(matches, part) {
   const numbers = part.words.filter((word) => isNumber(word) && !word.isOrdinal);
@@ -108,7 +116,7 @@ export function clueFinder(matchPart, territories) {
     const district = parts.find(({ role }) => role === 'district');
     const [clues, within] = [[], []];
     function add(part, found, cost = 0) {
-      const matches = withHouses(found, part);
+      const matches = withHouses(inNamedBlock(found, part), part);
       const namesakes = matches.filter((match) => match.cost <= matches[0].cost + 1).length;
       clues.push({
         role: part.role,

@@ -4,7 +4,7 @@ import { spellingSet } from '../spelling/words.js';
 import { isName, isNumber, isWide, leadsName, Parts } from './parts.js';
 import { tokensOf } from './tokens.js';
 
-const FOLLOWS_ITS_NUMBER = spellingSet('uy uyi xonadon qavat bino qator rasta doʻkon');
+const FOLLOWS_ITS_NUMBER = spellingSet('uy uyi jay');
 
 /**
  * A lone letter is an initial, unless the words beside it make it "город", "район", "koʻchasi",
@@ -28,8 +28,6 @@ function roleOfLetter(run, at, isFirstRun, territories) {
       return when(isName(before) && !isName(after), 'street');
     case 'd':
       return when(isNumber(after), 'house');
-    case 'm':
-      return when(isNumber(after), 'unit');
     case 'i':
       return when(isName(before) || (before?.role === 'street' && !leadsName(before)), 'gap');
     default:
@@ -37,32 +35,17 @@ function roleOfLetter(run, at, isFirstRun, territories) {
   }
 }
 
-/**
- * Marks the numbers of houses, and drops those of flats, shops and stalls, with the words for
- * them.
- */
-function withNumbersMarked(run, earlier) {
-  run.forEach((token, at) => {
+/** Marks the numbers of houses, and drops the words for them. */
+function withHousesMarked(run) {
+  run.forEach(({ role, spelling }, at) => {
+    if (role !== 'house') return;
     const [before, after] = [run[at - 1], run[at + 1]];
-    // "кв" is a block, unless it comes after the house.
-    const isFlat =
-      token.spelling === 'kv' &&
-      !token.isPhrase &&
-      isNumber(after) &&
-      hasNumber([...earlier, ...run.slice(0, at)]);
-    const role = isFlat ? 'unit' : token.role;
-    if (role !== 'house' && role !== 'unit') return;
-    const number = (
-      FOLLOWS_ITS_NUMBER.has(token.spelling) ? [before, after] : [after, before]
-    ).find(isNumber);
-    if (number) number.role = role === 'house' ? 'houseNumber' : 'filler';
-    token.role = number || role === 'house' ? 'filler' : 'gap';
+    const sides = FOLLOWS_ITS_NUMBER.has(spelling) ? [before, after] : [after, before];
+    const number = sides.find(isNumber);
+    if (number) number.role = 'houseNumber';
   });
-  return run.filter(({ role }) => role !== 'filler');
+  return run.filter(({ role }) => role !== 'filler' && role !== 'house');
 }
-
-const hasNumber = (tokens) =>
-  tokens.some(({ role }) => role === 'number' || role === 'houseNumber');
 
 /** In "ул. Навои, 12" the number after the comma belongs to the street. */
 function withBareNumbersAsHouses(parts) {
@@ -108,7 +91,7 @@ export function parseAddress(text, vocabulary, territories) {
       token.role = roleOfLetter(typed, at, runAt === 0, territories);
       if (token.role === 'street') token.meaning = STREET;
     });
-    const run = withNumbersMarked(typed, tokens);
+    const run = withHousesMarked(typed);
     collected.addComma(run);
     run.forEach((token, at) => collected.add(token, run[at + 1]));
     tokens.push(...run);

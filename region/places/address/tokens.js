@@ -4,6 +4,7 @@ import { typedWordsOf } from '../search/typed-words.js';
 import { BESIDE_LANDMARK } from '../spelling/directions.js';
 import { soundOf } from '../spelling/fold.js';
 import { lettersCoveredWithTypo } from '../spelling/one-edit.js';
+import { isPostcode, UNIT_WORDS, withoutUnits } from '../spelling/units.js';
 import { isNumber, spellingSet } from '../spelling/words.js';
 
 const MOST_WORDS = 32;
@@ -12,8 +13,7 @@ const SHORTEST_FOR_TYPO = 6;
 /** Words that only addresses have. Those that names have too are in generic-words.js. */
 const ADDRESS_WORDS = {
   region: 'область обл области viloyat viloyati вил wálayatı region республика республики',
-  unit: `комната каб кабинет офис ofis этаж qavat подъезд павильон пав блок bino ряд qator rasta
-    место бутик фасад маг магазин магазина doʻkon`,
+  unit: UNIT_WORDS,
   corner: `перекрёсток перекрёстке пересечение пересечении угол углу chorraha chorrahasi
     chorrahasida kesishmasi kesishmasida kesishuvi kesishuvida kesilispesi corner crossroads`,
   // A name ends at each of these.
@@ -51,7 +51,6 @@ const APOSTROPHE_SLIP = /(?<=[og])[;"](?=[a-z])/gi;
 const QUOTED_LETTER = /(?<=\d) ?["«“](\p{L})["»”]/gu;
 /** A dot ends a part only after a whole word. After a short one it marks a shortening. */
 const BETWEEN_PARTS = /[,;:()"«»“”&\n]|\.(?<=\p{L}{5}\.)/u;
-const POSTCODE = /^\d{6}/;
 const LETTER = /^(\p{L}|[sc]h)$/u;
 
 /** Nobody types these in a name. */
@@ -69,7 +68,7 @@ function misspelledMarker(spelling, knows) {
 }
 
 function toToken({ spelling, meaning }, isPhrase, knows) {
-  if (isNumber(spelling)) return { spelling, role: POSTCODE.test(spelling) ? 'filler' : 'number' };
+  if (isNumber(spelling)) return { spelling, role: isPostcode(spelling) ? 'filler' : 'number' };
   if (!isPhrase && LETTER.test(spelling)) return { spelling, role: 'initial' };
   const role =
     (!isPhrase && ROLE_OF_WORD.get(spelling)) || (meaning && (roleOf(meaning) ?? 'kind'));
@@ -89,11 +88,12 @@ export function tokensOf(text, vocabulary) {
     .replace(QUOTED_LETTER, '$1')
     .replace(APOSTROPHE_SLIP, '')
     .split(BETWEEN_PARTS);
-  const runs = [];
-  let room = MOST_WORDS;
+  const [runs, earlier] = [[], []];
   for (const chunk of chunks) {
-    const words = room > 0 ? typedWordsOf(chunk, vocabulary).slice(0, room) : [];
-    room -= words.length;
+    const room = MOST_WORDS - earlier.length;
+    const typed = room > 0 ? typedWordsOf(chunk, vocabulary).slice(0, room) : [];
+    const words = withoutUnits(typed, earlier);
+    earlier.push(...typed);
     if (words.every(({ spelling }) => COUNTRY.has(spelling))) continue;
     const tokenAt = (word, i) =>
       word.isPhraseEnd ? [] : toToken(word, words[i + 1]?.isPhraseEnd, vocabulary.knows);

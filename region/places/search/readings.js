@@ -1,16 +1,14 @@
 // The ways to read a query. Each adds what it finds to `matches`, at its own cost.
-import { isKindOfPlace, meaningOf } from '../generic-words.js';
+import { isKindOfPlace } from '../generic-words.js';
 import { translatedForms } from '../spelling/translations.js';
+import { isHouseWord, withoutUnits } from '../spelling/units.js';
 import { isNameWord, isTelling } from '../spelling/words.js';
 import { COST, COSTLIEST_EXACT, NO_MATCH } from './costs.js';
 
 const SHORTEST_TO_STAND_ALONE = 3;
-const FLAT_WORDS = new Set(['kv', ...meaningOf('flat').spellings]);
 
 /** The looser readings need such a word, or they would match half the map. */
 const isAnchor = (word) => isNameWord(word) && word.spelling.length >= SHORTEST_TO_STAND_ALONE;
-
-const isHouseWord = (word) => word?.meaning?.en === 'house';
 
 /** The number that "дом 12" or "12-uy" marks, or else the last one. */
 function likeliestHouseNumber(words) {
@@ -96,13 +94,11 @@ export function readings(data, { lookUp, knows, halvesOf }, matchNames, matches)
     });
   }
 
-  /** Only when the words match nothing as they stand, since "кв" may also mean a block. */
+  /** Only when the words match nothing as they stand, since a place may be called "Офис 2". */
   function withoutFlat(words) {
-    const at = words.findLastIndex(({ spelling }) => FLAT_WORDS.has(spelling));
-    const numberAt = words[at + 1]?.isNumber ? at + 1 : at - 1;
-    if (at < 0 || !words[numberAt]?.isNumber || matches.best <= COSTLIEST_EXACT) return words;
-    const rest = words.slice(0, Math.min(at, numberAt));
-    if (!rest.some((word) => word.isNumber)) return words;
+    const rest = matches.best > COSTLIEST_EXACT ? withoutUnits(words) : words;
+    const isAddress = rest.some(isNameWord) && rest.some((word) => word.isNumber);
+    if (rest.length === words.length || !isAddress) return words;
     asAddress(rest);
     return rest;
   }

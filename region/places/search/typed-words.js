@@ -2,6 +2,7 @@
 import { meaningOf } from '../generic-words.js';
 import { bareGenericOf, withBarePhrases } from '../spelling/russian-cases.js';
 import { spellingsIn, withMeanings } from '../spelling/words.js';
+import { withBlockNumber } from './block-numbers.js';
 
 const SHORTEST_ROOT = 3;
 /** A shorter generic word with an ending may begin a name: "парке" and Parkent. */
@@ -14,6 +15,8 @@ const RAILWAY_STATION =
   /(?:ж[/\\. ]*д\.?|т[еэ]мир ?й[уў]ли?|temir ?y[ou]\S?li?) +(?:вокзал|станци|vokzal|stant?si)\p{L}*/iu;
 /** The blocks called Ц-5 are C-5 in Latin, and a Cyrillic С there is no preposition. */
 const BLOCK_LETTER = /(?<!\p{L}|\d ?)с(?=-?\d)/giu;
+/** An adjective may keep only its last letters: "Мирабадс-й р-н". */
+const CUT_ENDING = /-(?<=\p{L}{4}-)(?:[иы]?й|ая|о?го)(?!\p{L})/giu;
 
 function bareFormOf(spelling, knows) {
   const isOnMap = (form) =>
@@ -24,13 +27,17 @@ function bareFormOf(spelling, knows) {
 }
 
 /** The words of a query, each in the form that a name would have. */
-export function typedWordsOf(text, { knows, lookUpWord, isUnheardOf }) {
+export function typedWordsOf(text, { knows, lookUpWord, isUnheardOf, isBlock }) {
   function respelled(spelling) {
     const bare = !meaningOf(spelling) && bareFormOf(spelling, knows);
     if (!bare) return spelling;
     const isSure = meaningOf(bare) && bare.length >= SHORTEST_SURE_GENERIC;
     return isSure || isUnheardOf(lookUpWord({ spelling })) ? bare : spelling;
   }
-  const plain = text.replace(RAILWAY_STATION, 'вокзал').replace(BLOCK_LETTER, 'c');
-  return withMeanings(withBarePhrases(spellingsIn(plain)).map(respelled));
+  const plain = text
+    .replace(RAILWAY_STATION, 'вокзал')
+    .replace(BLOCK_LETTER, 'c')
+    .replace(CUT_ENDING, '');
+  const spellings = withBarePhrases(spellingsIn(plain)).map(respelled);
+  return withBlockNumber(withMeanings(spellings), isBlock);
 }

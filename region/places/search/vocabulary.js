@@ -53,7 +53,7 @@ export function openVocabulary(data) {
     return low;
   }
 
-  /** The term of a meaning or an acronym, if any name has it. */
+  /** The term of a number, a meaning or an acronym, if any name has it. */
   function termSpelled(spelling) {
     const term = firstFrom(spelling);
     return termSpellings[term] === spelling ? term : undefined;
@@ -237,7 +237,27 @@ export function openVocabulary(data) {
     return pairs.length > 0 && knowsStemOf(spelling) ? [] : pairs;
   }
 
+  /** Whether an area's name has this word and this number. With a slash, any name will do. */
+  function isBlock(nameWord, number) {
+    const { termNameStarts, termNames, nameTermStarts, nameTerms, nameEntries, entryKinds } = data;
+    const term = termSpelled(number);
+    if (term === undefined) return false;
+    const word = lookUpWord(nameWord);
+    const hasSlash = number.includes('/');
+    const mayBeBlock = (name) => hasSlash || entryKinds[nameEntries[name]] === 'area';
+    const hasWord = (name) =>
+      nameTerms
+        .subarray(nameTermStarts[name], nameTermStarts[name + 1])
+        .some(
+          (other) => costOf(word, other) <= COST.sameOutline && !meaningOf(termSpellings[other]),
+        );
+    return termNames
+      .subarray(termNameStarts[term], termNameStarts[term + 1])
+      .some((name) => mayBeBlock(name) && hasWord(name));
+  }
+
   return {
+    isBlock,
     lookUp,
     lookUpWord,
     isTownWord,

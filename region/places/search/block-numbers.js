@@ -1,0 +1,33 @@
+// A slash or a dash may lie inside a block's number, or between it and the house. Only the map can
+// say which: "Чиланзар 8/4" is house 4 of block 8, and "Каракамыш 2-5" is block 2/5.
+import { isNameWord, isNumber } from '../spelling/words.js';
+
+/** Each way to take a block's number off the front of the words, the longest first. */
+function cutsOf([first, ...later]) {
+  const [a, b, ...more] = first.spelling.split('/');
+  const withHouse = (...pieces) => [{ spelling: pieces.join('/') }, ...later];
+  if (b) {
+    return [
+      { block: `${a}/${b}`, rest: more.length > 0 ? withHouse(...more) : later },
+      { block: a, rest: withHouse(b, ...more) },
+    ];
+  }
+  const joined =
+    later.length > 0 ? [{ block: `${a}/${later[0].spelling}`, rest: later.slice(1) }] : [];
+  return [...joined, { block: a, rest: later }];
+}
+
+/** Right after a block's number, "кв" is no flat. */
+const spelledOut = (word, at) =>
+  at === 0 && word.spelling === 'kv' ? { ...word, spelling: 'kvartal' } : word;
+
+/** Regroups the numbers after a block's name. `isBlock(name, number)` asks the map. */
+export function withBlockNumber(words, isBlock) {
+  const at = words.findIndex(({ spelling }, i) => i > 0 && isNumber(spelling));
+  const name = at > 0 && words.slice(0, at).findLast(isNameWord);
+  if (!name || words.some(({ meaning }) => meaning?.group === 'street')) return words;
+  const cut = cutsOf(words.slice(at)).find(({ block }) => isBlock(name, block));
+  return cut
+    ? [...words.slice(0, at), { spelling: cut.block }, ...cut.rest.map(spelledOut)]
+    : words;
+}
