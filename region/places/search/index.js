@@ -1,6 +1,7 @@
 // Reads a text as one name, perhaps with a house number.
 import { withoutDirections } from '../spelling/directions.js';
-import { isNameWord } from '../spelling/words.js';
+import { withoutUnits } from '../spelling/units.js';
+import { isNameWord, isNumber } from '../spelling/words.js';
 import { COST, COSTLIEST_EXACT, COSTLIEST_WHOLE } from './costs.js';
 import { nameMatcher } from './match-names.js';
 import { Matches } from './matches.js';
@@ -9,6 +10,15 @@ import { shortlister } from './shortlist.js';
 
 /** A longer text is no name. */
 const MOST_WORDS = 16;
+
+/** A block may have no name but its number: "22 мкр". */
+const saysWhere = (word) => isNameWord(word) || word.meaning?.group === 'area';
+
+/** Drops the flat and the entrance, when what is left is still an address. */
+function upToHouse(words) {
+  const rest = withoutUnits(words);
+  return rest.some(saysWhere) && rest.some(({ spelling }) => isNumber(spelling)) ? rest : words;
+}
 
 /**
  * Returns `findName(words, from, { limit, isStrict })`, which gives `results` and whether they are
@@ -22,9 +32,8 @@ export function openNameSearch(data, vocabulary, allowTypos) {
   const isOnlyAlike = (word) => isNameWord(word) && vocabulary.isUnheardOf(word);
 
   /** From the literal reading to the loosest, stopping when one has found enough. */
-  function findMatches(typed, isStrict) {
-    read.asAddress(typed);
-    const words = read.withoutFlat(typed);
+  function findMatches(words, isStrict) {
+    read.asAddress(words);
     read.translated(words);
     read.withWordsJoined(words);
     if (isStrict) return;
@@ -39,7 +48,7 @@ export function openNameSearch(data, vocabulary, allowTypos) {
     if (matches.best > COSTLIEST_WHOLE) read.withNumberUnfinished(words);
   }
 
-  /** A cafe may be called "На углу". */
+  /** A cafe may be called "На углу", and a shop "Ряд 2, магазин 14". */
   function isNameAsTyped(words) {
     matches.clear();
     read.asAddress(vocabulary.lookUp(words.slice(0, MOST_WORDS)));
@@ -47,7 +56,7 @@ export function openNameSearch(data, vocabulary, allowTypos) {
   }
 
   return function findName(typed, from, { limit, isStrict }) {
-    const naming = withoutDirections(typed);
+    const naming = upToHouse(withoutDirections(typed));
     const words = naming.length < typed.length && isNameAsTyped(typed) ? typed : naming;
     matches.clear();
     if (words.length <= MOST_WORDS) findMatches(vocabulary.lookUp(words), isStrict);

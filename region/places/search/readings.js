@@ -1,7 +1,7 @@
 // The ways to read a query. Each adds what it finds to `matches`, at its own cost.
 import { isKindOfPlace } from '../generic-words.js';
 import { translatedForms } from '../spelling/translations.js';
-import { isHouseWord, withoutUnits } from '../spelling/units.js';
+import { isHouseWord } from '../spelling/units.js';
 import { isNameWord, isTelling } from '../spelling/words.js';
 import { COST, COSTLIEST_EXACT, NO_MATCH } from './costs.js';
 
@@ -94,15 +94,6 @@ export function readings(data, { lookUp, knows, halvesOf }, matchNames, matches)
     });
   }
 
-  /** Only when the words match nothing as they stand, since a place may be called "Офис 2". */
-  function withoutFlat(words) {
-    const rest = matches.best > COSTLIEST_EXACT ? withoutUnits(words) : words;
-    const isAddress = rest.some(isNameWord) && rest.some((word) => word.isNumber);
-    if (rest.length === words.length || !isAddress) return words;
-    asAddress(rest);
-    return rest;
-  }
-
   function withWordSplit(words) {
     words.forEach((word, i) => {
       if (!isNameWord(word) || knows(word.spelling)) return;
@@ -149,7 +140,6 @@ export function readings(data, { lookUp, knows, halvesOf }, matchNames, matches)
     withNumbersJoined,
     withNumberUnfinished,
     withoutFirstName,
-    withoutFlat,
     withWordSplit,
     asPlaceInStreet,
   };

@@ -6,11 +6,12 @@ import { isNumber, spellingSet } from './words.js';
 export const UNIT_WORDS = `комната каб кабинет офис ofis этаж qavat подъезд podyezd padyezd padezd
   padez podez домофон павильон пав блок bino ряд qator rasta место бутик фасад маг магазин магазина
   doʻkon квартира xonadon xonadoni flat apt`;
-const UNITS = spellingSet(`${UNIT_WORDS} под эт yoʻlak xona`);
-const AFTER_ITS_NUMBER = spellingSet('xonadon qavat bino qator rasta doʻkon yoʻlak xona');
+const UNITS = spellingSet(`${UNIT_WORDS} под эт yoʻlak kirish xona`);
+const AFTER_ITS_NUMBER = spellingSet('xonadon qavat bino qator rasta doʻkon yoʻlak kirish xona');
 const ONLY_BEFORE_NUMBER = spellingSet('м п');
 
 export const isHouseWord = (word) => word?.meaning?.en === 'house';
+const isUnitWord = (word) => UNITS.has(word?.spelling);
 export const isPostcode = (spelling) => /^\d{6}/.test(spelling);
 
 const counts = (word) =>
@@ -21,7 +22,8 @@ const counts = (word) =>
 function isFlat(words, at, numberAt, earlier) {
   if (words[at].spelling !== 'kv' || words.slice(at).some(isHouseWord)) return false;
   const before = [...earlier, ...words.slice(0, Math.min(at, numberAt))];
-  return numberAt > at ? before.some(counts) : counts(before.at(-1)) || isHouseWord(before.at(-1));
+  if (numberAt > at) return before.some(counts);
+  return [counts, isHouseWord, isUnitWord].some((is) => is(before.at(-1)));
 }
 
 /** Where the number of the word at `at` stands, if it has one. */
@@ -42,8 +44,7 @@ export function withoutUnits(typed, earlier = []) {
   for (let at = words.length - 1; at >= 0; at--) {
     const numberAt = numberOf(words, at);
     if (numberAt === undefined) continue;
-    const { spelling } = words[at];
-    const isUnit = UNITS.has(spelling) || ONLY_BEFORE_NUMBER.has(spelling);
+    const isUnit = isUnitWord(words[at]) || ONLY_BEFORE_NUMBER.has(words[at].spelling);
     if (!isUnit && !isFlat(words, at, numberAt, earlier)) continue;
     at = Math.min(at, numberAt);
     words.splice(at, 2);
