@@ -11,6 +11,15 @@ export function parsePhone(text) {
   return match && `+998${match[1]}`;
 }
 
+const GAP = `${SEPARATORS.source}{0,2}`;
+/** Only its usual groups of digits tell a phone from the house number before it. */
+const PHONE_IN_TEXT = new RegExp(
+  String.raw`(?<!\d)(?:998${GAP})?\d\d${GAP}\d{3}(?:${GAP}\d\d){2}(?!\d)`,
+  'gu',
+);
+
+export const withoutPhones = (text) => text.replace(PHONE_IN_TEXT, ' ');
+
 export const formatPhone = (phone) =>
   phone.replace(/^(\+998)(\d{2})(\d{3})(\d{2})(\d{2})$/, '$1 $2 $3 $4 $5');
 

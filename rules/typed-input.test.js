@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { parseAmount, parsePercent } from './amount.js';
-import { formatPhone, parsePhone } from './phone.js';
+import { formatPhone, parsePhone, withoutPhones } from './phone.js';
 import { parsePlate } from './plate.js';
 import { parseReferralCode } from './referral-code.js';
 
@@ -9,10 +9,18 @@ function assertReads(parse, expected, ...typings) {
   for (const typed of typings) assert.equal(parse(typed), expected, typed);
 }
 
+const COPIED_PHONE = '\u202A+998\u00A090\u2011123\u201145\u201167\u202C';
+const TYPED_PHONES = ['90 123 45 67', '998901234567', '+998 (90) 123-45-67', COPIED_PHONE];
+
 test('every way of typing a phone gives one number', () => {
-  const copied = '\u202A+998\u00A090\u2011123\u201145\u201167\u202C';
-  assertReads(parsePhone, '+998901234567', '90 123 45 67', '998901234567', '+998 (90) 123-45-67');
-  assertReads(parsePhone, '+998901234567', '00998901234567', copied, formatPhone('+998901234567'));
+  assertReads(parsePhone, '+998901234567', ...TYPED_PHONES);
+  assertReads(parsePhone, '+998901234567', '00998901234567', formatPhone('+998901234567'));
+});
+
+test('a phone is cut out of an address, and its other numbers stay', () => {
+  const numbersIn = (text) => withoutPhones(text).match(/\d+/g).join();
+  assertReads(numbersIn, '26,17', ...TYPED_PHONES.map((phone) => `Navoiy 26 ${phone} kv 17`));
+  assertReads(numbersIn, '20,105,12,100021', 'Chilonzor 20-105-12 100021');
 });
 
 test('a local number that begins like the country code is still local', () => {

@@ -1,4 +1,5 @@
 // Search reads a text as one name first, and as an address in parts when that is the better reading.
+import { withoutPhones } from '../../rules/phone.js';
 import { DEFAULT_LANGUAGE } from '../../rules/vocabulary.js';
 import { openAddressSearch } from './address/index.js';
 import { STREET } from './generic-words.js';
@@ -39,7 +40,7 @@ export function openSearch(data, describe) {
   }
 
   return function search({ q, lat, lng, language = DEFAULT_LANGUAGE, limit = 10 }) {
-    return find(q.slice(0, MOST_CHARACTERS), { lat, lng }, limit)
+    return find(withoutPhones(q.slice(0, MOST_CHARACTERS)), { lat, lng }, limit)
       .slice(0, limit)
       .sort(nearestFirst)
       .map((found) => {

@@ -17,6 +17,10 @@ const town = placesOf([
   ...withHouses(street('Navoiy koʻchasi', -500), -500),
   ...withHouses(street('Bobur koʻchasi', -1000), -1000),
   ...withHouses(street('Bobur 2-oʻtish koʻchasi', -1300), -1300),
+  ...withHouses(street('Bobur 3-koʻchasi', 1000), 1000),
+  ...withHouses(street('Furqat koʻchasi', -4500), -4500),
+  ...withHouses(street('Furqat-5 koʻchasi', -5000), -5000),
+  ...withHouses(street('Mustaqillikning 17 yilligi koʻchasi', -5500), -5500),
   ...withHouses(block(0, 5000, '22-mavze'), 5000),
   ...withHouses(block(0, 2000, 'Chilonzor 8 mavzesi'), 2000),
   ...withHouses(block(0, 3500, 'Chilonzor 17 mavzesi'), 3500),
@@ -63,6 +67,42 @@ describe('a home address gives its house, whatever it says of the town, the entr
       });
     }
   }
+});
+
+const COPIED = {
+  'house first, as map apps write it': (where) => `4, ${where}, 120100, Гулистан, Узбекистан`,
+  'house first, alone': (where) => `4, ${where}`,
+  'house first, with its word': (where) => `4-uy, ${where}`,
+  'house after the town': (where) => `г. Гулистан, 4, ${where}`,
+  'country first': (where) => `Узбекистан, Гулистан, ${where}, 4`,
+  'town last': (where) => `${where} 4, 120100, Guliston, Uzbekistan`,
+  'flat without its word': (where) => `Гулистан, ${where} 4, 17`,
+  'phone last': (where) => `${where} 4, 90 123 17 02`,
+  'phone on the next line': (where) => `${where} 4\n(90) 123-17-02`,
+  'phone first': (where) => `+998 90 123-17-02 ${where} 4`,
+};
+const WHERE = {
+  'улица Навои': 'Navoiy koʻchasi',
+  'Chilonzor 8 mavzesi': 'Chilonzor 8 mavzesi',
+  '22-mavze': '22-mavze',
+  '3-я улица Бобур': 'Bobur 3-koʻchasi',
+  'Mustaqillikning 17 yilligi koʻchasi': 'Mustaqillikning 17 yilligi koʻchasi',
+};
+
+describe('a copied address gives its house', () => {
+  for (const [form, textOf] of Object.entries(COPIED)) {
+    test(form, () => {
+      for (const [where, label] of Object.entries(WHERE))
+        assert.deepEqual(exactLabels(textOf(where)), [`${label}, 4`], textOf(where));
+    });
+  }
+});
+
+test('two numbers after a street are its house and flat, or its own number and house', () => {
+  assert.deepEqual(exactLabels('г. Гулистан, улица Фуркат-5, 4'), [
+    'Furqat koʻchasi, 5',
+    'Furqat-5 koʻchasi, 4',
+  ]);
 });
 
 test('after a street, a slash belongs to the house', () => {

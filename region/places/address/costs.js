@@ -24,6 +24,7 @@ export const PART = {
   otherKindOfStreet: 1,
   numberInName: -1,
   houseNumberInName: 3,
+  firstOfTwoNumbersInName: 0.5,
   numberNotInName: 3,
   otherInitial: 2,
   initialNotInName: 0.5,

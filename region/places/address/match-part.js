@@ -53,7 +53,7 @@ export function partMatcher(data, vocabulary, allowTypos) {
     let costliest = PART.costliest;
     for (const form of forms) {
       for (const name of namesWith(anchorsIn(form))) {
-        const cost = fit.costOf(name, form, part.role);
+        const cost = fit.costOf(name, form, part);
         const entry = nameEntries[name];
         if (cost > costliest || byEntry.get(entry)?.cost <= cost) continue;
         byEntry.set(entry, { entry, cost, form, matched: fit.matched });

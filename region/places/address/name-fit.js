@@ -10,6 +10,14 @@ export const TELLING_WEIGHT = 0.7;
 /** From this cost of spelling on, a word is only a guess. */
 const GUESS = 3;
 
+const isNumberWord = ({ job }) => job === 'number';
+
+/** A number beside a street's name is its house, unless another follows: "улица Хуросон-1, 5". */
+function costInStreetName(words, { role, house }) {
+  const hasAnother = house || words.filter(isNumberWord).length > 1;
+  return role === 'street' && hasAnother ? PART.firstOfTwoNumbersInName : PART.houseNumberInName;
+}
+
 export class NameFit {
   /** The bits of the typed words that the name has. */
   matched = 0;
@@ -23,7 +31,8 @@ export class NameFit {
     this.data = data;
   }
 
-  costOf(name, words, role) {
+  costOf(name, words, part) {
+    const { role } = part;
     const { nameTermStarts, nameEntries, nameTelling, entryKinds, entryImportance } = this.data;
     this.#first = nameTermStarts[name];
     this.#count = nameTermStarts[name + 1] - this.#first;
@@ -55,7 +64,7 @@ export class NameFit {
     const mismatch =
       genericCost +
       (typed > 0 ? PART.wordsNotInName * (1 - found / typed) : 0) +
-      this.#number(words, kind, typed > 0) +
+      this.#number(words, kind === 'street' && typed > 0, part) +
       this.#initials(words, typed > 0) +
       (goesByKind ? 0 : this.#termsNotTyped(words, kind, typed > 0));
     const spellingCost = found > 0 ? spelling / found : 0;
@@ -106,17 +115,15 @@ export class NameFit {
     return { cost, hasKind, lacksKind };
   }
 
-  /** Only the first number may be a part of the name. Any other is a house or a flat. */
-  #number(words, kind, hasName) {
-    const at = words.findIndex(({ job }) => job === 'number');
+  /** Only an ordinal, or else the first number, may be a part of the name. */
+  #number(words, isNamedStreet, part) {
+    const ordinalAt = words.findIndex(({ isOrdinal }) => isOrdinal);
+    const at = ordinalAt < 0 ? words.findIndex(isNumberWord) : ordinalAt;
     if (at < 0) return 0;
     const { isOrdinal } = words[at];
     const cost = this.#take(words[at], at);
     if (cost === undefined) return isOrdinal ? PART.numberNotInName : 0;
-    return (
-      cost +
-      (isOrdinal || kind !== 'street' || !hasName ? PART.numberInName : PART.houseNumberInName)
-    );
+    return cost + (isNamedStreet && !isOrdinal ? costInStreetName(words, part) : PART.numberInName);
   }
 
   #initials(words, hasName) {
@@ -139,7 +146,7 @@ export class NameFit {
 
   #termsNotTyped(words, kind, hasName) {
     const { nameTerms, termSpellings } = this.data;
-    const isAnyBlock = kind === 'area' && !words.some(({ job }) => job === 'number');
+    const isAnyBlock = kind === 'area' && !words.some(isNumberWord);
     let cost = 0;
     let wordCost = hasName ? PART.firstNameNotTyped : PART.nameNotTyped;
     for (let i = 0; i < this.#count; i++) {

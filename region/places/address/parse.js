@@ -47,17 +47,36 @@ function withHousesMarked(run) {
   return run.filter(({ role }) => role !== 'filler' && role !== 'house');
 }
 
-/** In "ул. Навои, 12" the number after the comma belongs to the street. */
-function withBareNumbersAsHouses(parts) {
+const isBare = ({ role, words }) => role === 'unknown' && words.every(isNumber);
+
+/**
+ * In "ул. Навои, 12" the number after the comma is the house. After a number, only the name can
+ * tell: it is the house in "Чиланзар 8, 4", and the flat in "ул. Навои 12, 4".
+ */
+function addBareNumber(part, { house, words: [number] }) {
+  const last = part.words.at(-1);
+  if (!house && isNumber(last) && !last.isOrdinal) part.words.push(number);
+  else part.house ??= house ?? number.spelling;
+}
+
+/** Map apps put the house first: "12, улица Навои". After a district, a number is its block. */
+function withBareNumbersJoined(parts) {
+  const filled = parts.filter(({ words, house }) => words.length > 0 || house);
   const kept = [];
-  for (const part of parts.filter(({ words, house }) => words.length > 0 || house)) {
-    const previous = kept.at(-1);
-    const isBare = part.role === 'unknown' && part.words.every(isNumber);
-    if (isBare && previous && !isWide(previous))
-      previous.house ??= part.house ?? part.words[0].spelling;
+  filled.forEach((part, at) => {
+    const [previous, next] = [kept.at(-1), filled[at + 1]];
+    const leadsOn = next && !isWide(next) && !isBare(next) && previous?.role !== 'district';
+    if (isBare(part) && previous && !isWide(previous)) addBareNumber(previous, part);
+    else if (isBare(part) && leadsOn) next.house ??= part.house ?? part.words[0].spelling;
     else kept.push(part);
-  }
+  });
   return kept;
+}
+
+/** The 1 of "1 улица Нур" is a house, unless the house follows. */
+function markCountedStreet({ house, words: [first, second, ...later] }) {
+  if (isNumber(first) && second?.role === 'street' && (house || later.some(isNumber)))
+    first.isOrdinal = true;
 }
 
 /** A town or a district needs no marker when the address goes on to something smaller. */
@@ -98,7 +117,8 @@ export function parseAddress(text, vocabulary, territories) {
   });
   tokens.forEach((token, at) => (token.at = at));
 
-  const parts = withBareNumbersAsHouses(collected.list);
+  const parts = withBareNumbersJoined(collected.list);
+  parts.forEach(markCountedStreet);
   if (tokens.some(({ role }) => role === 'corner')) {
     const isBareName = ({ role, words }) =>
       role === 'unknown' && !words.some((word) => word.role === 'kind');

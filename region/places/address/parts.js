@@ -6,6 +6,8 @@ const WIDE_ROLES = new Set(['region', 'town', 'district']);
 const RUSSIAN_MARKERS = spellingSet(`ул улица улицы улице улиц ulisa пр просп проспект пер переулок
   проезд тупик пл площадь бул бульвар м массив жилмассив кв квл квартал мкр микрорайон махалля пос
   посёлок г гор город`);
+/** With one of these, a name goes on past its number: "Oʻzbekiston 50 yilligi". */
+const ANNIVERSARY = spellingSet('yilligi yillik jıllıǵı jıllıq');
 
 export const isWide = ({ role }) => WIDE_ROLES.has(role);
 export const isName = (token) => token?.role === 'name';
@@ -57,6 +59,7 @@ export class Parts {
     const open = this.#open;
     if (!open || this.#isClosed) return false;
     if (isWide(open)) return open.words.filter(isName).length < (open.role === 'district' ? 2 : 1);
+    if (ANNIVERSARY.has(token.spelling)) return true;
     // After a district, a bare number is its block.
     if (isNumber(open.words.at(-1)))
       return !hasName(open) && !(isName(token) && this.list.at(-2)?.role === 'district');
@@ -104,7 +107,7 @@ export class Parts {
     else if (open.role === role) {
       if (leads && hasName(open) && !isCounted) this.#start(role);
     } else if (open.role === 'unknown') {
-      if (leads && (hasName(open) || !isCounted)) this.#start(role);
+      if (leads && (hasName(open) || !isNumber(last))) this.#start(role);
     } else if (isCounted) this.#startWithLastWords(role, 1);
     else if (leads || this.#isClosed || !hasName(open)) this.#start(role);
 

@@ -10,11 +10,17 @@ const SHORTEST_TO_STAND_ALONE = 3;
 /** The looser readings need such a word, or they would match half the map. */
 const isAnchor = (word) => isNameWord(word) && word.spelling.length >= SHORTEST_TO_STAND_ALONE;
 
-/** The number that "дом 12" or "12-uy" marks, or else the last one. */
+/** In "13-mavze" and "2-й проезд", the number says which one. */
+const saysWhich = (words, number) =>
+  ['street', 'area'].includes(words[words.indexOf(number) + 1]?.meaning?.group);
+
+/** The number that "дом 12" or "12-uy" marks, or else the last. It leads in "4, Sergeli 7 mavzesi". */
 function likeliestHouseNumber(words) {
   const marker = words.findIndex(isHouseWord);
   const marked = marker < 0 ? [] : [words[marker + 1], words[marker - 1]];
-  return marked.find((word) => word?.isNumber) ?? words.findLast((word) => word.isNumber);
+  const number = marked.find((word) => word?.isNumber) ?? words.findLast((word) => word.isNumber);
+  const [first] = words;
+  return first.isNumber && !saysWhich(words, first) && saysWhich(words, number) ? first : number;
 }
 
 /** "41 m" is on its way to "41 maktab", and "школа 31" to "школа 312". */
