@@ -10,10 +10,10 @@ export async function loadRegion(dir) {
   const places = readPart(dir, 'places', manifest);
 
   function placesFrom(data) {
-    const { search, reverse, relabel } = openPlaces(data);
+    const { search, ...others } = openPlaces(data);
     const searchNear = ({ q, lat, lng, language, limit }) =>
       search({ q, lat: lat ?? centre.lat, lng: lng ?? centre.lng, language, limit });
-    return { search: searchNear, reverse, relabel };
+    return { search: searchNear, ...others };
   }
   const mapPlaces = placesFrom(places);
 

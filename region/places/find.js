@@ -8,6 +8,7 @@ import { FIRST_SCREEN, nearestFirst } from './search/shortlist.js';
 import { typedWordsOf } from './search/typed-words.js';
 import { typoFinder } from './search/typos.js';
 import { openVocabulary } from './search/vocabulary.js';
+import { isNameWord, wordsOf } from './spelling/words.js';
 
 const MOST_CHARACTERS = 500;
 
@@ -39,7 +40,7 @@ export function openSearch(data, describe) {
     return inParts.length > 0 ? inParts : results;
   }
 
-  return function search({ q, lat, lng, language = DEFAULT_LANGUAGE, limit = 10 }) {
+  function search({ q, lat, lng, language = DEFAULT_LANGUAGE, limit = 10 }) {
     return find(withoutPhones(q.slice(0, MOST_CHARACTERS)), { lat, lng }, limit)
       .slice(0, limit)
       .sort(nearestFirst)
@@ -48,5 +49,8 @@ export function openSearch(data, describe) {
         const { lat, lng, approximate } = found;
         return { label, lat, lng, distanceM: Math.round(found.metres), kind, detail, approximate };
       });
-  };
+  }
+
+  const namesTown = (text) => wordsOf(text).filter(isNameWord).some(vocabulary.isTownWord);
+  return { search, namesTown };
 }

@@ -9,5 +9,5 @@ export { KINDS as PLACE_KINDS } from './describe.js';
 export function openPlaces(data) {
   const describe = describer(data);
   const { reverse, addressAt } = openReverse(data, describe);
-  return { search: openSearch(data, describe), reverse, relabel: relabeller(data, addressAt) };
+  return { ...openSearch(data, describe), reverse, relabel: relabeller(data, addressAt) };
 }

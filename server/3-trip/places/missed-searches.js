@@ -6,6 +6,7 @@ import { countOf } from '../../1-platform/db/helpers.js';
 import { USER } from '../../1-platform/http/access.js';
 import { nothing, object, text } from '../../1-platform/schemas.js';
 import { isLink } from './links.js';
+import { hasPlusCode } from './plus-codes.js';
 
 export const KEPT_DAYS = 30;
 export const MOST_QUERIES_A_DAY = 1000;
@@ -17,7 +18,7 @@ const firstKeptDay = (clock) => dayOf(clock, -(KEPT_DAYS - 1) * DAY);
 
 /** The words of a query, without the numbers that could lead to a person. Null keeps nothing. */
 function wordsToKeep(q) {
-  if (readPastedPoint(q) || q.split(/\s+/).some(isLink)) return null;
+  if (readPastedPoint(q) || hasPlusCode(q) || q.split(/\s+/).some(isLink)) return null;
   const words = q
     .normalize()
     .toLowerCase()

@@ -1,5 +1,7 @@
 import assert from 'node:assert/strict';
 import { after, before, describe, test } from 'node:test';
+import { OpenLocationCode } from 'open-location-code';
+import { metresBetween } from '../../../rules/geo.js';
 import { DAY, HOUR } from '../../1-platform/clock.js';
 import { loadSampleTown, startTestServer } from '../../testing/index.js';
 import { MOST_QUERIES_A_DAY, readMissedSearches } from './missed-searches.js';
@@ -61,6 +63,50 @@ describe('a pasted place', () => {
     const { items, refusal } = await search('Chorsu bozori\nhttps://yandex.uz/maps/-/CDabcXYZ');
     assert.ok(refusal);
     assert.deepEqual([items[0].label, items[0].approximate], ['Chorsu bozori', true]);
+  });
+});
+
+describe('a plus code', () => {
+  const codeOf = ({ lat, lng }, length) => new OpenLocationCode().encode(lat, lng, length);
+
+  test('gives its point, which is sure only when the code is whole or the town is named', async () => {
+    const spot = server.placeAt(1400, 50);
+    for (const whole of [codeOf(spot, 10), codeOf(spot, 11)]) {
+      const short = whole.slice(4);
+      for (const [q, approximate] of [
+        [`https://plus.codes/${whole}`, false],
+        [`${short}, Pushkin koʻchasi, 100012, Namunaobod, Uzbekistan`, false],
+        [`${short.toLowerCase()} Намунаабад\nhttps://maps.app.goo.gl/AbCdEf123`, false],
+        [`https://www.google.com/maps?q=${encodeURIComponent(short)}+Namunaobod`, false],
+        [short, true],
+        [`${short}, Samarkand, Uzbekistan`, true],
+      ]) {
+        const { items, refusal } = await search(q);
+        assert.deepEqual(
+          [items.length, items[0].approximate, refusal],
+          [1, approximate, undefined],
+          q,
+        );
+        assert.ok(metresBetween(items[0], spot) < 10, q);
+      }
+    }
+  });
+
+  test('is read in the town also for someone who orders from far away', async () => {
+    const q = codeOf(server.region.centre).slice(4);
+    const query = new URLSearchParams({ q, lat: 55.75, lng: 37.62 });
+    const { items } = await passenger.get(`/places/search?${query}`);
+    assert.ok(metresBetween(items[0], server.region.centre) < 10);
+  });
+
+  test('is refused outside the service area', async () => {
+    const { items, refusal } = await search(codeOf(server.placeAt(30_000, 0)).slice(4));
+    assert.deepEqual([items, refusal.code], [[], 'outside_service_area']);
+  });
+
+  test('is not seen in a phone, or in letters that are no place on earth', async () => {
+    for (const q of ['Chorsu bozori 2345+998 90 123 45 67', 'Chorsu bozori XXXXXXXX+XX'])
+      assert.ok((await labelsFor(q)).includes('Chorsu bozori'), q);
   });
 });
 
@@ -211,6 +257,7 @@ describe('a search that ended with nothing chosen', () => {
       'Роддом №2',
       '901234567',
       '41.31115, 69.27974',
+      '876H+FV, Tashkent',
       'Aziz akaning uyi https://t.me/aziz',
       'yozing @aziz_aka',
       'salom '.repeat(30),
