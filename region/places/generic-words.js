@@ -16,10 +16,10 @@ const STREETS = `
 const AREAS = `
   mavze | mavzesi | квартал | block | кв, кв л, kvartali, мавзе, квл
   daha | dahasi | массив | estate | м в, мкр, мкрн, микрорайон, жилмассив, massivi, mikrorayoni, mikr, micr, microrayon, м р, м н, мк р, микрон, micron, kichik daha, kichik dahasi, kichik tuman, kichik nohiya, kichik nohiyasi, kichik tumani, mitti tuman, kishi rayon, kishi rayonı
-  mahalla | mahallasi | махалля | mahalla | махаля, mahala, мфй, мсг, мах, махалли, махалле, mahalasi, mahallesi, мфи, мфю, кфй, кфи, mpj, apj | place=neighbourhood, place=quarter
+  mahalla | mahallasi | махалля | mahalla | махаля, mahala, мфй, мсг, мах, махалли, махалле, mahalasi, mahallesi, мфи, мфю, кфй, кфи, mpj, apj, махаллинский, сход граждан | place=neighbourhood, place=quarter
   tuman | tumani | район | district | р н, района, rayoni, рн, ра н, тум, районе | place=suburb, place=borough, place=county, place=district
   shaharcha | shaharchasi | городок | township | qalashası
-  qishloq | qishlogʻi | посёлок | village | кишлак, пос, поселок, село, awıl, awılı | place=village, place=hamlet`;
+  qishloq | qishlogʻi | посёлок | village | кишлак, пос, поселок, село, awıl, awılı, населённый пункт, населенный пункт | place=village, place=hamlet`;
 
 const LANDMARKS = `
   bozor | bozori | рынок | bazaar | базар, базари, базарчик, bozorcha, рынка, базара | amenity=marketplace

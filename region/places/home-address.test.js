@@ -2,37 +2,8 @@ import assert from 'node:assert/strict';
 import { describe, test } from 'node:test';
 import fc from 'fast-check';
 import { pointAt } from '../testing/drawn-map.js';
-import { block, house, place, placesOf, street } from './testing/small-map.js';
-
-/** Each number that the texts have is also a house, so that a wrong reading finds a wrong one. */
-const NUMBERS = ['2', '3', '4', '5', '8', '17'];
-const withHouses = (feature, south) => [
-  feature,
-  ...NUMBERS.map((number, i) => house(60 * i, south + 20, number)),
-];
-
-const town = placesOf([
-  place(0, 0, { place: 'city', name: 'Guliston' }),
-  ...withHouses(street('Chilonzor koʻchasi', 500), 500),
-  ...withHouses(street('Navoiy koʻchasi', -500), -500),
-  ...withHouses(street('Bobur koʻchasi', -1000), -1000),
-  ...withHouses(street('Bobur 2-oʻtish koʻchasi', -1300), -1300),
-  ...withHouses(street('Bobur 3-koʻchasi', 1000), 1000),
-  ...withHouses(street('Furqat koʻchasi', -4500), -4500),
-  ...withHouses(street('Furqat-5 koʻchasi', -5000), -5000),
-  ...withHouses(street('Mustaqillikning 17 yilligi koʻchasi', -5500), -5500),
-  ...withHouses(block(0, 5000, '22-mavze'), 5000),
-  ...withHouses(block(0, 2000, 'Chilonzor 8 mavzesi'), 2000),
-  ...withHouses(block(0, 3500, 'Chilonzor 17 mavzesi'), 3500),
-  ...withHouses(block(0, -2000, 'Qoraqamish 2/5 dahasi'), -2000),
-  ...withHouses(block(0, -3500, 'Qoraqamish 2/3 dahasi'), -3500),
-]);
-
-const exactLabels = (q) =>
-  town
-    .search({ q, ...pointAt(0, 0) })
-    .filter(({ approximate }) => !approximate)
-    .map(({ label }) => label);
+import { exactLabels, withHouses } from './testing/numbered-town.js';
+import { block, placesOf } from './testing/small-map.js';
 
 const HOUSES = {
   'Chilonzor 8 mavzesi, 4': [
@@ -67,42 +38,6 @@ describe('a home address gives its house, whatever it says of the town, the entr
       });
     }
   }
-});
-
-const COPIED = {
-  'house first, as map apps write it': (where) => `4, ${where}, 120100, Гулистан, Узбекистан`,
-  'house first, alone': (where) => `4, ${where}`,
-  'house first, with its word': (where) => `4-uy, ${where}`,
-  'house after the town': (where) => `г. Гулистан, 4, ${where}`,
-  'country first': (where) => `Узбекистан, Гулистан, ${where}, 4`,
-  'town last': (where) => `${where} 4, 120100, Guliston, Uzbekistan`,
-  'flat without its word': (where) => `Гулистан, ${where} 4, 17`,
-  'phone last': (where) => `${where} 4, 90 123 17 02`,
-  'phone on the next line': (where) => `${where} 4\n(90) 123-17-02`,
-  'phone first': (where) => `+998 90 123-17-02 ${where} 4`,
-};
-const WHERE = {
-  'улица Навои': 'Navoiy koʻchasi',
-  'Chilonzor 8 mavzesi': 'Chilonzor 8 mavzesi',
-  '22-mavze': '22-mavze',
-  '3-я улица Бобур': 'Bobur 3-koʻchasi',
-  'Mustaqillikning 17 yilligi koʻchasi': 'Mustaqillikning 17 yilligi koʻchasi',
-};
-
-describe('a copied address gives its house', () => {
-  for (const [form, textOf] of Object.entries(COPIED)) {
-    test(form, () => {
-      for (const [where, label] of Object.entries(WHERE))
-        assert.deepEqual(exactLabels(textOf(where)), [`${label}, 4`], textOf(where));
-    });
-  }
-});
-
-test('two numbers after a street are its house and flat, or its own number and house', () => {
-  assert.deepEqual(exactLabels('г. Гулистан, улица Фуркат-5, 4'), [
-    'Furqat koʻchasi, 5',
-    'Furqat-5 koʻchasi, 4',
-  ]);
 });
 
 test('after a street, a slash belongs to the house', () => {

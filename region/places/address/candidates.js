@@ -18,6 +18,12 @@ const NEXT_DOOR_M = 2000;
 const isLikely = (match, clue) => match.cost <= clue.matches[0].cost + LIKELY_WITHIN;
 const distanceCost = (metres) => POINT.perLogDistance * Math.log(metres + NEXT_DOOR_M);
 
+/** A house may be counted in its street or in its block, but not in two streets or two blocks. */
+function sharedHouse({ role }, clues) {
+  if (role !== 'street' && role !== 'block') return undefined;
+  return clues.find((other) => other.house && other.role !== role)?.house;
+}
+
 /**
  * Returns `candidatesOf({ clues, within }, from)`. A candidate is what `describe` takes, with its
  * point, `metres`, `approximate`, `cost` and `clue`.
@@ -90,7 +96,7 @@ export function candidateFinder(data, territories) {
       });
     }
 
-    const anyHouse = clues.find(({ house }) => house)?.house;
+    const namesHouse = clues.some(({ house }) => house);
     const matched = clues.filter(({ matches }) => matches.length > 0);
     const near = within.find(([{ role }]) => role === 'district')?.[0] ?? from;
     const tried = matched.map((clue) => worthTrying(clue, near, matched.length));
@@ -99,8 +105,7 @@ export function candidateFinder(data, territories) {
       const otherClues = matched.filter((other) => other !== clue);
       for (const match of streets.concat(others)) {
         const { entry } = match;
-        const written =
-          match.house ?? (clue.role === 'street' || clue.role === 'block' ? anyHouse : undefined);
+        const written = match.house ?? sharedHouse(clue, clues);
         const number = entryKinds[entry] !== 'place' && isLikely(match, clue) ? written : undefined;
         const agreementAt = agreementAround(entry, otherClues, within);
         const baseCost = match.cost + clue.cost + POINT.perLogNamesakes * Math.log(clue.namesakes);
@@ -119,7 +124,7 @@ export function candidateFinder(data, territories) {
       if (!point) continue;
       const otherClues = matched.filter((clue) => clue !== a.clue && clue !== b.clue);
       const corner = { found: { entry: a.entry, crossing: b.entry }, point, cost: POINT.corner };
-      add(corner, (a.cost + b.cost) / 2, !anyHouse, agreementAround(a.entry, otherClues, within));
+      add(corner, (a.cost + b.cost) / 2, !namesHouse, agreementAround(a.entry, otherClues, within));
     }
     return candidates;
   };

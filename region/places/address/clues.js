@@ -1,28 +1,18 @@
 // A clue is a part of an address, with the entries that it may name.
-import { cheapestFirst, PART, POINT } from './costs.js';
-import { servesAsName } from './part-words.js';
-import { isName, isNumber, isWide } from './parts.js';
+import { cheapestFirst, costing, PART, POINT } from './costs.js';
+import { countedMatcher, isOnlyCounted } from './counted-parts.js';
+import { fitsWell, has } from './match-part.js';
+import { isName, isNumber, isWide, mayNamePlace } from './parts.js';
 
 const MOST_CLUES = 5;
 const SHORTEST_LEFTOVER = 4;
 const COSTLIEST_TERRITORY = 5;
 
-const namingWords = ({ words }) => words.filter((word) => isName(word) || word.role === 'initial');
-
-/** "4-квартал" and "2-й тупик" say which one, but not of what. */
-const isOnlyCounted = (part) =>
-  part.words.some(isNumber) &&
-  namingWords(part).length === 0 &&
-  !part.words.some((word) => word.role === 'kind' || servesAsName(word, part.words));
-
-const costing = (more) => (match) => ({ ...match, cost: match.cost + more });
-
 /** In "Chilonzor 16, дом 2", once block 16 fits well, a name without the 16 is noise. */
 function inNamedBlock(matches, { role, words, house }) {
   const [first, second] = words.filter(isNumber);
-  const hasFirst = (match) => match.words.includes(first);
-  const fitsWell = matches[0]?.cost <= PART.settled && hasFirst(matches[0]);
-  return fitsWell && role !== 'street' && (second || house) ? matches.filter(hasFirst) : matches;
+  const isInBlock = role !== 'street' && (second || house) && fitsWell(matches, [first]);
+  return isInBlock ? matches.filter(has(first)) : matches;
 }
 
 /** Gives each match the house number that its name leaves over. */
@@ -42,9 +32,7 @@ function withHouses(matches, part) {
 
 /** Words that the best name lacks may name something else. */
 function leftoverOf(part, [best]) {
-  const words = part.words.filter(
-    (word) => (isName(word) || word.role === 'kind') && !best?.words.includes(word),
-  );
+  const words = part.words.filter((word) => mayNamePlace(word) && !best?.words.includes(word));
   const isTelling = words.some((word) => isName(word) && word.spelling.length >= SHORTEST_LEFTOVER);
   return best?.words.some(isName) && isTelling ? { role: 'unknown', words } : undefined;
 }
@@ -54,24 +42,7 @@ function leftoverOf(part, [best]) {
  * and `within`, the lists of towns and districts that the address names.
  */
 export function clueFinder(matchPart, territories) {
-  /** The name comes from the district or from the part before. */
-  function matchCounted(part, previous, district) {
-    const role = part.role === 'unknown' ? 'block' : part.role;
-    const lenders = new Set([previous, role === 'street' ? undefined : district]);
-    const borrowed = [...lenders]
-      .filter((lender) => lender && lender.role !== 'town' && lender.role !== 'region')
-      .map(
-        (lender) =>
-          (lender === district && territories.named('district', lender.words)[0]?.words) ||
-          namingWords(lender),
-      );
-    if (part.role === 'block') borrowed.push([]);
-    const number = part.words.find(isNumber);
-    return borrowed
-      .flatMap((words) => matchPart({ role, words: [...words, ...part.words] }))
-      .filter(({ words }) => words.includes(number))
-      .sort(cheapestFirst);
-  }
+  const matchCounted = countedMatcher(matchPart, territories);
 
   /** "Аэропорт кучаси" is by the airport, also when the map lacks that street. */
   function matchLandmark({ role, words }) {
@@ -84,9 +55,8 @@ export function clueFinder(matchPart, territories) {
   /** In "5 мкр Орбита" the name after the block's number is that of something in the block. */
   function matchBlockNumber({ role, words }) {
     if (role !== 'block' || !words[0].isOrdinal) return [];
-    return matchCounted({ role, words: words.filter((word) => !isName(word)) }).map(
-      costing(PART.onlyBlockNumber),
-    );
+    const { matches } = matchCounted({ role, words: words.filter((word) => !isName(word)) });
+    return matches.map(costing(PART.onlyBlockNumber));
   }
 
   /**
@@ -127,7 +97,9 @@ export function clueFinder(matchPart, territories) {
       });
     }
 
+    const firstClues = [];
     parts.forEach((part, at) => {
+      firstClues.push(clues.length);
       if (clues.length >= MOST_CLUES) return;
       if (isWide(part)) {
         const named = territoriesNamed(part);
@@ -139,7 +111,9 @@ export function clueFinder(matchPart, territories) {
         if (named.length > 0 && !within.some(([one]) => one === named[0])) within.push(named);
         if (namesakes.length > 0) add(part, namesakes);
       } else if (isOnlyCounted(part)) {
-        add(part, matchCounted(part, parts[at - 1], district));
+        const { matches, usesUpPrevious } = matchCounted(part, parts[at - 1], district);
+        if (usesUpPrevious) clues.length = firstClues[at - 1];
+        add(part, matches);
       } else {
         const matches = matchPart(part);
         add(

@@ -62,3 +62,4 @@ export const POINT = {
 };
 
 export const cheapestFirst = (a, b) => a.cost - b.cost;
+export const costing = (more) => (match) => ({ ...match, cost: match.cost + more });

@@ -1,8 +1,17 @@
 import { cheapestFirst, PART } from './costs.js';
 import { NameFit, TELLING_WEIGHT } from './name-fit.js';
 import { partReader } from './part-words.js';
+import { isName } from './parts.js';
 
 const MOST_MATCHES = 300;
+
+export const has =
+  (...words) =>
+  (match) =>
+    words.every((word) => match.words.includes(word));
+
+/** Whether the best match is a good one, and has these words. */
+export const fitsWell = ([best], words = []) => best?.cost <= PART.settled && has(...words)(best);
 
 /** The words whose names are worth comparing: names and kinds of landmark, or else a number. */
 function anchorsOf(words) {
@@ -71,13 +80,11 @@ export function partMatcher(data, vocabulary, allowTypos) {
   }
 
   return function matchPart(part) {
-    const hasAll = ({ words }) =>
-      part.words.every((word) => word.role !== 'name' || words.includes(word));
+    const names = part.words.filter(isName);
     // Once a name fits the whole part, names with typos or only some of its words are noise.
-    const isSettled = ([best]) => best?.cost <= PART.settled && hasAll(best);
     const strict = matchesOf(part, formsOf(part, { withTypos: false }), rarestOf);
-    if (isSettled(strict)) return strict.filter(hasAll);
+    if (fitsWell(strict, names)) return strict.filter(has(...names));
     const loose = matchesOf(part, formsOf(part, { withTypos: true }), anchorsOf);
-    return isSettled(loose) ? loose.filter(hasAll) : loose;
+    return fitsWell(loose, names) ? loose.filter(has(...names)) : loose;
   };
 }

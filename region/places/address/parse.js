@@ -55,7 +55,8 @@ const isBare = ({ role, words }) => role === 'unknown' && words.every(isNumber);
  */
 function addBareNumber(part, { house, words: [number] }) {
   const last = part.words.at(-1);
-  if (!house && isNumber(last) && !last.isOrdinal) part.words.push(number);
+  const isInName = last?.isOrdinal || (part.role === 'block' && last === part.words.find(isNumber));
+  if (!house && isNumber(last) && !isInName) part.words.push(number);
   else part.house ??= house ?? number.spelling;
 }
 

@@ -12,6 +12,7 @@ const ANNIVERSARY = spellingSet('yilligi yillik jıllıǵı jıllıq');
 export const isWide = ({ role }) => WIDE_ROLES.has(role);
 export const isName = (token) => token?.role === 'name';
 export const isNumber = (token) => token?.role === 'number';
+export const mayNamePlace = (token) => isName(token) || token.role === 'kind';
 export const leadsName = (token) => RUSSIAN_MARKERS.has(token.spelling);
 
 const beginsName = (token) => ['name', 'initial', 'kind'].includes(token?.role);

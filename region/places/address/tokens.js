@@ -94,7 +94,7 @@ export function tokensOf(text, vocabulary) {
     const typed = room > 0 ? typedWordsOf(chunk, vocabulary).slice(0, room) : [];
     const words = withoutUnits(typed, earlier);
     earlier.push(...typed);
-    if (words.every(({ spelling }) => COUNTRY.has(spelling))) continue;
+    if (words.every(({ spelling }) => COUNTRY.has(spelling) || isPostcode(spelling))) continue;
     const tokenAt = (word, i) =>
       word.isPhraseEnd ? [] : toToken(word, words[i + 1]?.isPhraseEnd, vocabulary.knows);
     runs.push(words.flatMap(tokenAt));

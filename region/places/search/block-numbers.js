@@ -1,6 +1,19 @@
-// A slash or a dash may lie inside a block's number, or between it and the house. Only the map can
-// say which: "Чиланзар 8/4" is house 4 of block 8, and "Каракамыш 2-5" is block 2/5.
+// Only the map can say what a block's number is. "Чиланзар 8/4" is house 4 of block 8, while
+// "Каракамыш 2-5" is block 2/5. "Сергели-IV" is block 4, while "Henri IV" is a king.
+import { foldSpelling } from '../spelling/fold.js';
 import { isNameWord, isNumber } from '../spelling/words.js';
+
+const NUMERALS = `I II III IV V VI VII VIII IX X
+  XI XII XIII XIV XV XVI XVII XVIII XIX XX`.split(/\s+/);
+/** Without a dash, one letter is rather an initial, or begins a word such as "VA". */
+const NAME_AND_NUMERAL = /(?<![^\s.,])([^\s.,-]+)(?:-| (?=[IVX]{2}))([IVX]+)([AaАа]?)(?!\p{L})/gu;
+
+export const withRomanBlocksInDigits = (text, isBlock) =>
+  text.replace(NAME_AND_NUMERAL, (typed, name, numeral, letter) => {
+    const number = NUMERALS.indexOf(numeral) + 1;
+    const isMapped = (end) => isBlock({ spelling: foldSpelling(name) }, foldSpelling(number + end));
+    return number > 0 && ['', letter].some(isMapped) ? `${name} ${number}${letter}` : typed;
+  });
 
 /** Each way to take a block's number off the front of the words, the longest first. */
 function cutsOf([first, ...later]) {

@@ -2,7 +2,7 @@
 import { meaningOf } from '../generic-words.js';
 import { bareGenericOf, withBarePhrases } from '../spelling/russian-cases.js';
 import { spellingsIn, withMeanings } from '../spelling/words.js';
-import { withBlockNumber } from './block-numbers.js';
+import { withBlockNumber, withRomanBlocksInDigits } from './block-numbers.js';
 
 const SHORTEST_ROOT = 3;
 /** A shorter generic word with an ending may begin a name: "парке" and Parkent. */
@@ -34,7 +34,7 @@ export function typedWordsOf(text, { knows, lookUpWord, isUnheardOf, isBlock }) 
     const isSure = meaningOf(bare) && bare.length >= SHORTEST_SURE_GENERIC;
     return isSure || isUnheardOf(lookUpWord({ spelling })) ? bare : spelling;
   }
-  const plain = text
+  const plain = withRomanBlocksInDigits(text, isBlock)
     .replace(RAILWAY_STATION, 'вокзал')
     .replace(BLOCK_LETTER, 'c')
     .replace(CUT_ENDING, '');

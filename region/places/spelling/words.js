@@ -2,7 +2,7 @@ import { meaningOf } from '../generic-words.js';
 import { foldSpelling } from './fold.js';
 
 const ORDINAL = '-?(?:i?n?[cs]hi|[io]?y|a?ya|u?yu|go|(?<=-)o?mu?(?= \\p{L})|st|nd|rd|th)(?!\\p{L})';
-const LETTER = '-?(\\p{L})(?![\\p{L}\\d])| +(\\p{L})(?![-/]?\\p{L}|[ -]*\\d)|([a-j])(?=\\d)';
+const LETTER = '[-/]?(\\p{L})(?![\\p{L}\\d])| +(\\p{L})(?![-/]?\\p{L}|[ -]*\\d)|([a-j])(?=\\d)';
 const BUILDING = ' *(?:/|korpus|korp|k|stroenie|str|[sc](?=\\d)) *\\d+';
 const WORD = new RegExp(`0*(\\d+)(?:${ORDINAL}|(?:${LETTER})?((?:${BUILDING})*))|\\p{L}+`, 'gu');
 
