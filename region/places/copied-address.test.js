@@ -49,7 +49,7 @@ test('a block or a lane that is named in two parts gives only its own house', ()
     ['Чиланзарский район, массив Чиланзар, 8-й квартал', 'Chilonzor 8 mavzesi'],
     ['Chilonzor tumani, 8-mavze', 'Chilonzor 8 mavzesi'],
     ['Чиланзарский район, массив Сергели, 8-й квартал', 'Sergeli 8 dahasi'],
-    ['массив Чиланзар, квартал Г', 'Chilonzor G mavzesi'],
+    ['массив Чиланзар, квартал Ц', 'Chilonzor C mavzesi'],
     ['улица Бобур, 2-й проезд', 'Bobur 2-oʻtish koʻchasi'],
   ])
     assert.deepEqual(exactLabels(`Гулистан, ${where}, 4`), [`${label}, 4`], where);

@@ -51,7 +51,7 @@ const APOSTROPHE_SLIP = /(?<=[og])[;"](?=[a-z])/gi;
 const QUOTED_LETTER = /(?<=\d) ?["«“](\p{L})["»”]/gu;
 /** A dot ends a part only after a whole word. After a short one it marks a shortening. */
 const BETWEEN_PARTS = /[,;:()"«»“”&\n]|\.(?<=\p{L}{5}\.)/u;
-const LETTER = /^(\p{L}|[sc]h)$/u;
+const LETTER = /^(\p{L}|[sc]h|ts)$/u;
 
 /** Nobody types these in a name. */
 export const hasClerksShortening = (text) =>

@@ -14,7 +14,10 @@ const isAnchor = (word) => isNameWord(word) && word.spelling.length >= SHORTEST_
 const saysWhich = (words, number) =>
   ['street', 'area'].includes(words[words.indexOf(number) + 1]?.meaning?.group);
 
-/** The number that "дом 12" or "12-uy" marks, or else the last. It leads in "4, Sergeli 7 mavzesi". */
+/**
+ * The number that "дом 12" or "12-uy" marks, or else the last one. In "4, Sergeli 7 mavzesi" it is
+ * the first.
+ */
 function likeliestHouseNumber(words) {
   const marker = words.findIndex(isHouseWord);
   const marked = marker < 0 ? [] : [words[marker + 1], words[marker - 1]];

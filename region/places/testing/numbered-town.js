@@ -22,7 +22,7 @@ const town = placesOf([
   ...withHouses(block(0, 5000, '22-mavze'), 5000),
   ...withHouses(block(0, 2000, 'Chilonzor 8 mavzesi'), 2000),
   ...withHouses(block(0, 3500, 'Chilonzor 17 mavzesi'), 3500),
-  ...withHouses(block(0, 6500, 'Chilonzor G mavzesi'), 6500),
+  ...withHouses(block(0, 6500, 'Chilonzor C mavzesi'), 6500),
   ...withHouses(block(0, 8000, 'Sergeli 8 dahasi'), 8000),
   ...withHouses(block(0, 9500, 'Sergeli 5A dahasi'), 9500),
   ...withHouses(block(0, -2000, 'Qoraqamish 2/5 dahasi'), -2000),
