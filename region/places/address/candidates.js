@@ -103,9 +103,10 @@ export function candidateFinder(data, territories) {
 
     for (const { clue, streets, others } of onlyCorners ? [] : tried) {
       const otherClues = matched.filter((other) => other !== clue);
+      const shared = sharedHouse(clue, clues);
       for (const match of streets.concat(others)) {
         const { entry } = match;
-        const written = match.house ?? sharedHouse(clue, clues);
+        const written = match.house ?? shared;
         const number = entryKinds[entry] !== 'place' && isLikely(match, clue) ? written : undefined;
         const agreementAt = agreementAround(entry, otherClues, within);
         const baseCost = match.cost + clue.cost + POINT.perLogNamesakes * Math.log(clue.namesakes);

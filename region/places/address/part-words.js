@@ -6,6 +6,7 @@ import { soundOf } from '../spelling/fold.js';
 import { isQualifier, translatedForms } from '../spelling/translations.js';
 import { isNameWord, isNumber } from '../spelling/words.js';
 import { PART } from './costs.js';
+import { mayNamePlace } from './parts.js';
 
 const MOST_WORDS = 7;
 const MOST_FORMS = 8;
@@ -85,14 +86,13 @@ export function partReader(
 
   function spellingsOf(words) {
     const forms = [words, ...translatedForms(words)];
-    const canJoin = (word) => word?.role === 'name' || word?.role === 'kind';
     words.forEach((word, at) => {
       const next = words[at + 1];
       const spelling = word.spelling + next?.spelling;
       if (
-        canJoin(word) &&
+        mayNamePlace(word) &&
         next &&
-        (canJoin(next) || (next.meaning && vocabulary.knows(spelling)))
+        (mayNamePlace(next) || (next.meaning && vocabulary.knows(spelling)))
       ) {
         forms.push(words.toSpliced(at, 2, { spelling, from: [word, next] }));
       }

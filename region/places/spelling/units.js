@@ -1,12 +1,16 @@
 // A flat, an entrance, a floor or a stall has a number too, which must not be taken for the house's.
+import { meaningNamed } from '../generic-words.js';
 import { isOrdinalWord } from './ordinals.js';
 import { isNumber, spellingSet } from './words.js';
 
 /** None of these is ever a name in an address. */
 export const UNIT_WORDS = `комната каб кабинет офис ofis этаж qavat подъезд podyezd padyezd padezd
   padez podez домофон павильон пав блок bino ряд qator rasta место бутик фасад маг магазин магазина
-  doʻkon квартира xonadon xonadoni flat apt`;
-const UNITS = spellingSet(`${UNIT_WORDS} под эт yoʻlak kirish xona`);
+  doʻkon`;
+const UNITS = new Set([
+  ...spellingSet(`${UNIT_WORDS} под эт yoʻlak kirish xona`),
+  ...meaningNamed('flat').spellings,
+]);
 const AFTER_ITS_NUMBER = spellingSet('xonadon qavat bino qator rasta doʻkon yoʻlak kirish xona');
 const ONLY_BEFORE_NUMBER = spellingSet('м п');
 
